@@ -30,7 +30,7 @@ test.each([
     const [first] = advise(plan(menu), 1, { ovenKind: 'conventional', units: 'metric' });
     const timetable = plan(first?.mend.menu ?? menu);
     const finished = turnsOf(timetable).filter(
-      ({ isLast, dish }) => isLast && dish.course === 'main',
+      ({ finishes, stage, dish }) => finishes && !stage.standsOut && dish.course === 'main',
     );
 
     expect(timetable.serveAt).toBe(sunday(19));

@@ -4,9 +4,9 @@ import type { Mend } from './mends';
 import { cookedStages, type Dish, type Menu } from './menu';
 import { ovenSpells, spellsDuring } from './ovenSpells';
 import { ovenGapSec, SHARED_OVEN_C } from './planner/rules';
-import { lanesOf, turnsOf, waitMin, type Timetable, type Turn } from './timetable';
+import { courseTimes, lanesOf, turnsOf, waitMin, type Timetable, type Turn } from './timetable';
 import { tryMends, type Trial } from './trials';
-import { excessMin, isMadeAhead, waitsLong, workDuringWait } from './waiting';
+import { excessMin, isMadeAhead, longWait, workDuringWait } from './waiting';
 import { ovenSetting, type Wording } from './wording';
 
 export interface Advice {
@@ -23,21 +23,31 @@ export interface Advice {
  * helps share their advice, and advice that has a change to offer comes first.
  */
 export function advise(timetable: Timetable, ovens: number, wording: Wording): Advice[] {
-  const turns = turnsOf(timetable);
-  const waiting = turns
-    .filter(waitsLong)
-    .sort((a, b) => a.wantedAt - b.wantedAt || excessMin(b) - excessMin(a));
+  const servedAt = courseTimes(timetable);
+  const dueAt = ({ dish }: Turn): number => servedAt.get(dish.course) ?? 0;
+  const waiting = lanesOf(timetable)
+    .flatMap((lane) => longWait(lane) ?? [])
+    .sort(
+      (a, b) =>
+        Number(isMadeAhead(a)) - Number(isMadeAhead(b)) ||
+        dueAt(a) - dueAt(b) ||
+        excessMin(b) - excessMin(a),
+    );
   const trials = tryMends(timetable, waiting, ovens);
   const bestFor = (turn: Turn): Trial | undefined =>
     trials.find(({ helps }) => helps.includes(turn));
 
-  const about = (finished: Turn[], mend?: Mend): Advice => ({
-    id: finished.map(({ id }) => id).join(),
-    problem: problem(finished),
-    reason: [...new Set(finished.map((turn) => reason(turn, turns, wording)))].join(' '),
-    mend: mend && { label: offer(mend, finished, wording), menu: mend.menu },
-    optional: finished.every(isMadeAhead),
-  });
+  const about = (finished: Turn[], mend?: Mend): Advice => {
+    const optional = finished.every(isMadeAhead);
+    const named = finished.filter((turn) => optional || !isMadeAhead(turn));
+    return {
+      id: finished.map(({ id }) => id).join(),
+      problem: problem(named),
+      reason: [...new Set(named.map((turn) => reason(turn, timetable, wording)))].join(' '),
+      mend: mend && { label: offer(mend, named, wording), menu: mend.menu },
+      optional,
+    };
+  };
   const mendable = [...new Set(waiting.flatMap((turn) => bestFor(turn) ?? []))].map((trial) => {
     const helped = waiting.filter((turn) => bestFor(turn) === trial);
     return about(helped, trial.mend);
@@ -83,11 +93,16 @@ function namesOf(dishes: Dish[]): string {
   return [names.slice(0, -1).join(', '), ...names.slice(-1)].filter(Boolean).join(' and ');
 }
 
-function reason(finished: Turn, turns: Turn[], wording: Wording): string {
+function reason(finished: Turn, timetable: Timetable, wording: Wording): string {
+  const turns = turnsOf(timetable);
   const rival = ovenRival(finished, turns);
   if (rival?.stage.grill) return `The grill is needed for ${rival.dish.name}.`;
   if (rival?.stage.ovenC) {
     return `The oven is needed at ${ovenSetting(rival.stage.ovenC, wording)} for ${rival.dish.name}.`;
+  }
+  const starterAt = courseTimes(timetable).get('starter') ?? Infinity;
+  if (finished.end <= starterAt && starterAt < finished.wantedAt) {
+    return 'You will be at the table for the starter.';
   }
   const [longest] = workDuringWait(finished, turns);
   return longest
@@ -109,6 +124,7 @@ function ovenRival({ dish, wantedAt }: Turn, turns: Turn[]): Turn | undefined {
 
 function offer(mend: Mend, finished: Turn[], wording: Wording): string {
   if (mend.kind === 'laterPudding') return `Serve pudding ${mend.minutes} minutes later`;
+  if (mend.kind === 'earlierStarter') return `Serve the starter ${mend.minutes} minutes earlier`;
   if (mend.kind === 'helper') return `Ask someone else to make ${mend.dish.name}`;
   const [only, second] = mend.guests;
   const areJustNamed =

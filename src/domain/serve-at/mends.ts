@@ -1,18 +1,22 @@
 import { totalSec } from '../stages/totalSec';
 import { changeDish, courseOffsets, SLIGHT_CHANGE_C, type Dish, type Menu } from './menu';
 import { ovenGapSec, SHARED_OVEN_C } from './planner/rules';
-import { hasMeat, isDelicate, isForgiving } from './temperament';
+import { hasMeat, isDeep, isDelicate, isForgiving } from './temperament';
 import { turnsOf, type Timetable, type Turn } from './timetable';
 import { waitsLong, workDuringWait } from './waiting';
 
-const MOST_OVEN_CHANGE_C = 40;
+const MOST_COOLER_C = 40;
+const MOST_COOLER_FOR_VEGETABLES_C = 50;
+const MOST_HOTTER_C = 40;
 const MOST_PUDDING_DELAY_MIN = 30;
+const EARLIER_STARTER_MIN = [10, 20];
 
 /** A change to this meal that may shorten a wait. `guests` are as they would be after it. */
 export type Mend = { menu: Menu } & (
   | { kind: 'sameHeat'; guests: Dish[]; host: Dish; ovenC: number }
   | { kind: 'ovenAsFound'; guests: Dish[] }
   | { kind: 'laterPudding'; minutes: number }
+  | { kind: 'earlierStarter'; minutes: number }
   | { kind: 'helper'; dish: Dish }
 );
 
@@ -25,20 +29,26 @@ export function mendsFor(timetable: Timetable): Mend[] {
 
   const baking = turns
     .filter(({ stage }) => stage.ovenC !== null && !stage.grill)
-    .sort((a, b) => b.stage.durationSec - a.stage.durationSec);
+    .sort((a, b) => forPudding(a) - forPudding(b) || b.stage.durationSec - a.stage.durationSec);
   // Cooler and longer comes first, as it is the less likely to spoil anything.
   const hosts = firstOfEach(baking, heatOf).sort((a, b) => heatOf(a) - heatOf(b));
   const onlyPudding = waiting.every(({ course }) => course === 'pudding');
-  const movable = onlyPudding ? baking.filter(({ dish }) => isForgiving(dish)) : baking;
+  // Meat and fish are never moved for a pudding's sake.
+  const movableTo = (host: Turn): Turn[] =>
+    onlyPudding || host.dish.course === 'pudding'
+      ? baking.filter(({ dish }) => isForgiving(dish))
+      : baking;
   return [
     ...ovenAsFound(menu, baking),
     ...waiting.flatMap((dish) => laterPudding(menu, dish, turns)),
-    ...hosts.flatMap((host) => waysToJoin(menu, host, movable)),
+    ...hosts.flatMap((host) => waysToJoin(menu, host, movableTo(host))),
+    ...earlierStarter(menu, waiting),
     ...helper(menu, turns),
   ];
 }
 
 const heatOf = ({ stage }: Turn): number => stage.ovenC ?? 0;
+const forPudding = ({ dish }: Turn): number => Number(dish.course === 'pudding');
 const apartC = (a: Turn, b: Turn): number => Math.abs(heatOf(a) - heatOf(b));
 const clash = (a: Turn, b: Turn): boolean => a.dish !== b.dish && apartC(a, b) > SHARED_OVEN_C;
 
@@ -53,21 +63,30 @@ function withGuests(menu: Menu, guests: Dish[]): Menu {
   return guests.reduce((changed, guest) => changeDish(changed, guest.id, guest), menu);
 }
 
-/** Meat is never hurried, and delicate baking is left be. */
 function mayJoin(guest: Turn, host: Turn): boolean {
   const { dish } = guest;
-  if (dish.ovenChange || apartC(guest, host) > MOST_OVEN_CHANGE_C) return false;
-  return hasMeat(dish) ? heatOf(host) < heatOf(guest) : !isDelicate(dish);
+  return !dish.ovenChange && apartC(guest, host) <= leewayC(dish, heatOf(host) < heatOf(guest));
 }
 
-/** Cooks other dishes at the host's temperature: all together, then each alone. */
+/** Meat is never hurried, and delicate baking is left be. */
+function leewayC(dish: Dish, isCooler: boolean): number {
+  if (hasMeat(dish)) return isCooler ? MOST_COOLER_C : 0;
+  if (isDelicate(dish)) return 0;
+  if (!isCooler) return isDeep(dish) ? SLIGHT_CHANGE_C : MOST_HOTTER_C;
+  return isForgiving(dish) && !isDeep(dish) ? MOST_COOLER_FOR_VEGETABLES_C : MOST_COOLER_C;
+}
+
+/** The turns' dishes all together, then each alone. */
+function partiesOf(turns: Turn[]): Turn[][] {
+  const all = firstOfEach(turns, ({ dish }) => dish);
+  return [...(all.length > 1 ? [all] : []), ...all.map((one) => [one])];
+}
+
+/** Cooks other dishes at the host's temperature. */
 function waysToJoin(menu: Menu, host: Turn, baking: Turn[]): Mend[] {
   const able = baking.filter((turn) => clash(turn, host) && mayJoin(turn, host));
-  const all = firstOfEach(able, ({ dish }) => dish);
-  const parties = [...(all.length > 1 ? [all] : []), ...all.map((one) => [one])];
   const ovenC = heatOf(host);
-
-  return parties.map((party) => {
+  return partiesOf(able).map((party) => {
     const guests = party.map((turn) => ({
       ...turn.dish,
       ovenChange: { fromC: heatOf(turn), toC: ovenC },
@@ -80,7 +99,7 @@ function waysToJoin(menu: Menu, host: Turn, baking: Turn[]): Mend[] {
 /** Potatoes go in beside the beef, and stay in when the oven is turned up for the Yorkshires. */
 function ovenAsFound(menu: Menu, baking: Turn[]): Mend[] {
   const able = baking
-    .filter(({ dish }) => !dish.takesOvenAsFound && !dish.ovenChange)
+    .filter(({ dish }) => !dish.takesOvenAsFound && !dish.ovenChange && dish.course !== 'pudding')
     .filter((guest) => baking.some((host) => clash(guest, host) && isSlight(guest, host)));
   const guests = firstOfEach(able, ({ dish }) => dish).map(({ dish }) => ({
     ...dish,
@@ -109,6 +128,17 @@ function laterPudding(menu: Menu, dish: Dish, turns: Turn[]): Mend[] {
       minutes,
       menu: { ...menu, puddingAfterMin: menu.puddingAfterMin + minutes },
     }));
+}
+
+/** More time between the starter and the main course, for what must be cooked at the last minute. */
+function earlierStarter(menu: Menu, waiting: Dish[]): Mend[] {
+  const hasStarter = (courseOffsets(menu).get('starter') ?? 0) < 0;
+  if (!hasStarter || !waiting.some(({ course }) => course === 'main')) return [];
+  return EARLIER_STARTER_MIN.map((minutes) => ({
+    kind: 'earlierStarter',
+    minutes,
+    menu: { ...menu, starterBeforeMin: menu.starterBeforeMin + minutes },
+  }));
 }
 
 /** Two pans that both need watching at the end need two cooks. Only one helper is asked for. */

@@ -29,6 +29,7 @@ function together(starting: Stage, other: Stage, startTogether: boolean): Stage 
     guessed: starting.guessed,
     onHob: Boolean(starting.onHob) || other.onHob,
     overlaps: true,
+    besideOven: inOven !== starting && !startTogether,
   };
 }
 

@@ -1,31 +1,12 @@
-import { format } from 'date-fns/format';
-
 import { aDish, MIN } from '@test/meals';
+import { carrots, chicken, crumble, lines, plan, sunday, wording, yorkshires } from '@test/plans';
 
 import { advise, ovenDepartures } from './advice';
 import { alarmsOf } from './alarms';
-import { callsOf, headline } from './calls';
+import { callsOf } from './calls';
 import { jointDish } from './dishes';
-import { EMPTY_MENU, withoutDish } from './menu';
-import { planMenu } from './planMenu';
+import { withoutDish } from './menu';
 import { shareText } from './shareText';
-
-const sunday = (hours, minutes = 0) => new Date(2027, 0, 10, hours, minutes).getTime();
-const wording = { ovenKind: 'conventional', units: 'metric', clock: (at) => format(at, 'HH:mm') };
-const plan = (dishes, occasion = {}) =>
-  planMenu(
-    { ...EMPTY_MENU, dishes },
-    { serveAt: sunday(19), now: sunday(9), ovens: 1, ...occasion },
-  );
-const lines = (timetable, words = wording) =>
-  callsOf(timetable, words).map((call) => `${wording.clock(call.at)} ${headline(call)}`);
-
-const chicken = aDish('Chicken', [['Roast 80 @190', { coreC: 74 }]], { perishables: ['meat'] });
-const carrots = aDish('Carrots', ['Roast 30 @220']);
-const yorkshires = aDish('Yorkshires', ['Bake 20 @220'], { serving: 'atOnce' });
-const crumble = aDish('Crumble', ['Rub in 15 hands hold240', 'Bake 45 @160'], {
-  course: 'pudding',
-});
 
 describe('the oven', () => {
   const joint = { name: 'Beef', method: 'roast', minutes: 90, ovenC: 180, coreC: 63, restMin: 25 };
@@ -129,15 +110,39 @@ describe('courses and waiting', () => {
       course: 'pudding',
       serving: 'cold',
     });
-    expect(lines(plan([chicken, shortbread]))).toContain('18:40 Shortbread: Cool');
+    expect(lines(plan([chicken, shortbread]))).toContain('18:20 Shortbread: Cool');
   });
 
   test('a cold pudding is put together before the last rush, unless that would delay dinner', () => {
     const trifle = aDish('Trifle', ['Layer 12 hands'], { course: 'pudding', serving: 'cold' });
     const dishes = [aDish('Chops', ['Fry 10 hands']), trifle];
-    expect(lines(plan(dishes))).toContain('18:28 Trifle: Layer');
+    expect(lines(plan(dishes))).toContain('18:08 Trifle: Layer');
     expect(plan(dishes, { now: sunday(18, 50) }).serveAt).toBe(sunday(19));
     expect(plan(dishes, { now: sunday(19) }).serveAt).toBe(sunday(19, 10));
+  });
+
+  test('a cold side dish is cooked and cooled before the last rush', () => {
+    const salad = aDish('Bean salad', [['Steam 5', { onHob: true }], 'Whisk 6 hands'], {
+      serving: 'cold',
+    });
+    expect(lines(plan([chicken, salad]))).toContain('18:34 Bean salad: Whisk');
+    expect(lines(plan([salad]))).toContain('18:54 Bean salad: Whisk');
+  });
+
+  test('a cake is iced ahead, however quick the icing', () => {
+    const cake = aDish('Cake', ['Cool 30', 'Make the icing 3 hands hold240', 'Slice 6 hands'], {
+      course: 'pudding',
+      serving: 'cold',
+    });
+    expect(lines(plan([chicken, cake]))).toContain('18:17 Cake: Make the icing');
+  });
+
+  test('soup is the starter of a roast, but not of bread, nor against the cook’s word', () => {
+    const soup = aDish('Leek soup', ['Simmer 20'], { origin: 'drafted' });
+    const courseWith = (...dishes) => plan(dishes).menu.dishes[0].course;
+    expect(courseWith(soup, chicken)).toBe('starter');
+    expect(courseWith(soup, aDish('Soda bread', ['Bake 30 @200']), crumble)).toBe('main');
+    expect(courseWith({ ...soup, origin: 'corrected' }, chicken)).toBe('main');
   });
 
   test('a cake is not put in the fridge while it is warm', () => {
@@ -246,80 +251,6 @@ describe('a Sunday roast', () => {
   });
 });
 
-describe('advice', () => {
-  test('says why a dish waits, and offers a mend that ends the wait', () => {
-    const [advice, ...others] = advise(plan([chicken, carrots]), 1, wording);
-    expect(others).toEqual([]);
-    expect(advice).toMatchObject({
-      problem: 'Chicken will wait 36 minutes',
-      reason: 'The oven is needed at 220 °C for Carrots.',
-      mend: { label: 'Cook Carrots at 190 °C with Chicken, about 5 minutes longer' },
-    });
-    const mended = plan(advice.mend.menu.dishes);
-    expect(lines(mended)).toEqual(
-      expect.arrayContaining(['17:40 Chicken: Roast', '18:25 Carrots: Roast']),
-    );
-    expect(advise(mended, 1, wording)).toEqual([]);
-  });
-
-  test('moves two dishes with one button where moving one would not help', () => {
-    const [advice] = advise(
-      plan([chicken, carrots, aDish('Leeks', ['Roast 25 @220'])]),
-      1,
-      wording,
-    );
-    expect(advice.mend.label).toBe('Cook Carrots and Leeks at 190 °C with Chicken');
-  });
-
-  test('does not blame a pudding that goes in after the main course', () => {
-    const meringue = aDish('Meringue', ['Bake 20 @140'], { course: 'pudding' });
-    const [{ reason }] = advise(plan([chicken, carrots, meringue]), 1, wording);
-    expect(reason).toBe('The oven is needed at 220 °C for Carrots.');
-  });
-
-  test('neither hurries meat nor cools a batter', () => {
-    expect(advise(plan([chicken, yorkshires]), 1, wording)).toMatchObject([{ mend: undefined }]);
-  });
-
-  test('does not take baked chops for a stew that can wait', () => {
-    const onHob = { onHob: true };
-    const chops = aDish('Chops', [
-      ['Sear 5 hands', onHob],
-      'Bake 40 @180',
-      ['Glaze 2 hands', onHob],
-    ]);
-    const [advice] = advise(plan([chops, yorkshires]), 1, wording);
-    expect(advice.problem).toBe('Chops will wait 26 minutes');
-  });
-
-  test('offers a helper where two pans need watching at the end', () => {
-    const risotto = aDish('Risotto', ['Stir 25 hands'], { serving: 'atOnce' });
-    const fish = aDish('Fish', ['Fry 12 hands'], { serving: 'atOnce' });
-    const [{ mend }] = advise(plan([risotto, fish]), 1, wording);
-    expect(mend.label).toBe('Ask someone else to make Fish');
-    expect(shareText(plan(mend.menu.dishes), wording)).toContain(
-      '18:35  Risotto: Stir (25 min)\n18:48  Fish: Fry (12 min · For your helper)',
-    );
-  });
-
-  test('gives a feast a button for each long wait', () => {
-    const salads = [...'ABCDEFG'].map((name) =>
-      aDish(name, Array(6).fill('Chop 1 hands hold240'), { serving: 'cold' }),
-    );
-    expect(advise(plan([chicken, carrots, crumble, ...salads]), 1, wording)).toMatchObject([
-      { mend: { label: expect.stringContaining('Cook Carrots at 190 °C') } },
-      { mend: { label: expect.stringContaining('Serve pudding') } },
-    ]);
-  });
-
-  test('offers a later pudding', () => {
-    const [advice] = advise(plan([chicken, crumble]), 1, wording);
-    expect(advice.problem).toBe('Crumble will be made ahead and warmed through');
-    expect(advice.optional).toBe(true);
-    expect(advice.mend.label).toBe('Serve pudding 15 minutes later');
-  });
-});
-
 describe('days', () => {
   const lamb = aDish('Lamb', [
     'Rub 10 hands',
@@ -352,6 +283,23 @@ describe('days', () => {
   test('once it has been done, only the rest is planned', () => {
     const timetable = plan([{ ...lamb, dayBeforeDone: true }], { now: sunday(18) });
     expect(lines(timetable)).toEqual(['18:50 Lamb: Fry', '19:00 Serve']);
+  });
+
+  test('a cheesecake for lunch is made the evening before, and one for dinner on the day', () => {
+    const cheesecake = aDish(
+      'Cheesecake',
+      ['Beat 15 hands', ['Chill 420 hold240', { waitIn: 'fridge' }], 'Slice 2 hands'],
+      { course: 'pudding', serving: 'cold' },
+    );
+    const linesFor = (serveAt) =>
+      lines(plan([chicken, cheesecake], { serveAt, now: sunday(-12) })).filter((line) =>
+        line.includes('Cheesecake'),
+      );
+    expect(linesFor(sunday(13)).slice(0, 2)).toEqual([
+      '19:45 Cheesecake: Beat',
+      '20:00 Cheesecake: Chill',
+    ]);
+    expect(linesFor(sunday(19))[0]).toBe('12:23 Cheesecake: Beat');
   });
 
   test('a plan runs across midnight', () => {

@@ -1,4 +1,5 @@
 import { MINUTE_MS } from '../basics/time';
+import { dishesUp } from '../stages/dishingUp';
 import { ovenSpells } from './ovenSpells';
 import { courseTimes, turnsOf, type Timetable, type Turn } from './timetable';
 
@@ -37,10 +38,11 @@ export function prepareEarly(timetable: Timetable): Timetable {
 }
 
 /** How long the food keeps after work away from the heat, or 0 for any other turn. */
-function keepsMs({ stage, dish, isLast }: Turn): number {
+function keepsMs({ stage, dish, finishes }: Turn): number {
   if (!stage.hands || stage.onHob || stage.ovenC !== null) return 0;
-  if (isLast) return dish.serving === 'cold' ? Infinity : 0;
-  return stage.holdSec * 1000;
+  if (!finishes) return stage.holdSec * 1000;
+  const isCutAtTable = dish.course === 'pudding' && dishesUp(stage);
+  return dish.serving === 'cold' && !isCutAtTable ? Infinity : 0;
 }
 
 function earliestStart(turn: Turn, others: Turn[]): number {

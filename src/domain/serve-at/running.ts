@@ -96,13 +96,15 @@ function planAgain(
       previous: timetable.slots,
     });
 
-  // Of two ovens only one may be lit, and the plan must not count on the other being hot.
-  const hopeful = planWith(lit[0]?.hotAt ?? hotFromCold);
-  const usesColdOven = ovenSpells(hopeful).some(
-    ({ oven, grill, hotAt }) =>
-      !grill && now < hotAt && hotAt < hotFromCold && !lit.some((spell) => spell.oven === oven),
+  // Of two ovens only one may be hot, and the plan must not count on the other.
+  const hotAt = (oven: number): number =>
+    lit.find((spell) => spell.oven === oven)?.hotAt ?? hotFromCold;
+  const hopeful = planWith(Math.min(hotAt(0), hotAt(1)));
+  const usesColdOven = turnsOf(hopeful).some(
+    ({ slot: { oven }, stage, start }) =>
+      oven !== null && !stage.grill && now < start && start < hotAt(oven),
   );
-  return usesColdOven ? planWith(hotFromCold) : hopeful;
+  return usesColdOven ? planWith(Math.max(hotAt(0), hotAt(1))) : hopeful;
 }
 
 /** A delay moves only the courses still to come, so it widens the gap after the last one served. */

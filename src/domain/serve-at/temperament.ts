@@ -1,43 +1,100 @@
-import type { Serving } from '../stages/types';
-import { anyWord } from '../stages/words';
+import { mainPart } from '../stages/character';
+import { totalSec } from '../stages/totalSec';
+import { anyWord, hours, minutes } from '../stages/words';
 import type { Dish } from './menu';
+import { neighbours } from './neighbours';
 
-const PATIENCE_MIN: Record<Serving, number> = { atOnce: 5, keepsWarm: 20, cold: Infinity };
-const PUDDING_PATIENCE_MIN = 30;
-const POT_PATIENCE_MIN = 45;
+interface Waiting {
+  /** What a minute of it costs. */
+  weight: number;
+  /** For this long the dish is none the worse. */
+  patienceMin: number;
+  /** Beyond this it dries out if kept hot, and is better cooled and heated again. */
+  mostMinHot: number;
+}
 
+/** How each kind of dish takes to waiting once it is finished. */
+const WAITING = {
+  atOnce: { weight: 500, patienceMin: 5, mostMinHot: 60 },
+  keepsWarm: { weight: 100, patienceMin: 20, mostMinHot: 60 },
+  holdsItsHeat: { weight: 50, patienceMin: 30, mostMinHot: 75 },
+  pot: { weight: 40, patienceMin: 45, mostMinHot: 90 },
+  warmsThrough: { weight: 15, patienceMin: 30, mostMinHot: 30 },
+  cold: { weight: 0, patienceMin: Infinity, mostMinHot: 0 },
+} satisfies Record<string, Waiting>;
+
+const BREAD = anyWord('\\w*breads?, loaf, rolls, buns, scones, focaccia');
 const BAKING = anyWord(
-  'yorkshires?, popovers?, toad, souffl\\w+, \\w*breads?, loaf, biscuits?, scones?, rolls?, buns?, \\w*cakes?, muffins?',
-  'pastry, pies?, tarts?, quiche, pizzas?, focaccia, naans?',
+  'yorkshires?, popovers?, toad, souffl\\w+, biscuits?, \\w*cakes?, muffins?',
+  'pastry, pies?, tarts?, quiche, pizzas?, naans?',
+);
+const BAKED_FRUIT = anyWord(
+  '(?:crumble|cobbler|crisp)(?! (?!recipe)), baked (?:apples|pears|peaches)',
+);
+const DEEP_DISH = anyWord(
+  'lasagn[ae], moussaka, gratin, dauphinoise, scalloped, casserole, hotpot, bake, pie, stuffing',
+  'mac(?:aroni)? (?:\\S+ )?cheese, cauliflower cheese, (?:baked|jacket) potato(?:es)?',
 );
 const ROASTED_ROOTS = anyWord('potato(?:es)?, chips, fries, wedges');
+
+const isCalled = (kind: RegExp, { name }: Dish): boolean => kind.test(mainPart(name));
 
 export function hasMeat(dish: Dish): boolean {
   return dish.perishables.includes('meat') || dish.stages.some((stage) => stage.coreC);
 }
 
 /** Batters, doughs and cakes rise only at their own temperature. */
-export function isDelicate({ name, serving, course, perishables }: Dish): boolean {
-  if (course === 'pudding' || BAKING.test(name)) return true;
-  return serving === 'atOnce' && !perishables.includes('fish') && !ROASTED_ROOTS.test(name);
+export function isDelicate(dish: Dish): boolean {
+  if (dish.course === 'pudding') return !isCalled(BAKED_FRUIT, dish);
+  if (isCalled(BREAD, dish) || isCalled(BAKING, dish)) return true;
+  const isSturdy = dish.perishables.includes('fish') || isCalled(ROASTED_ROOTS, dish);
+  return dish.serving === 'atOnce' && !isSturdy;
 }
 
-/** Vegetables and gratins come to no harm in an oven that is a little off. */
+/** Vegetables, gratins and crumbles come to no harm in an oven that is a little off. */
 export function isForgiving(dish: Dish): boolean {
   return !hasMeat(dish) && !dish.perishables.includes('fish') && !isDelicate(dish);
 }
 
+/** Its top would burn in a much hotter oven before its middle was done. */
+export function isDeep(dish: Dish): boolean {
+  return isCalled(DEEP_DISH, dish) || isCalled(BAKED_FRUIT, dish);
+}
+
+/** Bread and warm puddings can be baked while the oven is free. */
+export function warmsThrough(dish: Dish): boolean {
+  const isBaked = dish.stages.some(({ ovenC, grill }) => ovenC !== null && !grill);
+  const isBread = isBaked && isCalled(BREAD, dish) && !hasMeat(dish);
+  return dish.serving === 'keepsWarm' && (dish.course === 'pudding' || isBread);
+}
+
 /** Fried and then left to simmer, as a stew, a curry or gravy is. It waits on a low heat. */
-export function isPot({ stages, serving }: Dish): boolean {
+function isPot({ stages }: Dish): boolean {
   const cooking = stages.filter((stage) => stage.onHob === true || stage.ovenC !== null);
   const friedAt = cooking.findIndex((stage) => stage.hands);
   const simmers = cooking.slice(friedAt).some((stage) => stage.onHob && !stage.hands);
-  return serving === 'keepsWarm' && friedAt >= 0 && simmers && cooking.at(-1)?.ovenC === null;
+  return friedAt >= 0 && simmers && cooking.at(-1)?.ovenC === null;
 }
 
-/** How long the finished dish can wait and be none the worse. */
-export function patienceMin(dish: Dish): number {
-  if (isPot(dish)) return POT_PATIENCE_MIN;
-  const isWarmPudding = dish.course === 'pudding' && dish.serving === 'keepsWarm';
-  return isWarmPudding ? PUDDING_PATIENCE_MIN : PATIENCE_MIN[dish.serving];
+const SLOW_OVEN_C = 170;
+
+function isSlowCooked({ stages }: Dish): boolean {
+  const gentle = stages.filter(({ ovenC, onHob }) => (ovenC ? ovenC <= SLOW_OVEN_C : onHob));
+  const roasting = stages.filter(({ ovenC }) => ovenC && ovenC > SLOW_OVEN_C);
+  return totalSec(gentle) >= hours(2) && totalSec(roasting) <= minutes(30);
+}
+
+/** What is rested for ten minutes out of the oven is large enough to stay hot for much longer. */
+function isRested({ stages }: Dish): boolean {
+  return neighbours(stages.filter(({ meanwhile }) => !meanwhile)).some(
+    ([stage, next]) =>
+      stage.coreC && stage.ovenC && next.standsOut && next.durationSec >= minutes(10),
+  );
+}
+
+export function waitingOf(dish: Dish): Waiting {
+  if (dish.serving !== 'keepsWarm') return WAITING[dish.serving];
+  if (warmsThrough(dish)) return WAITING.warmsThrough;
+  if (isPot(dish) || isSlowCooked(dish)) return WAITING.pot;
+  return isRested(dish) || isDeep(dish) ? WAITING.holdsItsHeat : WAITING.keepsWarm;
 }

@@ -1,6 +1,6 @@
 import { MINUTE_MS } from '../basics/time';
 import type { Course, Stage } from '../stages/types';
-import { cookedStages, courseOffsets, type Dish, type Menu } from './menu';
+import { cookedStages, courseOffsets, finishedBy, type Dish, type Menu } from './menu';
 import type { Slot } from './planner/types';
 import { minutesBetween } from './time';
 
@@ -39,7 +39,8 @@ export interface Turn {
   end: number;
   /** When the dish is next wanted: by its next stage, or at the table. */
   wantedAt: number;
-  isLast: boolean;
+  /** The dish is ready when this turn ends, but for any carving or garnish. */
+  finishes: boolean;
 }
 
 export function courseTimes({ menu, serveAt }: Timetable): Map<Course, number> {
@@ -52,7 +53,8 @@ export function lanesOf(timetable: Timetable): Turn[][] {
   const servedAt = courseTimes(timetable);
   return timetable.menu.dishes.map((dish, dishIndex) => {
     const slots = timetable.slots.filter((slot) => slot.dish === dishIndex);
-    return cookedStages(dish).flatMap((stage, index) => {
+    const stages = cookedStages(dish);
+    return stages.flatMap((stage, index) => {
       const [slot, next] = [slots[index], slots[index + 1]];
       if (!slot) return [];
       return {
@@ -63,7 +65,7 @@ export function lanesOf(timetable: Timetable): Turn[][] {
         start: slot.startsAt,
         end: slot.startsAt + stage.durationSec * 1000,
         wantedAt: next?.startsAt ?? servedAt.get(dish.course) ?? timetable.serveAt,
-        isLast: !next,
+        finishes: index >= finishedBy(stages),
       };
     });
   });

@@ -1,6 +1,5 @@
 import { sumOf } from '../basics/arrays';
 import { mendsFor, type Mend } from './mends';
-import { MENU_LIMITS } from './menu';
 import { planMenu } from './planMenu';
 import { lanesOf, turnsOf, waitMin, type Timetable, type Turn } from './timetable';
 import { excessMin } from './waiting';
@@ -41,17 +40,17 @@ export function tryMends(timetable: Timetable, waiting: Turn[], ovens: number): 
 }
 
 function halvesWait(mended: Timetable, finished: Turn): boolean {
-  const after = lanesOf(mended)[finished.slot.dish]?.at(-1);
-  return !!after && excessMin(after) <= excessMin(finished) / 2;
+  return sumOf(lanesOf(mended)[finished.slot.dish] ?? [], excessMin) <= excessMin(finished) / 2;
 }
 
 /** The cook may well be alone. */
 const lastResort = ({ kind }: Mend): number => Number(kind === 'helper');
 
-/** The fewer dishes moved the better, and to one temperature, since their times are then put right. */
+/** The fewer degrees moved the better, and to one temperature, since times are then put right. */
 function roughness(mend: Mend): number {
-  if (mend.kind === 'ovenAsFound') return MENU_LIMITS.dishes;
-  return mend.kind === 'sameHeat' ? mend.guests.length : 0;
+  if (mend.kind === 'ovenAsFound') return Number.MAX_SAFE_INTEGER;
+  if (mend.kind !== 'sameHeat') return 0;
+  return sumOf(mend.guests, ({ ovenChange }) => Math.abs(mend.ovenC - (ovenChange?.fromC ?? 0)));
 }
 
 /** The minutes by which finished dishes wait longer than they well can. */
@@ -62,7 +61,7 @@ function harmMin(timetable: Timetable): number {
 /** All the minutes for which hot food stands about, finished or rested. */
 function idleMin(timetable: Timetable): number {
   const turns = turnsOf(timetable).filter(
-    ({ dish, stage, isLast }) => dish.serving !== 'cold' && (isLast || stage.standsOut),
+    ({ dish, stage, finishes }) => dish.serving !== 'cold' && (finishes || stage.standsOut),
   );
   return sumOf(turns, waitMin);
 }

@@ -1,5 +1,5 @@
-import type { Course, WaitingPlace } from '../stages/types';
-import { patienceMin } from './temperament';
+import type { Stage, WaitingPlace } from '../stages/types';
+import { hasMeat, waitingOf, warmsThrough } from './temperament';
 import { waitMin, type Turn } from './timetable';
 
 /** A longer wait than this says where the food goes. */
@@ -8,16 +8,26 @@ const SHORT_WAIT_MIN = 15;
 /** Perishable food may not stand out for two hours. The rest of those is left for working on it. */
 const MOST_MIN_OUT = 90;
 
-/** Beyond this, food kept hot dries out, and is better cooled and heated again. */
-const MOST_MIN_KEPT_HOT: Record<Course, number> = { starter: 60, main: 60, pudding: 30 };
+/** Raw food that may not stand out for all of its time does so for this long at the end. */
+const TAKING_OFF_THE_CHILL_MIN = 60;
 
 /** The minutes by which a finished dish waits longer than it well can. */
 export function excessMin(turn: Turn): number {
-  if (!turn.isLast || turn.stage.overnight) return 0;
-  return Math.max(0, waitMin(turn) - patienceMin(turn.dish));
+  if (!turn.finishes || turn.stage.overnight) return 0;
+  return Math.max(0, waitMin(turn) - waitingOf(turn.dish).patienceMin);
 }
 
 export const waitsLong = (turn: Turn): boolean => excessMin(turn) > 0;
+
+/** The longest of a dish's waits, where that is longer than it can well wait. */
+export function longWait(lane: Turn[]): Turn | undefined {
+  return lane.filter(waitsLong).sort((a, b) => waitMin(b) - waitMin(a))[0];
+}
+
+/** After a delay, the food has to wait longer for its next stage than it should. */
+export function isHeldUp(turn: Turn): boolean {
+  return !turn.finishes && waitMin(turn) * 60 > turn.stage.holdSec;
+}
 
 /** What the cook's hands are busy with while a finished dish waits, longest first. */
 export function workDuringWait({ end, wantedAt }: Turn, turns: Turn[]): Turn[] {
@@ -27,18 +37,21 @@ export function workDuringWait({ end, wantedAt }: Turn, turns: Turn[]): Turn[] {
     .sort((a, b) => b.stage.durationSec - a.stage.durationSec);
 }
 
-/** A pudding that is baked while the oven is free, and is as good warmed through. */
+/** Bread or a pudding that is baked while the oven is free, and is as good warmed through. */
 export function isMadeAhead(turn: Turn): boolean {
-  return waitsLong(turn) && turn.dish.course === 'pudding' && turn.dish.serving === 'keepsWarm';
+  return waitsLong(turn) && warmsThrough(turn.dish);
 }
+
+export const isOnHeat = ({ ovenC, onHob }: Stage): boolean => ovenC !== null || !!onHob;
 
 /** How the food is looked after during a turn and in the wait that follows it. */
 export interface Care {
   turn: Turn;
+  next: Stage | undefined;
   /** It stands beside the oven that it has just been in. */
   leavesOven: boolean;
-  /** For a stage that would leave it out too long, how much of it may be spent out of the fridge. */
-  mostMinOut: number | null;
+  /** For a stage that would leave it out too long, the part of it that is spent out of the fridge. */
+  out: { minutes: number; at: 'start' | 'end' } | null;
   /** Null for a wait too short to matter. */
   waitIn: WaitingPlace | null;
   /** It is served hot, but has waited cold. */
@@ -47,6 +60,7 @@ export interface Care {
 
 /** Goes through a dish's turns, counting the time that it has stood out since it was last cooked. */
 export function careOf(lane: Turn[]): Care[] {
+  const lastCooking = lane.map(({ stage }) => isOnHeat(stage)).lastIndexOf(true);
   let minutesOut = 0;
   const mayStandOut = ({ dish }: Turn, minutes: number): boolean => {
     if (dish.perishables.length > 0 && minutesOut + minutes > MOST_MIN_OUT) return false;
@@ -55,42 +69,37 @@ export function careOf(lane: Turn[]): Care[] {
   };
 
   return lane.map((turn, index) => {
-    const { stage } = turn;
+    const { stage, dish } = turn;
+    const before = lane[index - 1];
     if (stage.ovenC !== null || stage.coreC) minutesOut = 0;
     const tooLong = stage.standsOut && !mayStandOut(turn, stage.durationSec / 60);
-    const mostMinOut = tooLong ? MOST_MIN_OUT - minutesOut : null;
-    minutesOut += mostMinOut ?? 0;
+    const out = tooLong ? partOut(stage, before?.stage, MOST_MIN_OUT - minutesOut) : null;
+    minutesOut += out?.minutes ?? 0;
 
     const minutes = waitMin(turn);
-    let waitIn = minutes > SHORT_WAIT_MIN ? usualPlace(turn) : null;
+    const isCooked = turn.finishes || (lastCooking >= 0 && index >= lastCooking && !stage.waitIn);
+    const staysHot = isCooked && minutes <= waitingOf(dish).mostMinHot;
+    let waitIn: WaitingPlace | null = null;
+    if (minutes > SHORT_WAIT_MIN) waitIn = staysHot ? 'hot' : coolPlace(turn);
     const isOut = minutes > 0 && (waitIn === null || waitIn === 'covered');
-    if (isOut && !mayStandOut(turn, minutes)) waitIn = safePlace(turn);
+    if (isOut && !mayStandOut(turn, minutes)) waitIn = staysHot ? 'hot' : 'fridge';
 
-    const reheat = isHotAndFinished(turn) && waitIn !== null && waitIn !== 'hot';
-    const before = lane[index - 1];
+    const reheat = turn.finishes && dish.serving !== 'cold' && waitIn !== null && waitIn !== 'hot';
     const leavesOven = !!stage.standsOut && !!before?.stage.ovenC && waitMin(before) === 0;
-    return { turn, leavesOven, mostMinOut, waitIn, reheat };
+    return { turn, next: lane[index + 1]?.stage, leavesOven, out, waitIn, reheat };
   });
 }
 
-function isHotAndFinished({ isLast, dish }: Turn): boolean {
-  return isLast && dish.serving !== 'cold';
+/** Hot food cools before it goes into the fridge. Raw food goes in at once. */
+function partOut(stage: Stage, before: Stage | undefined, mostMin: number): Care['out'] {
+  if (before && isOnHeat(before)) return { minutes: mostMin, at: 'start' };
+  return { minutes: stage.overnight ? 0 : Math.min(mostMin, TAKING_OFF_THE_CHILL_MIN), at: 'end' };
 }
 
-function canKeepHot(turn: Turn): boolean {
-  const wantsHeat = turn.isLast ? isHotAndFinished(turn) : turn.stage.waitIn === 'hot';
-  return wantsHeat && waitMin(turn) <= MOST_MIN_KEPT_HOT[turn.dish.course];
-}
-
-function usualPlace(turn: Turn): WaitingPlace {
-  if (canKeepHot(turn)) return 'hot';
-  const { isLast, dish, stage } = turn;
-  const isHot = stage.ovenC !== null || stage.onHob || dish.serving !== 'cold';
+function coolPlace({ finishes, dish, stage }: Turn): WaitingPlace {
   // A cake that has been left to cool stays where it is, for as long as that is safe.
-  const spoils = isLast && !isHot && !stage.standsOut && dish.perishables.length > 0;
+  if (stage.standsOut && !hasMeat(dish) && !dish.perishables.includes('fish')) return 'covered';
+  const isHot = isOnHeat(stage) || dish.serving !== 'cold';
+  const spoils = finishes && !isHot && dish.perishables.length > 0;
   return spoils || stage.waitIn === 'fridge' ? 'fridge' : 'covered';
-}
-
-function safePlace(turn: Turn): WaitingPlace {
-  return canKeepHot(turn) ? 'hot' : 'fridge';
 }

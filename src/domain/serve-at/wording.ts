@@ -14,3 +14,8 @@ export function ovenSetting(ovenC: number, { ovenKind, units }: Wording): string
 export function dialSetting({ ovenC, grill }: OvenSpell, wording: Wording): string {
   return grill ? 'Grill' : ovenSetting(ovenC, wording);
 }
+
+/** Ovens have numbers only where the plan uses both. */
+export function ovenName({ oven }: OvenSpell, spells: OvenSpell[]): string {
+  return spells.some((spell) => spell.oven !== oven) ? `oven ${oven + 1}` : 'the oven';
+}

@@ -4,6 +4,7 @@ import { type Action, NO_SENTENCE, unwritten } from './action';
 import { withoutAsides } from './asides';
 import { asAStack } from './batches';
 import { courseOf, mainPart, servingOf } from './character';
+import { dishedUpLast } from './dishingUp';
 import { type Food, foodsIn, perishablesIn, safeCoreC } from './foods';
 import { withHiddenWork } from './hiddenWork';
 import { holdBetween, isHotAfter, standsOut } from './holds';
@@ -101,5 +102,5 @@ export function draftDish(recipe: DishSource): DishDraft {
     course: courseOf(recipe, foods),
     perishables,
   };
-  return isLeafySalad(recipe.title, foods) ? dressedLast(dish) : dish;
+  return isLeafySalad(recipe.title, foods) ? dressedLast(dish) : dishedUpLast(dish);
 }

@@ -30,6 +30,8 @@ export interface Stage {
   meanwhile?: boolean;
   /** In a plan: two of the dish's stages run through this stretch. */
   overlaps?: boolean;
+  /** In a plan: what begins in this stretch is done outside the oven that the dish is using. */
+  besideOven?: boolean;
   /** In a plan: how long the stage goes on after this stretch, beside what is done meanwhile. */
   runsOnSec?: number;
   /** The food stands at room temperature: resting, cooling or marinating, but not rising. */

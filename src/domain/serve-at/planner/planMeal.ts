@@ -17,8 +17,8 @@ const STEPS = {
 /** With more pairs of rival stages than this, a search of the whole meal would not finish. */
 const MOST_RIVALS_FOR_WHOLE_SEARCH = 300;
 
-/** After a delay, two started dishes can need the cook at once. One then waits this much longer. */
-const GRACES_SEC = [0, 1, 2, 3, 5, 7, 10, 15, 20, 30, 45, 120].map((minutes) => minutes * 60);
+/** After a delay, two started dishes can need the cook at once. One then waits past its hold. */
+const MOST_GRACE_MIN = 120;
 
 /**
  * Says when each stage starts and in which oven, for one cook, so that finished dishes wait as
@@ -66,14 +66,19 @@ function dishByDish(problem: Problem): Arrangement {
   return sofar;
 }
 
+/** Tries no grace at all, and then finds the fewest minutes that will do by halving. */
 function withLeastGrace(problem: Problem, dish: Task[], others: Task[][]): Arrangement | null {
   const limits = { cost: Infinity, steps: STEPS.placing };
-  for (const graceSec of GRACES_SEC) {
-    problem.graceSec.set(dish, graceSec);
+  let best: Arrangement | null = null;
+  let [tooFew, enough] = [-1, MOST_GRACE_MIN + 1];
+  for (let minutes = 0; tooFew + 1 < enough; minutes = Math.floor((tooFew + enough) / 2)) {
+    problem.graceSec.set(dish, minutes * 60);
     const found = arrange(problem, [...others, dish], new Map(), limits);
-    if (found) return found;
+    if (found) [best, enough] = [found, minutes];
+    else tooFew = minutes;
   }
-  return null;
+  problem.graceSec.set(dish, enough * 60);
+  return best;
 }
 
 /** Cooks a dish after all the others and before any sitting, which needs no search. */

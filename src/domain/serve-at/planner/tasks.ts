@@ -1,10 +1,14 @@
 import { neighbours } from '../neighbours';
 import { Network, type Moment } from './network';
 import { linkOvens } from './ovens';
+import { GRILL_HEAT_SEC } from './rules';
 import type { Meal, MealDish, MealStage, Sitting } from './types';
 
 /** Serving on time comes before any amount of waiting. */
 const DELAY_WEIGHT = 1e6;
+
+/** Waiting costs this much more once a dish has been carved. */
+const DISHED_UP_SHARE = 0.25;
 
 /** A stage, or a sitting at the table, while its place is sought. `at` is its start. */
 export interface Task extends Moment {
@@ -13,7 +17,7 @@ export interface Task extends Moment {
   readonly index: number;
   readonly stage: MealStage;
   readonly started: boolean;
-  /** The dish's last task, which carries the cost of its waiting. Null on that task itself. */
+  /** The task that finishes its dish and carries the cost of waiting. Null from that task on. */
   last: Task | null;
   /** The furthest that it can start ahead of `last`, with every hold used to the full. */
   reachSec: number;
@@ -51,13 +55,13 @@ export function layOut(meal: Meal): Kitchen {
 }
 
 function dishTasks(meal: Meal, dish: MealDish, dishIndex: number): Task[] {
-  const { stages, servedAfterSec = 0, waitWeight = 1 } = dish;
+  const { stages, servedAfterSec = 0 } = dish;
   return stages.map((stage, index) => {
     const slot = meal.started?.find((one) => one.dish === dishIndex && one.stage === index);
     const startBy = slot ? Infinity : (stage.startBy ?? Infinity);
     return {
       at: Math.min(servedAfterSec - stage.durationSec, (startBy - meal.serveAt) / 1000),
-      weight: index === stages.length - 1 ? waitWeight : 0,
+      weight: weightOf(dish, index),
       ahead: [],
       dish: dishIndex,
       index,
@@ -69,6 +73,12 @@ function dishTasks(meal: Meal, dish: MealDish, dishIndex: number): Task[] {
       ...UNLINKED,
     };
   });
+}
+
+function weightOf(dish: MealDish, index: number): number {
+  const { waitWeight = 1, finishedBy = dish.stages.length - 1 } = dish;
+  if (index < finishedBy) return 0;
+  return index === finishedBy ? waitWeight : waitWeight * DISHED_UP_SHARE;
 }
 
 function sittingTask({ afterSec, durationSec }: Sitting, index: number): Task {
@@ -91,8 +101,10 @@ function sittingTask({ afterSec, durationSec }: Sitting, index: number): Task {
 function chain(network: Network, tasks: Task[]): void {
   for (const [task, next] of neighbours(tasks).reverse()) {
     const { durationSec, holdSec } = task.stage;
-    task.last = next.last ?? next;
-    task.reachSec = durationSec + holdSec + next.reachSec;
+    if (task.weight === 0) {
+      task.last = next.last ?? next;
+      task.reachSec = durationSec + holdSec + next.reachSec;
+    }
     if (!next.started) network.require(task, next, durationSec);
     // After a delay the hold on a started stage may have to give, so each search sets that one.
     if (!task.started) network.require(next, task, -(durationSec + holdSec));
@@ -120,7 +132,8 @@ function tieToPresent({ network, now, dishes }: Kitchen, meal: Meal): void {
       const before = tasks[task.index - 1];
       const goesIn =
         task.stage.ovenC !== null && !(before && staysInOven(before.stage, task.stage));
-      network.require(now, task, goesIn ? preheatSec : 0);
+      const heatSec = task.stage.grill ? Math.min(preheatSec, GRILL_HEAT_SEC) : preheatSec;
+      network.require(now, task, goesIn ? heatSec : 0);
     }
   }
   for (const slot of meal.started ?? []) {

@@ -22,6 +22,8 @@ export interface MealDish {
   servedAfterSec?: number;
   /** What a second of waiting costs once it is finished. 1 by default. */
   waitWeight?: number;
+  /** The stage that finishes it, where the last only dishes it up. */
+  finishedBy?: number;
 }
 
 /** A stretch that the cook spends at the table, counted from the meal's serving time. */

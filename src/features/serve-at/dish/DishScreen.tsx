@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { forgetCorrection } from '@/data/serve-at/dishes';
 import { correctDish } from '@/data/serve-at/meals';
 import { changeDish, withoutDish, type Dish, type MealDraft } from '@/domain/serve-at/menu';
+import { withStarters } from '@/domain/serve-at/starters';
 import { useWrite } from '@/features/storage';
 import { Banner, Button, goBack, Screen, Text, toast } from '@/ui';
 
@@ -15,7 +16,7 @@ import { StageList } from './StageList';
 export function DishScreen(): ReactElement {
   const { id } = useLocalSearchParams<{ id: string }>();
   const draft = useDraft();
-  const dish = draft?.menu.dishes.find((one) => one.id === id);
+  const dish = draft && withStarters(draft.menu).dishes.find((one) => one.id === id);
 
   if (!draft) return <Screen title="Dish" back={SERVE_AT_ROUTE} />;
   return dish ? <DishEditor dish={dish} draft={draft} /> : <Redirect href={SERVE_AT_ROUTE} />;

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { formatDuration } from '@/domain/duration/format';
 import type { Dish } from '@/domain/serve-at/menu';
 import { waitMin, type OvenSpell, type Turn } from '@/domain/serve-at/timetable';
-import { isMadeAhead, waitsLong } from '@/domain/serve-at/waiting';
+import { isMadeAhead, longWait } from '@/domain/serve-at/waiting';
 import { dialSetting } from '@/domain/serve-at/wording';
 import { Icon, makeStyles, Row, space, Text, Touchable, useLayout } from '@/ui';
 
@@ -36,10 +36,9 @@ interface DishLaneProps {
 export function DishLane({ dish, turns, across, onPress }: DishLaneProps): ReactElement {
   const [first, last] = [turns[0], turns.at(-1)];
   const span = first && last && `${clock(first.start)} to ${clock(last.end)}`;
+  const waiting = longWait(turns);
   const wait =
-    last && waitsLong(last) && !isMadeAhead(last)
-      ? `Waits ${formatDuration(waitMin(last) * 60)}`
-      : undefined;
+    waiting && !isMadeAhead(waiting) ? `Waits ${formatDuration(waitMin(waiting) * 60)}` : undefined;
   return (
     <Lane
       name={dish.name}

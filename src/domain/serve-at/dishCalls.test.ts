@@ -1,0 +1,86 @@
+import { aDish } from '@test/meals';
+import { chicken, lines, plan, wording, yorkshires } from '@test/plans';
+
+import { dishedUpLast } from '../stages/dishingUp';
+import { advise } from './advice';
+import { shareText } from './shareText';
+
+const text = (...dishes) => shareText(plan(dishes), wording);
+const onHob = { onHob: true };
+
+test('a bird that has to wait does so whole, and is carved last', () => {
+  const duck = dishedUpLast(
+    aDish('Duck', [['Roast 90 @180 hold5', { coreC: 74 }], 'Carve 5 hands']),
+  );
+  expect(lines(plan([duck]))).toContain('18:55 Duck: Check for 74 °C at the core');
+  expect(text(duck, yorkshires)).toMatch(/18:32 .*under foil until 18:55[^]*18:55 {2}Duck: Carve/);
+  expect(advise(plan([duck, yorkshires]), 1, wording)[0].problem).toBe('Duck will wait 23 minutes');
+});
+
+test('a pudding that is baked ahead is warmed before it is scooped out', () => {
+  const cobbler = dishedUpLast(
+    aDish('Cobbler', ['Bake 50 @160', 'Scoop 2 hands'], { course: 'pudding' }),
+  );
+  expect(lines(plan([chicken, cobbler])).slice(-3)).toEqual([
+    '19:23 Cobbler: Warm through',
+    '19:38 Cobbler: Scoop',
+    '19:40 Serve pudding',
+  ]);
+});
+
+test('bread gives the oven up to the meat, and is warmed beside it', () => {
+  expect(lines(plan([chicken, aDish('Soda bread', ['Bake 35 @220'])]))).toEqual(
+    expect.arrayContaining([
+      '17:40 Chicken: Roast',
+      '18:55 Soda bread: Put back in the oven to heat through',
+    ]),
+  );
+});
+
+test('potatoes that have waited go back into the oven at the end', () => {
+  expect(lines(plan([aDish('Potatoes', ['Roast 50 @190']), yorkshires]))).toContain(
+    '18:55 Potatoes: Put back in the oven to heat through',
+  );
+});
+
+test('only what goes into the oven is told its temperature', () => {
+  const meanwhile = { meanwhile: true };
+  const roast = aDish('Roast', ['Roast 60 @200', ['Simmer 10', { ...onHob, ...meanwhile }]]);
+  const stew = aDish('Stew', [
+    ['Simmer 60', onHob],
+    ['Bake 15 @200', meanwhile],
+  ]);
+  expect(text(roast, stew)).toContain('Roast: Meanwhile, simmer (10 min)');
+  expect(text(roast, stew)).toContain('Stew: Meanwhile, bake (15 min · In the oven at 200 °C)');
+});
+
+test('a pan that waits for the oven comes off the heat', () => {
+  const salmon = aDish('Salmon', [['Sear 4 hands hold30', onHob], 'Roast 6 @220']);
+  expect(text(salmon, aDish('Rice', ['Fry 12 hands']))).toContain(
+    'Sear (4 min · Then take off the heat)',
+  );
+});
+
+test('a cream pie that cools for hours has an alarm for the fridge', () => {
+  const pie = aDish('Pie', ['Bake 50 @180', ['Cool 240', { standsOut: true }]], {
+    serving: 'cold',
+    perishables: ['dairy'],
+  });
+  expect(lines(plan([pie]))).toEqual(
+    expect.arrayContaining(['15:00 Pie: Cool', '16:30 Pie: Put in the fridge']),
+  );
+});
+
+test('a ham that is to stand for two hours spends the first in the fridge', () => {
+  const ham = aDish('Ham', [['Stand 120', { standsOut: true }], 'Bake 60 @160'], {
+    perishables: ['meat'],
+  });
+  expect(text(ham)).toContain(
+    '16:00  Ham: Stand (2 hr · In the fridge)\n17:00  Ham: Take out of the fridge',
+  );
+});
+
+test('cooked food that waits for its last touch is kept hot', () => {
+  const squash = aDish('Squash', ['Roast 40 @180 hold30', 'Toss 2 hands']);
+  expect(text(squash, yorkshires)).toContain('Squash: Take out of the oven (Keep hot until 18:58)');
+});

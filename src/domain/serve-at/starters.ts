@@ -1,0 +1,32 @@
+import { mainPart } from '../stages/character';
+import { anyWord } from '../stages/words';
+import type { Dish, Menu } from './menu';
+
+const OPENER = anyWord(
+  'soup, bisque, chowder, consomme, gazpacho, minestrone, dip, pate, baked brie',
+);
+const GOES_WITH_SOUP = anyWord(
+  'sandwich(?:es)?, toast(?:ies?)?, melts?, wraps?, \\w*breads?, rolls, salad, \\w*slaw',
+);
+const MEAT_FREE_MAIN = anyWord(
+  'lasagn[ae], risotto, pasta, spaghetti, gnocchi, noodles, pizza, curry, masala, pie, stuffed, tacos',
+);
+
+const isOpener = ({ name }: Dish): boolean => OPENER.test(mainPart(name));
+
+function isCentrepiece(dish: Dish): boolean {
+  const name = mainPart(dish.name);
+  if (dish.course !== 'main' || isOpener(dish) || GOES_WITH_SOUP.test(name)) return false;
+  const cooksMeat = dish.stages.some(({ coreC }) => coreC);
+  return cooksMeat || dish.perishables.includes('fish') || MEAT_FREE_MAIN.test(name);
+}
+
+/** Soup with bread is the meal, and soup with a roast is its starter, unless the cook has said. */
+export function withStarters(menu: Menu): Menu {
+  if (!menu.dishes.some(isCentrepiece)) return menu;
+  const dishes = menu.dishes.map((dish): Dish => {
+    const opens = dish.origin === 'drafted' && dish.course === 'main' && isOpener(dish);
+    return opens ? { ...dish, course: 'starter' } : dish;
+  });
+  return { ...menu, dishes };
+}
