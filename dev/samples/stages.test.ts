@@ -48,12 +48,12 @@ test.each([
   [
     'bolognese',
     [
-      'Prepare the ingredients',
-      'Fry the onion, carrot and celery',
+      'Prepare the onion, carrot and the rest',
+      'Fry the onion and carrot, then the beef',
       'Simmer the sauce 60 core 71',
       '+ Bring the water to the boil',
-      'Boil the spaghetti 10',
-      'Drain the spaghetti',
+      '+ Boil the spaghetti 10',
+      'Drain the spaghetti and finish the dish',
     ],
   ],
 ])('the sample %s is drafted as a cook would list it', (slug, expected) => {

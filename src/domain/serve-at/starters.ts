@@ -1,4 +1,4 @@
-import { mainPart } from '../stages/character';
+import { mainPart } from '../stages/title';
 import { anyWord } from '../stages/words';
 import type { Dish, Menu } from './menu';
 

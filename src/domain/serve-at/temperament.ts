@@ -1,4 +1,4 @@
-import { mainPart } from '../stages/character';
+import { mainPart } from '../stages/title';
 import { totalSec } from '../stages/totalSec';
 import { anyWord, hours, minutes } from '../stages/words';
 import type { Dish } from './menu';

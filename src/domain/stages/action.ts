@@ -1,6 +1,6 @@
 import type { Clause } from './clauses';
-import type { Sentence } from './sentences';
-import type { Method } from './verbs';
+import type { Meanwhile, Sentence } from './sentences';
+import { isOnHeat, type Method } from './verbs';
 
 /** One instruction, with what it does to the food and how long it takes. */
 export interface Action extends Clause {
@@ -13,11 +13,20 @@ export interface Action extends Clause {
   guessed: boolean;
   /** What the oven was last set to, whether or not this action uses it. */
   ovenC: number | null;
+  /** It is done while something earlier looks after itself. */
+  meanwhile?: Meanwhile;
 }
 
 export const NO_SENTENCE: Sentence = { text: '', step: -1, title: null };
 
-export const warmsThePan = ({ verb }: Action): boolean => verb === 'heat' || verb === 'melt';
+const UNTIL_MELTED = /^(?:place|put|set|stir)\b.*\buntil .{0,30}(?:melted|dissolve)/;
+
+export const warmsThePan = ({ verb, text }: Action): boolean =>
+  verb === 'heat' || verb === 'melt' || UNTIL_MELTED.test(text);
+
+/** It cooks food, which warming a pan or bringing it to the boil does not. */
+export const cooks = (action: Action): boolean =>
+  isOnHeat(action.method) && action.method !== 'heatUp' && !warmsThePan(action);
 
 /** Something that takes time although no step says so. */
 export function unwritten(

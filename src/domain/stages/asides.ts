@@ -6,12 +6,18 @@ import { anyWord, opensWith } from './words';
 const TIP_TITLE = anyWord(
   'tips?, notes?, hint, storage, storing, ^(?:to )?store, leftovers?, reheat(?:ing)?, variations?',
   'substitutions?, (?:make|do|get|prep)[ -]ahead, to freeze, freezing, freezer-friendly, from (?:the freezer|frozen), nutrition, optional, (?:calorie|vegan|free|overnight) option, schedule, in advance, suggestions?',
+  '^for (?:an? )?(?:\\w+ier|thicker|thinner|richer|quicker|more|extra)',
 );
 /** Advice that opens like this runs to the end of its step. */
 const FOR_ANOTHER_DAY = opensWith(
   'to (?:store|heat from|re-?(?:heat|crisp|warm)|freeze|(?:make|prepare|get) (?:\\w+ )?(?:ahead|in advance)|thaw|defrost|cook from frozen)',
   '(?:store |any |keep )?(?:any |the )?leftovers, (?:if|when) (?:freezing|reheating|making (?:\\w+ )?ahead)',
+  'at this (?:point|stage).{0,60} (?:frozen|freeze)',
 );
+/** A step that opens like this may be left out whole. */
+const ONLY_IF_WANTED =
+  /^(?:optional(?:ly)?|if you(?:'d| would)? (?:want|like|prefer|wish)|(?:[^,]{1,30}, )?if desired,)/;
+const IF_NEED_BE = /\b(?:minutes|mins?),? if (?:necessary|needed)\W*$/;
 const TIP_OPENERS = opensWith(
   "(?:top |pro |chef's |cook's )tips?, notes?, store(?!.* at least), leftovers?, alternat(?:iv)?ely, as an alternative, optional(?:ly)?",
   "or, to keep, to cook indoors, reheat, if, otherwise, do not, don't",
@@ -42,6 +48,7 @@ const OPENING_PHRASE = /^(?:to|for) [^,]{1,40}(?=,)/;
 
 function isTip({ text, title }: Sentence): boolean {
   if (TIP_TITLE.test(title ?? '') || TIP_OPENERS.test(text) || TIP_WORDS.test(text)) return true;
+  if (IF_NEED_BE.test(text) && findDurations(text).length === 1) return true;
   // "Chill for 2 hours and up to 2 days" is an instruction.
   const keeping = HOW_LONG_IT_KEEPS.exec(text);
   const before = text.slice(0, keeping?.index);
@@ -51,6 +58,8 @@ function isTip({ text, title }: Sentence): boolean {
 const AND_KEEP_IT =
   /,? (?:and|or|then) (?:store|keep|refrigerate|freeze)\b(?!.*least).{0,80}\bup to.{0,20}(?:days?|weeks?|months?)/;
 const BUT_IF = /(?:(?:,? but|;| [–—-]) if|\bfeel free)\b.*/;
+const BUT_DO_NOT =
+  /(?:(?:,| but|, but| and|--) ?(?:do not|don't)|\bcare(?:ful)? not to) [^,.;()\d]*(?=[,.;)]|$)/g;
 const OR_DO_THIS = / or,? (?:(?:you can|simply|just|ideally|for an? [^,]{1,30},) )?([a-z]+)/g;
 const TAKES_AN_OBJECT = /^ or \w+ (?:the|it|them|your|an?|in|for|until)\b/;
 const CHOICE_LENGTH = 80;
@@ -58,7 +67,7 @@ const SERVES = anyWord('serve, enjoy, eat, immediately');
 
 /** "Serve warm, or chill for an hour" offers two ways on, of which the first is taken. */
 function firstChoice(sentence: string): string {
-  const text = sentence.replace(AND_KEEP_IT, '').replace(BUT_IF, '');
+  const text = sentence.replace(AND_KEEP_IT, '').replace(BUT_IF, '').replace(BUT_DO_NOT, '');
   for (const { 1: verb = '', index } of text.matchAll(OR_DO_THIS)) {
     const first = text.slice(Math.max(0, index - CHOICE_LENGTH), index);
     const isComplete =
@@ -102,7 +111,8 @@ export function withoutAsides(sentences: Sentence[]): Sentence[] {
       way = wayToCook(title ?? '');
       isForLater = false;
     }
-    isForLater ||= FOR_ANOTHER_DAY.test(text);
+    isForLater ||=
+      FOR_ANOTHER_DAY.test(text) || (step !== previous?.step && ONLY_IF_WANTED.test(text));
     way = wayToCook(OPENING_PHRASE.exec(text)?.[0] ?? '') ?? way;
     isServed ||= /^(?:serve|enjoy)\b/.test(previous?.text ?? '');
     if (way && !firstWays.has(way.of) && !(isServed && !way.of)) firstWays.set(way.of, way.heat);

@@ -1,17 +1,22 @@
+import { wordsOf } from '../text/words';
 import { type Action, warmsThePan } from './action';
+import { type Food, jointWeightG, MEAT_WORDS } from './foods';
 import { isWaiting } from './verbs';
 import { anyWord, minutes } from './words';
 
 const IN_BATCHES = anyWord(
-  'in (?:(\\w+) )?batches, (?:per|each) batch, (?:cook|fry|place|bake) (?:\\w+,? ){1,4}at a time',
+  'in (?:(\\w+) )?batches, (?:per|each) batch, (?:cook|fry|place|bake) ((?:[\\w-]+,? ){1,5})at a time',
 );
-const BATCH_COUNTS = new Map([
-  ['3', 3],
-  ['three', 3],
-  ['4', 4],
-  ['four', 4],
-]);
-const USUAL_BATCHES = 2;
+const NUMBERS = ['one', 'two', 'three', 'four', 'five', 'six'];
+const SHARES: [words: RegExp, batches: number][] = [
+  [/(?:\b(?:a|one)[ -]quarter|¼|1\/4) of\b/, 4],
+  [/(?:\b(?:a|one)[ -]third|⅓|1\/3) of\b/, 3],
+  [/\bhalf (?:of|the)\b/, 2],
+];
+const FEWEST_BATCHES = 2;
+const MOST_BATCHES = 4;
+/** The meat that browns in a pan at one time. */
+const PANFUL_G = 500;
 const ADDS_NO_TIME = anyWord(
   'if (?:necessary|need(?:ed)?|you), as (?:necessary|needed), (?:may|might) (?:need|have), processor, blender, total, in all',
 );
@@ -21,9 +26,14 @@ const THE_REST = anyWord(
 );
 const THE_OTHER_SIDE = /^repeat\b.{0,20}\b(?:other|second) side/;
 const ONE_TO_A_PAN = anyWord(
-  '(?:tortilla|naan|chapat+i|roti|paratha|flatbread|pancake|crepe)s(?: recipe)?$, naan$',
+  '(?:tortilla|naan|chapat+i|roti|paratha|flatbread|pancake|crepe|fritter|latke|waffle)s$, naan$',
 );
 const A_STACK_SEC = minutes(15);
+/** Filling or coating the rest, once the recipe has shown how with one. */
+const PIECE_WORK_SEC = minutes(4);
+
+const isPieceWork = (action: Action | undefined): boolean =>
+  action?.method === 'work' && !isRepeat(action);
 
 const isCooking = (action: Action): boolean =>
   ['fry', 'appliance', 'bake', 'grill'].includes(action.method) && !warmsThePan(action);
@@ -31,22 +41,39 @@ const isCooking = (action: Action): boolean =>
 export const isRepeat = ({ text, timed, method }: Action): boolean =>
   THE_REST.test(text) && (!timed || isWaiting(method));
 
-function batchesIn(text: string): number {
+function numberIn(words = ''): number | undefined {
+  const numbers = wordsOf(words).map((word) => Number(word) || NUMBERS.indexOf(word) + 1);
+  return numbers.filter((number) => number > 0 && number <= NUMBERS.length).at(-1);
+}
+
+/** The panfuls that the food makes, by the share that goes in first or by how much meat there is. */
+function likelyBatches(text: string, foods: Food[], atATime?: number): number {
+  const share = SHARES.find(([words]) => words.test(text))?.[1];
+  if (share || !MEAT_WORDS.test(text)) return share ?? FEWEST_BATCHES;
+  const pieces = foods.find(({ name, count }) => count && MEAT_WORDS.test(name))?.count;
+  const panfuls =
+    atATime && pieces
+      ? Math.ceil(pieces / atATime)
+      : Math.round((jointWeightG(foods) ?? 0) / PANFUL_G);
+  return Math.min(MOST_BATCHES, Math.max(FEWEST_BATCHES, panfuls));
+}
+
+function batchesIn(text: string, foods: Food[]): number {
   const match = IN_BATCHES.exec(text);
   if (!match || ADDS_NO_TIME.test(text)) return 1;
-  return BATCH_COUNTS.get(match[1] ?? '') ?? USUAL_BATCHES;
+  return numberIn(match[1]) ?? likelyBatches(text, foods, numberIn(match[2]));
 }
 
 /** How often each action is done. "In batches" holds until the step ends or the pan is emptied. */
-function announcedRounds(actions: Action[]): number[] {
+function announcedRounds(actions: Action[], foods: Food[]): number[] {
   let batches = 1;
   return actions.map((action, index) => {
     const { sentence, verb, method, text } = action;
     const previous = actions[index - 1]?.sentence;
     if (sentence.step !== previous?.step || verb === 'remove' || verb === 'transfer') batches = 1;
-    if (sentence !== previous) batches = Math.max(batches, batchesIn(sentence.text));
+    if (sentence !== previous) batches = Math.max(batches, batchesIn(sentence.text, foods));
     if (!isCooking(action)) return 1;
-    return method === 'bake' ? batchesIn(text) : batches;
+    return method === 'bake' ? batchesIn(text, foods) : batches;
   });
 }
 
@@ -57,8 +84,7 @@ function panfulBefore(actions: Action[], repeat: number): number[] {
   for (let index = repeat - 1; index >= 0; index -= 1) {
     const action = actions[index];
     if (!action || (step !== undefined && action.sentence.step !== step)) break;
-    if (action.method === 'work' && action.seconds >= minutes(1) && !action.sentence.meanwhile)
-      break;
+    if (action.method === 'work' && action.seconds >= minutes(1) && !action.meanwhile) break;
     if (isRepeat(action) && !THE_OTHER_SIDE.test(action.text)) break;
     if (!isCooking(action)) continue;
     step = action.sentence.step;
@@ -68,17 +94,23 @@ function panfulBefore(actions: Action[], repeat: number): number[] {
 }
 
 /** Lengthens cooking that is done more than once: in batches, or on each side in turn. */
-export function countBatches(actions: Action[]): Action[] {
-  const rounds = announcedRounds(actions);
+export function countBatches(actions: Action[], foods: Food[]): Action[] {
+  const rounds = announcedRounds(actions, foods);
   const turned = new Set<number>();
+  const pieceWork = new Set<number>();
   for (const [index, action] of actions.entries()) {
-    for (const repeated of isRepeat(action) ? panfulBefore(actions, index) : []) {
+    if (!isRepeat(action)) continue;
+    const panful = panfulBefore(actions, index);
+    const batches = likelyBatches(panful.map((at) => actions[at]?.sentence.text).join(' '), foods);
+    if (panful.length === 0 && isPieceWork(actions[index - 1])) pieceWork.add(index);
+    for (const repeated of panful) {
       if (THE_OTHER_SIDE.test(action.text)) turned.add(repeated);
-      else rounds[repeated] = Math.max(rounds[repeated] ?? 1, USUAL_BATCHES);
+      else if (rounds[repeated] === 1) rounds[repeated] = batches;
     }
   }
   return actions.map((action, index) => {
-    if (isRepeat(action) && !action.timed) return { ...action, seconds: 0 };
+    if (isRepeat(action) && !action.timed)
+      return { ...action, method: 'work', seconds: pieceWork.has(index) ? PIECE_WORK_SEC : 0 };
     const batches = rounds[index] ?? 1;
     const seconds = action.seconds * batches * (turned.has(index) ? 2 : 1);
     return { ...action, seconds, guessed: action.guessed || batches > 1 };

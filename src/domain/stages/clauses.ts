@@ -19,7 +19,7 @@ const ADVERBS =
   '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|meanwhile) ){0,2}';
 /** An opening phrase that lacks its comma: "in a large bowl whisk", "while it is baking make". */
 const OPENING =
-  '^(?:in|to|on|using|with|once|when|while)\\b[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|processor|mixer|hot|heat|melted|done|cooked|boiling|cooking|baking|cooks|bakes) ';
+  '^(?:in|to|on|using|with|once|when|while)\\b[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|boiling|cooking|baking|cooks|bakes) ';
 const STARTS_A_SENTENCE = endsWith(
   '^\\W*',
   '^(?:in|on|using|with|once|when|while|meanwhile|meantime|now|next|first|finally)\\b[^,]*, ',
@@ -27,7 +27,7 @@ const STARTS_A_SENTENCE = endsWith(
   OPENING,
 );
 const STARTS_A_COMMAND = endsWith(
-  `(?:^\\W*|[,;:.–—&] ?| - |\\b(?:and|then|you'll|you will|continue to|want to|need to|sure to|oven (?:is )?(?:pre-?)?heat(?:s|ing)|use [^.;]{1,50} to) |${OPENING})${ADVERBS}`,
+  `(?:^\\W*|[,;:.–—&] ?| - |\\b(?:and|then|you'll|you will|continue to|begin to|want to|need to|sure to|oven (?:is )?(?:pre-?)?heat(?:s|ing)|use [^.;]{1,50} to) |${OPENING})${ADVERBS}`,
 );
 /** "Leave the dough to rise", "let it simmer", "continue to cook". */
 const STARTS_AN_INFINITIVE = endsWith(
@@ -37,7 +37,10 @@ const STARTS_AN_INFINITIVE = endsWith(
 const STARTS_A_PURPOSE = endsWith(
   '(?<!\\b(?:ready|begins?|starts?|starting|beginning|time|chance|going)) to ',
 );
-const STARTS_A_PARTICIPLE = endsWith('\\b(?:continue|keep|finish|start by|begin by) (?:first )?');
+const STARTS_A_PARTICIPLE = endsWith(
+  '\\b(?:continue|carry on|keep|finish|start by|begin by) (?:first )?',
+  '\\b(?:make|prepare|prep)\\b[^,]*,? by ',
+);
 const IS_NO_PLACE_FOR_A_VERB = endsWith('\\([^)]*', '\\b(?:the|an?) ');
 /** "It will continue to cook" tells what happens, not what to do. */
 const FORETELLS = endsWith("(?<!\\b(?:you|we)) (?:will|should|may|might|would|won't)\\b[^,;–—-]*");
@@ -48,19 +51,22 @@ const PURPOSES = anyWord('cool, rest, chill, rise, prove, marinate');
 const FOODS = anyWord('cream, juice, zest');
 const LOOKS = anyWord(
   'brown, warm, set, top, toast, roast, stew, mince, crumble, rub, smoke, char, soften, bubble, steam, spray, form',
-  'pickle, marinade, steep, stand, sizzle, core, rise, melt, dip, frost, infuse',
+  'pickle, marinade, steep, stand, sizzle, core, rise, melt, dip, frost, infuse, skewer, work, break, dollop',
 );
 const OBJECT = /^ (?:the|an?|it|them|each|for|aside|with)\b/;
 const OBJECT_OR_PLACE =
   /^,|^ (?:the|an?|it|them|each|all|some|for|until|with|aside|in|into|over|on|together|at|up|another|\d+)\b/;
 /** "Sit the chicken on top" puts it there, and is no wait. */
 const SETS_DOWN =
-  /^(?:sit|stand|rest) (?:the|it|them|each|an?)\b[^,]*? (?:on|in|over)\b(?!(?:(?! and )[^,])*\bfor\b)/;
+  /^(?:sit|rest) (?:evenly|flat|against|snugly)|^(?:sit|stand|rest) (?:the|it|them|each|an?)\b[^,]*? (?:on|in|over)\b(?!(?:(?! and )[^,])*\bfor\b)/;
+/** Fried food is drained at leisure, as food in water cannot be. */
+const DRAINS_FAT = /^drain\b[^,]*\b(?:on|fat|grease|oil)\b/;
 /** "Let", "leave" and their like only introduce the verb that follows. */
 const AUXILIARIES = anyWord('let, leave, allow, continue, keep, start');
 
 function isCommand(word: string, before: string, after: string): boolean {
   if (IS_NO_PLACE_FOR_A_VERB.test(before) || /^ (?:of|time)\b/.test(after)) return false;
+  if (word === 'soften' && /(?:aside|temperature|out) to $/.test(before)) return false;
   if (STARTS_AN_INFINITIVE.test(before) && VERBS.get(word)?.method !== 'work') return true;
   if (STARTS_A_PURPOSE.test(before) && PURPOSES.test(word)) return true;
   if (!STARTS_A_COMMAND.test(before)) return false;
@@ -79,7 +85,8 @@ function verbAt(sentence: string, written: string, index: number): string | unde
   }
   const end = index + written.length;
   if (!isCommand(word, before, sentence.slice(end, end + LOOK_AHEAD))) return undefined;
-  return SETS_DOWN.test(sentence.slice(index, index + LOOK_BACK)) ? 'put' : word;
+  const clause = sentence.slice(index, index + LOOK_BACK);
+  return SETS_DOWN.test(clause) || DRAINS_FAT.test(clause) ? 'put' : word;
 }
 
 /** Splits a lower-case sentence before each verb that tells the cook to do something. */

@@ -1,40 +1,97 @@
-import type { Action } from './action';
-import { isWaiting } from './verbs';
+import { type Action, unwritten } from './action';
+import { BAKES } from './foodWords';
+import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, minutes } from './words';
 
 export const ICING = anyWord('frost(?:ing)?, buttercream, icing(?! sugar)');
 const COOLS = anyWord('cool');
 const FOR_LONG = anyWord('overnight, hours');
 const COLD_WATER = anyWord('(?:iced?|cold|running) water, ice bath');
+const ONCE_COOLED = /^(?:once|when) (?:\S+ ){0,5}(?:cool(?:ed)?|cold)\b(?! enough)/;
+const COOLED_FOOD = /\bcooled(?: \w+){1,2}/;
+const STILL_WARM = anyWord('warm, hot');
 
 /** Food that has been in the oven for longer than this is hot to its middle. */
-const BAKED_THROUGH_SEC = minutes(20);
+const BAKED_THROUGH_SEC = minutes(24);
+/** Melted butter and toasted nuts have been on the heat no longer than this. */
+const BARELY_HEATED_SEC = minutes(5);
 const BEFORE_ICING_SEC = minutes(60);
-const IN_WATER_SEC = minutes(5);
+const OUT_OF_THE_OVEN_SEC = minutes(30);
+const QUICKLY_SEC = minutes(5);
 const IN_AIR_SEC = minutes(20);
 
 const isGuessedCooling = ({ timed, method, text }: Action): boolean =>
   !timed && method === 'rest' && COOLS.test(text) && !FOR_LONG.test(text);
 
+const lastBakeIn = (actions: Action[]): number =>
+  actions.map(({ method }) => method).lastIndexOf('bake');
+
+function needsItCold({ verb, sentence: { text } }: Action): boolean {
+  if (ONCE_COOLED.test(text) || BAKES.test(COOLED_FOOD.exec(text)?.[0] ?? '')) return true;
+  return (verb === 'frost' || verb === 'pipe') && !STILL_WARM.test(text);
+}
+
+/** "Ice the cooled cakes" may be all that a recipe says of cooling them. */
+function withUnspokenCooling(actions: Action[]): Action[] {
+  const at = lastBakeIn(actions);
+  const [bake, after] = [actions[at], actions.slice(at + 1)];
+  const next = after.find((action) => isWaiting(action.method) || needsItCold(action));
+  if (!bake || !next || isWaiting(next.method)) return actions;
+  const cooling = { ...unwritten('rest', IN_AIR_SEC, 'cool', bake.sentence), verb: 'cool' };
+  return [...actions.slice(0, at + 1), cooling, ...after];
+}
+
+/** Where one chilling is timed, a bare "refrigerate" elsewhere only puts a part by. */
+function withoutIdleChills(actions: Action[]): Action[] {
+  const isMeasured = ({ timed, text }: Action): boolean => timed || FOR_LONG.test(text);
+  if (!actions.some((action) => action.method === 'chill' && isMeasured(action))) return actions;
+  return actions.map((action) => {
+    if (action.method !== 'chill' || isMeasured(action)) return action;
+    return {
+      ...action,
+      seconds: action.text.includes('until') ? Math.min(action.seconds, IN_AIR_SEC) : 0,
+    };
+  });
+}
+
 function onlyWaitBeforeIcing(actions: Action[]): Action | undefined {
-  const bakedAt = actions.map(({ method }) => method).lastIndexOf('bake');
   const icedAt = actions.map(({ text }) => ICING.test(text)).lastIndexOf(true);
-  const waits = actions.slice(bakedAt, icedAt + 1).filter(({ method }) => isWaiting(method));
+  const waits = actions
+    .slice(lastBakeIn(actions), icedAt + 1)
+    .filter(({ method, seconds }) => isWaiting(method) && seconds > 0);
   return waits.length === 1 ? waits[0] : undefined;
 }
 
 /** A cake takes an hour to cool for icing. A syrup, biscuits or beans in iced water do not. */
-export function withCoolingTimes(actions: Action[]): Action[] {
+export function withCooling(written: Action[]): Action[] {
+  const actions = withUnspokenCooling(withoutIdleChills(written));
   const beforeIcing = onlyWaitBeforeIcing(actions);
-  let bakedSec = 0;
-  return actions.map((action, index) => {
-    const { method, seconds, text } = action;
-    if (method === 'bake') bakedSec += seconds;
-    if (!isGuessedCooling(action)) return action;
+  // Since the last cooling.
+  let [bakedSec, heatedSec, hasCooled] = [0, 0, false];
+  // "Cool for 10 minutes in the tin" counts towards cooling completely.
+  let statedSec = 0;
+
+  function coolingSec(action: Action, previous: Action | undefined): number {
+    const { seconds, text } = action;
+    if (hasCooled && heatedSec === 0) return 0;
     if (bakedSec > BAKED_THROUGH_SEC) {
-      return action === beforeIcing ? { ...action, seconds: BEFORE_ICING_SEC } : action;
+      if (action === beforeIcing) return BEFORE_ICING_SEC;
+      return seconds > QUICKLY_SEC ? Math.max(seconds, OUT_OF_THE_OVEN_SEC) : seconds;
     }
-    const isInWater = COLD_WATER.test(`${actions[index - 1]?.text ?? ''} ${text}`);
-    return { ...action, seconds: Math.min(seconds, isInWater ? IN_WATER_SEC : IN_AIR_SEC) };
+    const isQuick =
+      (heatedSec <= BARELY_HEATED_SEC && seconds < IN_AIR_SEC) ||
+      COLD_WATER.test(`${previous?.text ?? ''} ${text}`);
+    return Math.min(seconds, isQuick ? QUICKLY_SEC : IN_AIR_SEC);
+  }
+
+  return actions.map((action, index) => {
+    if (action.method === 'bake') bakedSec += action.seconds;
+    if (isOnHeat(action.method)) heatedSec += action.seconds;
+    if (isOnHeat(action.method)) statedSec = 0;
+    if (action.timed && action.method === 'rest') statedSec += action.seconds;
+    if (!isGuessedCooling(action)) return action;
+    const seconds = coolingSec(action, actions[index - 1]);
+    if (seconds >= IN_AIR_SEC) [bakedSec, heatedSec, hasCooled] = [0, 0, true];
+    return { ...action, seconds: Math.max(0, seconds - statedSec) };
   });
 }

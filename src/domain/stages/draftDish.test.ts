@@ -58,7 +58,7 @@ test('a roast is drafted as a cook would list it', () => {
       ovenC: null,
       meanwhile: true,
     },
-    { label: 'Leave to rest', durationSec: 900, hands: false, standsOut: true },
+    { label: 'Take the chicken out to rest', durationSec: 900, hands: false, standsOut: true },
     { label: 'Carve the chicken', hands: true },
   ]);
 });
@@ -151,7 +151,7 @@ describe('stated times', () =>
     ['Fry for 3 minutes. Repeat with the remaining batter.', '~6H'],
     ['Fry in batches for 3 minutes. Repeat with the rest.', '~6H'],
     ['Fry for 2 minutes. Repeat on the second side. Repeat with the remaining fritters.', '~8H'],
-    ['Fry for 6 minutes. Simmer for 9 minutes. Fill a wrap. Repeat with the rest.', '6H 9 ~2H'],
+    ['Fry for 6 minutes. Simmer for 9 minutes. Fill a wrap. Repeat with the rest.', '6H 9 ~6H'],
     ['Set a timer for 30 minutes and let it rest for 30 minutes.', '30'],
     ['Simmer for 10 minutes. Add the peas after 10 minutes. Simmer for 4 minutes.', '10 4'],
     ['Sit the chicken on top of the onions. Roast at 190C for 1 hour.', '~1H 60@190'],
@@ -202,7 +202,7 @@ describe('hidden work', () =>
     ['Bring a pan of water to the boil and add the pasta. Drain.', '~10 ~10 ~1H'],
     ['Peel the potatoes and cut them into chunks.', '~13H', ['1.2 kg floury potatoes']],
     ['Peel the garlic.', '~3H', ['2 cloves garlic']],
-    [['Simmer the sauce for 1 hour.', 'Boil the spaghetti for 10 minutes.'], '60 +~10 10'],
+    [['Simmer the sauce for 1 hour.', 'Boil the spaghetti for 10 minutes.'], '60 +~10 +10'],
   ]));
 
 describe('meanwhile', () =>
@@ -440,7 +440,7 @@ test('flatbreads are timed as a stack, not as one', () => {
 
 test.each([
   ['Chicken (Cheesecake Factory style)', 'Fry for 10 minutes.', { serving: 'keepsWarm' }],
-  ['Nut cake', 'Bake for 30 minutes. Spread with the icing.', { serving: 'cold' }],
+  ['Chilled pea soup', 'Simmer for 10 minutes.', { serving: 'cold' }],
   ['Burrata appetizer', 'Fry the figs for 5 minutes.', { course: 'starter' }],
 ])('%s is known by its title', (title, steps, character) => {
   expect(draft(steps, [], title)).toMatchObject(character);
@@ -466,12 +466,12 @@ describe('labels are the recipe’s own words', () => {
     ],
     ['Soften the spring onions', 'Soup', 'Soften 4 sliced spring onions in 50 g butter.'],
     [
-      'Add the onion and sauté',
+      'Sauté the onion',
       'Soup',
       'Pour a little milk into a pan. Add the onion. Sauté for 3 minutes.',
     ],
     [
-      'Heat the oil and add the onion',
+      'Cook the onion',
       'Soup',
       'Heat 2 tbsp oil in a pan. Add the onion and salt and cook for 5 minutes.',
     ],

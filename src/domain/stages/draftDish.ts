@@ -3,12 +3,14 @@ import { roundTo } from '../quantity';
 import { type Action, NO_SENTENCE, unwritten } from './action';
 import { withoutAsides } from './asides';
 import { asAStack } from './batches';
-import { courseOf, mainPart, servingOf } from './character';
+import { courseOf, servingOf } from './character';
+import { withCookTime } from './cookTime';
 import { dishedUpLast } from './dishingUp';
 import { type Food, foodsIn, perishablesIn, safeCoreC } from './foods';
 import { withHiddenWork } from './hiddenWork';
 import { holdBetween, isHotAfter, standsOut } from './holds';
 import { guessedOvenC } from './kitchen';
+import { withKnifeWork } from './knifeWork';
 import { labelsFor } from './labels/labelsFor';
 import { markMeanwhiles } from './markMeanwhiles';
 import { coreAfter, lastCookingOfMeat } from './meatCheck';
@@ -19,6 +21,7 @@ import { isInEnglish, readByTheClock } from './readByTheClock';
 import { dressedLast, isLeafySalad } from './salad';
 import { sentencesOf } from './sentences';
 import { secondsOf, type Spell, spellsOf } from './spells';
+import { mainPart } from './title';
 import type { DishDraft, DishSource, Stage } from './types';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
@@ -26,16 +29,19 @@ import { anyWord, hours, minutes } from './words';
 const GRILL_C = 240;
 const OVERNIGHT_SEC = hours(8);
 const RAISING_AGENT = anyWord(
-  'yeast, baking powder, baking soda, bicarbonate, self[ -]ra?ising, egg whites?',
+  '(?<!nutritional )yeast, baking powder, baking soda, bicarbonate, self[ -]ra?ising, cake mix',
 );
 const USUAL_PREP_MIN = 10;
 
 function actionsOf({ title, steps, prepMin, cookMin }: DishSource, foods: Food[]): Action[] {
   const sentences = sentencesOf(steps);
   const written = isInEnglish(sentences)
-    ? readActions(markMeanwhiles(withoutAsides(sentences)), foods)
+    ? readActions(markMeanwhiles(withoutAsides(sentences)), foods, mainPart(title))
     : readByTheClock(sentences);
-  if (written.length > 0) return withHiddenWork(asAStack(written, mainPart(title)), foods);
+  if (written.length > 0) {
+    const timed = withCookTime(asAStack(written, mainPart(title)), cookMin);
+    return withKnifeWork(withHiddenWork(timed), foods);
+  }
   const preparation = unwritten('work', minutes(prepMin || USUAL_PREP_MIN));
   return cookMin ? [preparation, unwritten('simmer', minutes(cookMin))] : [preparation];
 }
@@ -70,7 +76,7 @@ function nextInLine(spells: Spell[], index: number): Spell | undefined {
 export function draftDish(recipe: DishSource): DishDraft {
   const foods = foodsIn(recipe.ingredients);
   const spells = placeMeanwhiles(spellsOf(actionsOf(recipe, foods)));
-  const labels = labelsFor(spells, namesIn(recipe.title, foods));
+  const labels = labelsFor(spells, namesIn(recipe, foods));
   const perishables = perishablesIn(recipe.title, foods);
   const rising = foods.some(({ name }) => RAISING_AGENT.test(name));
   const coreC = safeCoreC(foods, recipe.steps);
@@ -96,11 +102,7 @@ export function draftDish(recipe: DishSource): DishDraft {
     };
   });
 
-  const dish: DishDraft = {
-    stages,
-    serving: servingOf(recipe, spells),
-    course: courseOf(recipe, foods),
-    perishables,
-  };
-  return isLeafySalad(recipe.title, foods) ? dressedLast(dish) : dishedUpLast(dish);
+  const course = courseOf(recipe, foods);
+  const dish = { stages, serving: servingOf(recipe, spells, course), course, perishables };
+  return isLeafySalad(recipe.title, foods) ? dressedLast(dish, hot) : dishedUpLast(dish);
 }

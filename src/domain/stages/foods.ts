@@ -16,15 +16,19 @@ export interface Food {
 
 const POULTRY = anyWord('chickens?, turkey, duck, goose, poussins?, hens?, pheasant, quail');
 const RED_MEAT = anyWord(
-  'beef, steaks?, brisket, sirloin, rib-?eye, chuck, veal, lamb, mutton, venison, pork, gammon, ribs',
+  'beef, steaks?, brisket, sirloin, rib-?eye, chuck, picanha, oxtails?, tri-tip, veal, lamb, mutton, venison, pork, gammon, ribs',
 );
 const MINCED = anyWord('minced?, ground, sausages?, sausagemeat, (?:ham)?burgers?, meatballs?');
-const UNNAMED_MEAT = anyWord('sausages?, sausagemeat, mince, meatballs');
+const UNNAMED_MEAT = anyWord(
+  'sausages?, sausagemeat, mince, meatballs, (?:goat|stew(?:ing)?|ground|minced) meat',
+);
 const CURED = anyWord('bacon, ham, pancetta, chorizo, salami, prosciutto');
 const ONLY_A_FLAVOUR = anyWord(
-  'stock, broth, bouillon, fat, dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
+  'stock, broth, bouillon, fat(?! cap), dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
 );
-const ALREADY_COOKED = anyWord('cooked, precooked, leftover, rotisserie, deli, corned, smoked');
+const ALREADY_COOKED = anyWord(
+  'cooked, precooked, leftover, rotisserie, deli, corned, smoked, shredded, pulled, to serve, optional',
+);
 export const FISH = anyWord(
   'fish, salmon, cod, haddock, tuna, trout, bass, bream, mackerel, halibut, tilapia, sole, hake, snapper',
   'swordfish, monkfish, prawns?, shrimps?, scallops?, mussels, clams, squid, crab, lobster, seafood',
@@ -50,6 +54,8 @@ export const MEAT_WORDS = new RegExp(
     .map(({ source }) => source)
     .join('|'),
 );
+
+export const FLESH = new RegExp(`${MEAT_WORDS.source}|${FISH.source}|tofu|tempeh|paneer`);
 
 const A_CORE_READING = anyWord(
   '(?:internal|core) temp\\w*, (?:reads|registers|reaches) (?:[56]\\d|1[2-4]\\d)\\w?',

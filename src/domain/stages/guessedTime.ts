@@ -1,4 +1,5 @@
 import type { Clause } from './clauses';
+import { UNTIL_ITS_CORE } from './kitchen';
 import { isWaiting, type Method, VERBS } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
@@ -22,17 +23,45 @@ const VAGUE_TIMES: Guesses = [
 const BY_METHOD: Partial<Record<Method, Guesses>> = {
   heatUp: [
     [anyWord('back, return'), minutes(2)],
-    [anyWord('(?:pot|pan|saucepan) of, salted, (?:with|in) (?:\\w+ ){0,4}water'), minutes(10)],
+    [
+      anyWord('(?:pot|pan|saucepan) of, salted, (?:with|(?<!stir |pour )in) (?:\\w+ ){0,4}water'),
+      minutes(10),
+    ],
     [anyWord('boil, boiling'), minutes(5)],
     [anyWord('simmer'), minutes(2)],
   ],
   simmer: [
     [anyWord('(?:warmed|heated) through, ^heat, ^warm, ^continue(?!.* until)'), minutes(2)],
-    [anyWord('thick\\w*, ^reduce'), minutes(5)],
+    [anyWord('thick\\w*, reduce, evaporate'), minutes(5)],
+    [
+      /^[^,]*\b(?:noodles|tortellini|ravioli|gnocchi|peas|asparagus|broccoli|green beans)\b/,
+      minutes(5),
+    ],
     [anyWord('potato(?:es)?, rice, quinoa, lentils, absorbed'), minutes(15)],
     [anyWord('^cook, ^prepare'), minutes(10)],
   ],
-  fry: [[anyWord('^cooking, (?:other|second) side'), minutes(3)]],
+  fry: [
+    [/^heat\b.{0,60}\b(?:3[2-7]\d|1[6-9]\d)(?!\d| ?(?:g|ml))/, minutes(6)],
+    [
+      anyWord(
+        '^(?!cook|fry|saute|sear|brown|grill|heat).{0,80} (?:until|till) .{0,40}(?:melt|dissolve|wilt)\\w*',
+      ),
+      minutes(2),
+    ],
+    [
+      anyWord(
+        '^cooking, (?:other|second) side, ^finish, ^let (?:\\w+ )?(?:sit|stand), ^(?:stir|whisk|toss|mix|add|pour) .*until',
+      ),
+      minutes(3),
+    ],
+    [anyWord('cooked through, internal temp\\w*, (?:each|both) sides?'), minutes(8)],
+  ],
+  bake: [
+    [
+      anyWord('to (?:get hot|heat|melt|warm), until (?:\\w+ ){0,3}(?:melt|heat|warm)(?:s|ed)?'),
+      minutes(10),
+    ],
+  ],
   appliance: [
     [anyWord('microwave'), minutes(2)],
     [anyWord('^cook'), minutes(20)],
@@ -46,7 +75,10 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
 };
 
 /** "Transfer to the fridge" takes time only where something is waited for. */
-const timeThere = (text: string): number => (text.includes('until') ? minutes(20) : 0);
+function timeThere(text: string, method: Method): number {
+  if (method === 'grill' || (method === 'fry' && !UNTIL_ITS_CORE.test(text))) return minutes(4);
+  return text.includes('until') ? minutes(20) : 0;
+}
 
 const IF_YOU_LIKE = anyWord('if (?:desired|liked|you like|you wish)');
 const PUT_BY = anyWord(
@@ -64,6 +96,6 @@ export function guessedTime({ verb, text }: Clause, method: Method, sentence: st
     firstFit(method === 'work' ? [] : VAGUE_HOURS, text) ??
     firstFit(VAGUE_TIMES, text) ??
     firstFit(BY_METHOD[method], method === 'heatUp' ? sentence : text) ??
-    (known.method === 'work' && method !== 'work' ? timeThere(text) : known.guessSec)
+    (known.method === 'work' && method !== 'work' ? timeThere(text, method) : known.guessSec)
   );
 }

@@ -1,69 +1,102 @@
-import { type Action, unwritten } from './action';
-import type { Food } from './foods';
+import { type Action, unwritten, warmsThePan } from './action';
+import { FISH, MEAT_WORDS } from './foods';
+import { PASTA } from './foodWords';
 import { BOILING_WATER } from './kitchen';
-import { knifeWorkSec, listedKnifeWork } from './knifeWork';
-import { PASTA } from './methodOf';
-import type { Sentence } from './sentences';
-import { isOnHeat } from './verbs';
+import type { Meanwhile } from './sentences';
+import { isOnHeat, isOnHob } from './verbs';
 import { anyWord, minutes } from './words';
 
 const BOILS = anyWord('^(?:boil|parboil|blanch|steam)');
+const BOILS_ONLY_WATER = /^boil (?:the |some |an? (?:\w+ ){1,2}of )?(?:salted )?(?:water|kettle)/;
 const UNDER_PRESSURE = anyWord('(?:high|low|manual)[ -]pressure, pressure[ -]cook');
-const COMING_UP_SEC = minutes(10);
-const PASTA_SEC = minutes(10);
 const OWN_WATER = anyWord(
   'salted water, (?:pan|pot|saucepan) of (?:\\w+ ){0,2}water, packet, package',
 );
+const ALWAYS_FRIED = anyWord('onions?, mushrooms, bacon');
+const SHALLOW_PAN = anyWord('skillet, fry(?:ing)? ?pan, wok, deglaze');
+const FILLS_A_PAN = anyWord('water, stock, broth, pot, saucepan');
 
-function needsBoilingWater({ method, verb, text, sentence }: Action, isPanHot: boolean): boolean {
+const COMING_UP_SEC = minutes(10);
+const SHALLOW_BOIL_SEC = minutes(2);
+const PASTA_SEC = minutes(10);
+const FRYING_SEC = minutes(5);
+/** How many actions away a related one may be. */
+const REACH = 8;
+
+function needsBoilingWater(action: Action, isPanHot: boolean): boolean {
+  const { method, verb, text, sentence, meanwhile } = action;
   if (method !== 'simmer') return false;
-  if (BOILING_WATER.test(sentence.text)) return true;
+  if (BOILING_WATER.test(sentence.text)) return !sentence.text.includes('bowl of');
   const boilsAsItIs = /^boil (?:for|until)\b/.test(text) && !sentence.text.includes('water');
   const boils =
-    (BOILS.test(text) && !boilsAsItIs) || (verb === 'cook' && PASTA.test(sentence.text));
+    (BOILS.test(text) && !boilsAsItIs) ||
+    ((verb === 'cook' || verb === 'prepare') && PASTA.test(sentence.text));
   const hasItsOwnPan =
-    !isPanHot || !!sentence.meanwhile || OWN_WATER.test(text) || PASTA.test(text.slice(0, 25));
+    !isPanHot || !!meanwhile || OWN_WATER.test(text) || PASTA.test(text.split('until')[0] ?? '');
   return boils && hasItsOwnPan;
 }
 
 /** Water is put on to boil while earlier cooking finishes, so that hot food does not wait for it. */
-function duringCooking(sentence: Sentence, actions: Action[]): Sentence {
-  const earlier = actions.filter(({ seconds }) => seconds > minutes(5)).at(-1);
-  if (sentence.meanwhile || !earlier || !isOnHeat(earlier.method)) return sentence;
-  return { ...sentence, meanwhile: 'duringAnything' };
+function duringCooking({ meanwhile }: Action, before: Action[]): Meanwhile | undefined {
+  const earlier = before.filter(({ seconds }) => seconds > minutes(5)).at(-1);
+  return meanwhile ?? (earlier && isOnHeat(earlier.method) ? 'duringAnything' : undefined);
 }
 
-/** "Bring to the boil and add the pasta. Drain" never says that the pasta cooks. */
-function leavesPastaBoiling(actions: Action[], index: number): boolean {
-  const [before, adding, ...after] = index > 0 ? actions.slice(index - 1, index + 5) : [];
-  if (before?.method !== 'heatUp' || adding?.verb !== 'add' || adding.timed) return false;
-  return PASTA.test(adding.text) && !after.some(({ method }) => method === 'simmer');
+/** "Bring to the boil and add the pasta. Drain" never says that the pasta cooks. Nor need frying be. */
+function unspokenCooking(adding: Action, before: Action[], after: Action[]): Action[] {
+  if (adding.verb !== 'add' || adding.method !== 'work') return [];
+  const heat = before.filter(({ method }) => method !== 'work').at(-1);
+  const next = after.find(({ method }) => method !== 'work');
+  const cooking = { ...adding, verb: 'cook', text: 'cook' };
+  if (heat?.method === 'heatUp' && PASTA.test(adding.text)) {
+    const isSpoken = after
+      .slice(0, REACH / 2)
+      .some(({ method, seconds }) => method === 'simmer' && seconds > minutes(1));
+    return isSpoken ? [] : [{ ...cooking, method: 'simmer', seconds: PASTA_SEC }];
+  }
+  const isRaw = [MEAT_WORDS, FISH, ALWAYS_FRIED].some((kind) => kind.test(adding.text));
+  const isInHotFat = heat?.method === 'fry' && warmsThePan(heat) && !heat.timed;
+  return isRaw && isInHotFat && !isOnHob(next?.method ?? 'work')
+    ? [{ ...cooking, method: 'fry', seconds: FRYING_SEC }]
+    : [];
 }
 
-/** Adds what recipes take for granted: the chopping, and water or a cooker coming up to heat. */
-export function withHiddenWork(actions: Action[], foods: Food[]): Action[] {
-  const all = listedKnifeWork(foods);
+/** "Boil the water" only brings it to the boil, and a sauce in a hot frying pan is there at once. */
+function asComingToTheBoil(action: Action, before: Action[]): Action {
+  if (action.timed) return action;
+  if (BOILS_ONLY_WATER.test(action.text)) return { ...action, method: 'heatUp' };
+  if (action.method !== 'heatUp') return action;
+  const lately = [...before, action].map(({ sentence }) => sentence.text).join(' ');
+  const isShallow = SHALLOW_PAN.test(lately) && !FILLS_A_PAN.test(lately);
+  return isShallow ? { ...action, seconds: Math.min(action.seconds, SHALLOW_BOIL_SEC) } : action;
+}
+
+/** Adds what recipes take for granted: water or a cooker coming up to heat, and food cooking. */
+export function withHiddenWork(actions: Action[]): Action[] {
+  const all: Action[] = [];
   let hasBoiled = false;
   let isPanHot = false;
-  for (const [index, action] of actions.entries()) {
-    const { method, sentence, text, timed } = action;
+  for (const [index, written] of actions.entries()) {
+    const before = all.slice(-REACH);
+    const action = asComingToTheBoil(written, before);
+    const { method, sentence, text, timed, verb, meanwhile } = action;
     if (!hasBoiled && needsBoilingWater(action, isPanHot)) {
-      all.push(unwritten('heatUp', COMING_UP_SEC, 'water', duringCooking(sentence, all)));
+      const water = unwritten('heatUp', COMING_UP_SEC, 'water', sentence);
+      all.push({ ...water, meanwhile: duringCooking(action, all) });
       hasBoiled = true;
     } else if (timed && UNDER_PRESSURE.test(text)) {
-      all.push(unwritten('heatUp', COMING_UP_SEC, 'pressure', sentence));
+      all.push({ ...unwritten('heatUp', COMING_UP_SEC, 'pressure', sentence), meanwhile });
     }
     // A sauce that has come to the boil is no water for the pasta.
     hasBoiled ||= method === 'heatUp' && (!isPanHot || sentence.text.includes('water'));
+    if (verb === 'steam' || (verb === 'drain' && before.at(-1)?.method === 'simmer'))
+      hasBoiled = false;
     isPanHot ||= method === 'fry' || method === 'simmer';
     const isWater = method === 'heatUp' && OWN_WATER.test(text);
-    all.push({
-      ...action,
-      sentence: isWater ? duringCooking(sentence, all) : sentence,
-      seconds: Math.max(action.seconds, timed ? 0 : knifeWorkSec(action, foods)),
-    });
-    if (leavesPastaBoiling(actions, index))
-      all.push(unwritten('simmer', PASTA_SEC, 'pasta', sentence));
+    all.push(
+      isWater ? { ...action, meanwhile: duringCooking(action, all) } : action,
+      ...unspokenCooking(action, before, actions.slice(index + 1, index + 1 + REACH)),
+    );
   }
   return all;
 }

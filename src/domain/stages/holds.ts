@@ -1,5 +1,5 @@
-import { PASTA } from './methodOf';
-import { secondsOf, type Spell } from './spells';
+import { PASTA } from './foodWords';
+import { drainingIn, secondsOf, type Spell } from './spells';
 import type { Stage } from './types';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
@@ -10,22 +10,33 @@ export interface FoodState {
   /** It has been on the heat, and has not been cooled since. */
   hot: boolean;
   perishable: boolean;
-  /** It holds yeast, baking powder or whisked whites, which will not wait for the oven. */
+  /** The dish has yeast or baking powder in it. */
   rising: boolean;
 }
 
 const RISING = anyWord('rise, risen, prove, proof, ferment, doubled?, dough');
+const MIXED_TO_RISE = anyWord(
+  'flours?, batter, dough, yeast, baking powder, (?:dry|all(?: the)?) ingredients',
+);
+const WHISKED_UP = anyWord('peaks, until stiff');
 const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
 
-const rises = ({ method, main }: Spell): boolean =>
+export const rises = ({ method, main }: Spell): boolean =>
   method === 'rest' && RISING.test(main.sentence.text);
 
 export const standsOut = (spell: Spell): boolean => spell.method === 'rest' && !rises(spell);
 
-function coldHold(spell: Spell, next: Spell, { perishable, rising }: FoodState): Hold {
+/** Once it is mixed, a risen batter or a meringue will not wait for the heat. */
+function losesItsAir(spell: Spell, next: Spell, { rising, hot }: FoodState): boolean {
+  if (spell.method === 'rest') return rises(spell) || (rising && !hot && next.method === 'bake');
+  if (spell.method !== 'work' || !isOnHeat(next.method)) return false;
+  const text = spell.actions.map((action) => action.text).join(' ');
+  return WHISKED_UP.test(text) || (rising && MIXED_TO_RISE.test(text));
+}
+
+function coldHold(spell: Spell, next: Spell, { perishable }: FoodState): Hold {
   if (spell.method === 'chill') return { holdSec: hours(4), waitIn: 'fridge' };
   if (isWaiting(next.method)) return { holdSec: spell.hands ? 0 : minutes(15) };
-  if (rises(spell) || (rising && next.method !== 'work')) return { holdSec: minutes(15) };
   return perishable ? { holdSec: hours(4), waitIn: 'fridge' } : { holdSec: hours(4) };
 }
 
@@ -34,7 +45,8 @@ function hotHoldSec(spell: Spell, next: Spell): number {
   // A joint that rests for a quarter of an hour holds its heat far longer than a steak does.
   if (spell.method === 'rest') return minutes(secondsOf(spell) >= minutes(10) ? 30 : 10);
   if (spell.method === 'heatUp' || INTO_HOT_FAT.test(spell.main.text + next.main.text)) return 0;
-  if (spell.method === 'simmer' && PASTA.test(spell.main.text)) return 0;
+  const isInWater = PASTA.test(spell.main.sentence.text) || drainingIn(next);
+  if (spell.method === 'simmer' && isInWater) return 0;
   // Parboiled, seared or assembled food is off the heat until the oven has room.
   if (next.method === 'bake' && spell.method !== 'bake') return minutes(30);
   // Out of the oven, food keeps its heat while its sauce is made.
@@ -44,7 +56,8 @@ function hotHoldSec(spell: Spell, next: Spell): number {
 
 /** How long food may wait between two spells: preparation for hours, food on the heat not at all. */
 export function holdBetween(spell: Spell, next: Spell | undefined, state: FoodState): Hold {
-  if (!next) return { holdSec: 0 };
+  if (!next) return spell.method === 'chill' ? { holdSec: 0, waitIn: 'fridge' } : { holdSec: 0 };
+  if (losesItsAir(spell, next, state)) return { holdSec: minutes(15) };
   return state.hot ? { holdSec: hotHoldSec(spell, next) } : coldHold(spell, next, state);
 }
 
@@ -52,6 +65,7 @@ export function holdBetween(spell: Spell, next: Spell | undefined, state: FoodSt
 export function cools(spell: Spell): boolean {
   return (
     spell.method === 'chill' ||
+    (spell.method === 'rest' && secondsOf(spell) > hours(1)) ||
     (spell.main.verb === 'cool' && secondsOf(spell) >= minutes(spell.main.timed ? 20 : 15))
   );
 }

@@ -1,5 +1,6 @@
 import { dialCelsius, findOvenTemperatures } from '../quantity';
 import type { Clause } from './clauses';
+import { PASTA } from './foodWords';
 import { VERBS } from './verbs';
 import { anyWord, opensWith } from './words';
 
@@ -10,6 +11,8 @@ export type Heat = 'pan' | 'pot' | 'oven' | 'grill' | 'barbecue' | 'iron' | 'app
 export interface Kitchen {
   /** The heat that was last used. */
   heat: Heat | null;
+  /** The food last spoken of is in a pan that is still over its flame. */
+  isLit: boolean;
   ovenC: number | null;
   /** "Grill" means a barbecue or a griddle in this recipe, and not the top of the oven. */
   grillsOutside: boolean;
@@ -27,10 +30,11 @@ export const INTO_COLD = anyWord(
 );
 export const UNTIL_ITS_CORE = anyWord('until .{0,40}(?:thermometer|internal temp\\w*)');
 export const UNDER_GRILL = anyWord(
-  'under (?:\\S+ ){0,3}(?:grill|broiler), oven to (?:broil|grill), ^broil',
+  'under (?:\\S+ ){0,3}(?:grill|broiler), oven to (?:broil|grill), to the broiler, ^broil',
 );
 export const APPLIANCE = anyWord(
   'slow[ -]?cook(?:er)?, crock[ -]?pot, instant ?pot, air[ -]?fry(?:er)?, rice cooker, toaster oven, halogen oven, smoker, ^smoke',
+  '^select, start/stop',
   '(?:high|low|manual|to)[ -]pressure, pressure[ -]cook(?:er)?, bread machine, canner, sous vide, ice cream ma\\w+',
 );
 export const MICROWAVE = anyWord('microwave(?![ -](?:safe|proof))');
@@ -53,6 +57,15 @@ const HEATS_FAT = /^(?:pre-?)?(?:heat|melt|warm)\b.{0,50}\b(?:oil|butter|ghee|fa
 const HOB = anyWord(
   'sauce ?pan, stove(?:top)?, hob, burner, same (?:pan|pot), (?:in|to) an? (?:large |small |medium )?(?:pan|pot)',
   '(?:over|on) (?:an? )?(?:low|med|high|moderate|gentle)(?:\\S* ){1,3}(?:heat|flame), over medium',
+);
+const OVER_A_FLAME = anyWord(
+  '(?:over|on|to) (?:\\S+ ){0,3}(?:heat|flame|stove|hob), over (?:medium|low|high), in an? (?:\\S+ ){0,2}saucepan, heat (?:\\w+ ){0,2}to',
+  'over (?:\\S+ ){0,5}(?:simmering|boiling) water',
+);
+const AWAY_FROM_THE_HOB = anyWord(
+  '(?:from|off) (?:of )?(?:the )?(?:heat|flame|burner|stove|hob), heat off, ^(?:drain|cool|serve|chill|refrigerate), to cool',
+  '(?:bowl|mixer|blender|processor|jug|dish|tin)(?!.* over)',
+  '^(?:whisk|beat|mix|cream|sift) (?:together|the|\\d+)(?!.* (?:into|over|until thick|constantly)|.*(?:pan|pot|sauce|mixture))',
 );
 const ADDS = opensWith('add, pour, stir in, whisk in, cover with, combine, fill');
 const LIQUID = anyWord(
@@ -92,6 +105,7 @@ export function openKitchen(method: string, ingredients: string): Kitchen {
   const american = AMERICAN_WORDS.test(ingredients) && !METRIC_AMOUNT.test(ingredients);
   return {
     heat: null,
+    isLit: false,
     // A recipe may name its temperature only after the food has gone in.
     ovenC: ovenSettingIn(method.replace(ANOTHER_DIAL, ''), american) ?? null,
     grillsOutside: (american || OUTDOOR_GRILL.test(method)) && !/\bunder .{0,20}grill/.test(method),
@@ -102,6 +116,7 @@ export function openKitchen(method: string, ingredients: string): Kitchen {
 function hobHeat({ verb, text }: Clause, last: Heat | null): Heat | null {
   const method = VERBS.get(verb ?? '')?.method;
   if (method === 'simmer' || TO_THE_BOIL.test(text) || BOILING_WATER.test(text)) return 'pot';
+  if (verb === 'cook' && PASTA.test(text)) return 'pot';
   if (method === 'fry' || HEATS_FAT.test(text)) return 'pan';
   const isOnHob = FRYING_PAN.test(text) || HOB.test(text);
   if (ADDS.test(text) && LIQUID.test(text) && (isOnHob || last === 'pan')) return 'pot';
@@ -129,6 +144,12 @@ function heatNamedBy(clause: Clause, { heat, ovenC, grillsOutside }: Kitchen): H
   return hobHeat(clause, heat) ?? (couldBeOven && OVENWARE.test(text) ? 'oven' : null);
 }
 
+function isLitAfter(clause: Clause, heat: Heat | null, wasLit: boolean): boolean {
+  if ((heat !== 'pan' && heat !== 'pot') || AWAY_FROM_THE_HOB.test(clause.text)) return false;
+  const method = VERBS.get(clause.verb ?? '')?.method ?? 'work';
+  return wasLit || ['cook', 'fry', 'simmer'].includes(method) || OVER_A_FLAME.test(clause.text);
+}
+
 /** The kitchen once a clause has been carried out. */
 export function afterClause(kitchen: Kitchen, clause: Clause): Kitchen {
   const { text } = clause;
@@ -138,5 +159,6 @@ export function afterClause(kitchen: Kitchen, clause: Clause): Kitchen {
   const isOil =
     (HEATS_FAT.test(text) || /\boil\b.{0,30}\d{3}/.test(text)) && !text.includes('oven');
   const setting = setsAnotherDial || isOil ? undefined : ovenSettingIn(text, kitchen.american);
-  return { ...kitchen, heat, ovenC: setting ?? kitchen.ovenC };
+  const isLit = isLitAfter(clause, heat, kitchen.isLit);
+  return { ...kitchen, heat, isLit, ovenC: setting ?? kitchen.ovenC };
 }

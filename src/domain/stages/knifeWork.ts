@@ -1,8 +1,9 @@
 import { sumOf } from '../basics/arrays';
 import { stem, wordsOf } from '../text/words';
 import { type Action, unwritten } from './action';
-import type { Food } from './foods';
-import { anyWord, minutes } from './words';
+import { type Food, MEAT_WORDS } from './foods';
+import { isWaiting } from './verbs';
+import { anyWord, hours, minutes } from './words';
 
 const CUTTING = anyWord(
   'chop(?:ped)?, diced?, sliced?, minced?, grated?, shredded, cubed, julienned, cut, quartered, halved, crushed',
@@ -16,7 +17,6 @@ const BOUGHT_READY = anyWord(
   'minced (?:beef|pork|lamb|turkey|chicken), crushed (?:red pepper|tomatoes), sliced (?:almonds|bread), shredded coconut',
 );
 const GRAMS_A_PIECE = 150;
-const MOST_NAMED = 3;
 const MOST_PIECES = 8;
 const MOST_GRAMS_CLEANED = 2500;
 
@@ -39,13 +39,10 @@ function workSec(jobs: string, food: Food): number {
 }
 
 /** The work in lines such as "1 kg potatoes, peeled and chopped", if there is any. */
-export function listedKnifeWork(foods: Food[]): Action[] {
+function listedKnifeWork(foods: Food[]): Action[] {
   const toDo = foods.filter((food) => workSec(food.line, food) > 0);
   const seconds = sumOf(toDo, (food) => workSec(food.line, food));
-  const names =
-    toDo.length > MOST_NAMED
-      ? 'ingredients'
-      : toDo.map(({ name }) => name.split(' or ').at(-1)).join(', ');
+  const names = toDo.map(({ name }) => name.split(' or ').at(-1)).join(', ');
   return seconds > 0
     ? [{ ...unwritten('work', seconds, `prepare ${names}`), verb: 'prepare' }]
     : [];
@@ -53,12 +50,43 @@ export function listedKnifeWork(foods: Food[]): Action[] {
 
 const OBJECT_WORDS = 5;
 
+const nounOf = (name: string): string => stem(wordsOf(name).at(-1) ?? '');
+
 /** How long "peel the potatoes" takes for as many as the recipe lists. Other actions get 0. */
-export function knifeWorkSec({ verb, text, sentence }: Action, foods: Food[]): number {
+function knifeWorkSec({ verb, text, sentence }: Action, foods: Food[]): number {
   if (!verb || !(CUTTING.test(verb) || CLEANING.test(verb))) return 0;
   // "Peel and cut them" takes its food from the rest of the sentence.
   const isBare = /^\w+(?: them\b| it\b|,? (?:and )?$)/.test(text);
   const object = (isBare ? wordsOf(sentence.text) : wordsOf(text).slice(0, OBJECT_WORDS)).map(stem);
-  const food = foods.find(({ name }) => object.includes(stem(wordsOf(name).at(-1) ?? '')));
+  const food = foods.find(({ name }) => object.includes(nounOf(name)));
   return food && workSec(food.line, food) === 0 ? workSec(verb, food) : 0;
+}
+
+const LONG_WAIT_SEC = hours(1);
+
+const stemsIn = (actions: Action[]): Set<string> =>
+  new Set(actions.flatMap(({ text }) => wordsOf(text)).map(stem));
+
+/** Adds the chopping. What is not wanted until after a long soak or marinade is left until then. */
+export function withKnifeWork(written: Action[], foods: Food[]): Action[] {
+  const actions = written.map((action) => ({
+    ...action,
+    seconds: Math.max(action.seconds, action.timed ? 0 : knifeWorkSec(action, foods)),
+  }));
+  const at = actions.findIndex(({ method }) => method !== 'work');
+  const wait = actions[at];
+  if (!wait || !isWaiting(wait.method) || wait.seconds < LONG_WAIT_SEC)
+    return [...listedKnifeWork(foods), ...actions];
+
+  const [before, after] = [actions.slice(0, at + 1), actions.slice(at + 1)];
+  const [early, late] = [stemsIn(before), stemsIn(after)];
+  const canWait = ({ name }: Food): boolean =>
+    late.has(nounOf(name)) && !early.has(nounOf(name)) && !MEAT_WORDS.test(name);
+  const meanwhile = after[0]?.meanwhile;
+  return [
+    ...listedKnifeWork(foods.filter((food) => !canWait(food))),
+    ...before,
+    ...listedKnifeWork(foods.filter(canWait)).map((action) => ({ ...action, meanwhile })),
+    ...after,
+  ];
 }

@@ -4,10 +4,12 @@ import { anyWord, opensWith } from './words';
 
 const AN_EARLIER_FOOD =
   '(?!(?:\\S+ ){0,4}(?:still|hot|warm|running)\\b)(?:the|it|they|that|this|your|\\w+ (?:is|are))';
-const COOKS = '(?:cook|bak|roast|simmer|boil|rest|cool|chill|marinat|ris|soak|steam)(?:e?s|ing)?';
+const COOKS =
+  '(?:cook|bak|roast|simmer|boil|rest|cool|chill|marinat|ris|soak|steam|grill)(?:e?s?|ing)';
 const MEANWHILE = anyWord(
   'meanwhile, (?:in the )?mean ?time, during (?:this|that) time, while (?:you )?wait(?:ing)?',
-  '^(?:during|in|for) the last \\S+ min\\w*',
+  '^(?:during|in|for|towards) the (?:last|final) \\S+ min\\w*',
+  '^(?:when|once) (?:\\S+ ){1,4}(?:almost|nearly) (?:done|ready|cooked|finished|tender)',
   '^(?:about |around )?\\S+ min\\w* before (?:the end|(?:\\S+ ){1,3}(?:done|ready|cooked))',
   `^(?:while|whilst) ${AN_EARLIER_FOOD}, (?<!(?:(?<!fill|topp|ic|frost|dress|stuff)ing|ly) )(?:while|whilst|^as) (?!you)(?:\\S+ ){1,4}(?:${COOKS}|being \\w+ed)`,
 );
@@ -16,12 +18,12 @@ const TENDS = opensWith('stir, turn, flip, baste, shake, keep, check, break, pre
 const ONLY_PREHEATS =
   /^[^,]*, (?:pre-?)?heat (?:the |your )?oven[^,]*$|\bwhile (?:the |your )?oven\b/;
 const NAMES_A_WAIT =
-  /\b(?:while|whilst|as) (?:\S+ ){1,3}(?:cool|rest|chill|marinat|ris)(?:e?s|ing)\b/;
+  /\b(?:while|whilst|as) (?:\S+ ){1,5}(?<!the )(?:cool|rest|chill|marinat|ris)(?:e?s?|ing)\b/;
 const ON_THE_HEAT = anyWord('(?<!you )cook, simmer, boil, steam, bake, roast');
 const SERVES = opensWith('(?:to )?serve');
 /** The recipe turns back to what was left cooking. */
-const REJOINS = opensWith(
-  '(?:once|when|after) (?:\\S+ ){0,5}(?:done|cooked|ready|baked|roasted|cooled|chilled|risen|finished|set|tender)',
+export const REJOINS = opensWith(
+  '(?:once|when|after) (?:\\S+ ){0,5}(?:done|cooked|ready|baked|roasted|cooled|chilled|risen|finished|set|tender|marina[td]ed|rested|soaked)',
   'while (?:\\S+ ){0,4}(?:hot|warm)',
   '(?:remove|take) (?:\\S+ ){0,5}(?:oven|fridge|refrigerator)',
   'continue (?:cook|bak|roast)ing, (?:\\w+ly )?(?:pour|spoon|brush|drizzle|spread) (?:\\S+ ){1,7}over (?:\\S+ ){0,2}(?:cooked|baked|roasted|hot|warm|crust|cake|each)',

@@ -1,42 +1,70 @@
 import type { Action } from './action';
 import { MEAT_WORDS } from './foods';
 import { secondsOf, type Spell } from './spells';
-import { isOnHeat } from './verbs';
-import { anyWord, hours } from './words';
+import { isOnHeat, isOnHob } from './verbs';
+import { anyWord, hours, minutes } from './words';
 
 /** Meat that is named in passing: "while the lamb rests", "chicken stock", "serve with the pork". */
 const IN_PASSING = /\bserve\b.*|^(?:while|as|once|when) [^,]*|\b\w+ (?:stock|broth|juices|fat)/g;
 
-const cooksMeat = ({ method, sentence }: Action): boolean =>
-  isOnHeat(method) && MEAT_WORDS.test(sentence.text.replace(IN_PASSING, ''));
+const TAKES_IT_OUT = anyWord(
+  '^(?:remove|transfer|lift|take)(?! (?:off )?(?:the )?(?:lid|foil|cover)), set aside',
+);
+const ANOTHER_PAN = anyWord(
+  'an? (?:\\w+ ){0,2}(?:pot|saucepan), (?:another|separate) (?:\\w+ )?\\w*(?:pan|pot|skillet), packet, package, keep warm',
+);
+
+const namesMeat = ({ sentence }: Action): boolean =>
+  MEAT_WORDS.test(sentence.text.replace(IN_PASSING, ''));
+
+const cooksMeat = (action: Action): boolean => isOnHeat(action.method) && namesMeat(action);
+
+const actionsOf = ({ openers = [], actions }: Spell): Action[] => [...openers, ...actions];
+
+/** Whether the meat that `spell` cooks is still in the pan or the oven for `next`. */
+function carriesOn(spell: Spell, next: Spell): boolean {
+  if (!isOnHeat(next.method) || !next.meanwhile !== !spell.meanwhile) return false;
+  const isSameHeat =
+    next.method === spell.method || (isOnHob(next.method) && isOnHob(spell.method));
+  const sinceTheMeat = spell.actions.slice(
+    Math.max(0, spell.actions.map(cooksMeat).lastIndexOf(true)),
+  );
+  return (
+    isSameHeat &&
+    ![...sinceTheMeat, ...(next.openers ?? []), ...next.actions.slice(0, 1)].some(
+      ({ text, sentence }) => TAKES_IT_OUT.test(text) || ANOTHER_PAN.test(sentence.text),
+    )
+  );
+}
 
 /**
  * The last spell that cooks a dish's meat: one that names it, one in an oven or a cooker, or the
  * longest on the heat. A sauce made while the meat rests is none of those.
  */
 export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
-  const cooking = spells.filter(({ method }) => isOnHeat(method) && method !== 'heatUp');
+  const firstNamed = spells.findIndex((spell) => actionsOf(spell).some(namesMeat));
+  const isCooking = ({ method }: Spell): boolean => isOnHeat(method) && method !== 'heatUp';
+  const sinceNamed = spells.slice(Math.max(0, firstNamed)).filter(isCooking);
+  const cooking = sinceNamed.length > 0 ? sinceNamed : spells.filter(isCooking);
   const longest = Math.max(...cooking.map(secondsOf));
   const cooksEverything = (spell: Spell): boolean =>
     !spell.meanwhile &&
     (spell.method === 'bake' ||
       (spell.method === 'appliance' && spell.main.timed) ||
-      secondsOf(spell) === longest);
+      (secondsOf(spell) === longest && !spell.hands));
   const naming = cooking.filter((spell) => spell.actions.some(cooksMeat));
   // Giblets that are fried while the turkey roasts are not the meat to check.
   const meaty = naming.some(({ meanwhile }) => !meanwhile)
     ? naming.filter(({ meanwhile }) => !meanwhile)
     : naming;
-  const last = cooking.filter((spell) => meaty.includes(spell) || cooksEverything(spell)).at(-1);
-  // "Turn, cover and cook for 5 minutes more" need not name the meat again.
-  const stepOf = (spell: Spell): number | undefined => spell.actions.at(-1)?.sentence.step;
-  const next = last && spells[spells.indexOf(last) + 1];
-  const carriesOn =
-    last &&
-    next?.method === last.method &&
-    !next.meanwhile &&
-    (stepOf(next) === stepOf(last) || !next.hands);
-  return carriesOn ? next : (last ?? cooking.at(-1));
+  let last =
+    cooking.filter((spell) => meaty.includes(spell) || cooksEverything(spell)).at(-1) ??
+    cooking.find((spell) => secondsOf(spell) === longest);
+  for (const next of last ? spells.slice(spells.indexOf(last) + 1) : []) {
+    if (!last || !carriesOn(last, next)) break;
+    last = next;
+  }
+  return last;
 }
 
 const STEWED_C = 71;
@@ -44,6 +72,10 @@ const STEWS = anyWord('stew, casserole, curry, braised, pulled, pie, hot ?pot, s
 
 /** Meat in a stew is cooked through, however rare a steak of it may be. */
 export function coreAfter(spell: Spell, safeC: number, title: string): number {
-  const isStewed = spell.method === 'simmer' || secondsOf(spell) >= hours(3) || STEWS.test(title);
+  const isStewed =
+    (spell.method === 'simmer' && secondsOf(spell) > minutes(10)) ||
+    spell.main.text.includes('pressure') ||
+    secondsOf(spell) >= hours(3) ||
+    STEWS.test(title);
   return isStewed ? Math.max(safeC, STEWED_C) : safeC;
 }

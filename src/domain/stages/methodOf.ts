@@ -1,4 +1,5 @@
 import type { Clause } from './clauses';
+import { PASTA } from './foodWords';
 import {
   APPLIANCE,
   type Heat,
@@ -23,16 +24,13 @@ const METHOD_ON: Record<Heat, Method> = {
   appliance: 'appliance',
 };
 
-export const PASTA = anyWord(
-  'pasta, spaghetti, linguine, tagliatelle, fettuccine, penne, rigatoni, macaroni, noodles',
-);
 const BOILED = anyWord(
-  '^cook (?:the )?(?:rice|quinoa|lentils), al dente, (?:package|packet|pack|box) (?:instructions|directions)',
+  '^cook (?:the |your |some |enough )?(?:brown |white |basmati )?(?:rice|quinoa|lentils), al dente, (?:package|packet|pack|box) (?:instructions|directions)',
 );
 const BROWNS = anyWord(
   'browned, to brown, golden, caramel, amber, translucent, fragrant, crispy?(?!-), (?:per|each) side, until (?:the )?onions?',
 );
-const BRINGS = opensWith('bring, heat, return, let, allow');
+const BRINGS = opensWith('bring, heat, return, let, allow, cook until');
 const PUTS_ON_TO_BOIL = /^(?:put|place|set)\b.{0,60}\bto (?:bring to (?:a|the) )?boil\b/;
 const NAMES_ITS_FOOD =
   /^\w+ (?!(?:for|until|at|in|on|another|an?|about|covered|uncovered|it|them)\b)[a-z]/;
@@ -53,10 +51,15 @@ const TENDS_THE_HEAT = opensWith(
 );
 const STIRS_OVER_HEAT = /^(?:stir|whisk|toss|mix)\b.{0,80}\b(?:over|on) [^,]{0,20}heat\b/;
 const PROGRAMMES = opensWith(
-  'select, adjust, lock, close, secure, set (?:the )?(?:time|timer|to|for)',
+  'select, adjust, lock, close, secure, set (?:the )?(?:time|timer|to|for), set .{0,30}(?:function|mode|programm?e?)',
 );
 const BOILS_DOWN =
   /^reduce (?:it |the (?:sauce|liquid|stock|wine) )?(?:by (?:about )?(?:half|a third|two)|until|for)\b/;
+const STIRS = opensWith('stir, whisk, toss, mix, break, chop, move');
+const UNTIL_IT_COOKS =
+  /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|(?:heat|warm)ed)/;
+const UNDISTURBED = anyWord('without (?:stirring|moving|touching), undisturbed');
+const FOR_A_PURPOSE = anyWord('until, to (?:get hot|heat|melt|brown|crisp|warm through)');
 const DRIES_OR_SETS = anyWord('steam[ -]dry, ^(?:let|leave|allow)(?: \\w+){0,3} set');
 
 function cookingMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
@@ -86,6 +89,17 @@ function timedWorkMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
   return !verb || PUTS_SOMEWHERE.test(verb) ? 'rest' : 'work';
 }
 
+/** Over a flame, "stir until thick" and "leave it to reduce" are cooking. */
+function methodOverAFlame(
+  { verb, text }: Clause,
+  heat: Heat,
+  isTimed: boolean,
+): Method | undefined {
+  if (COOKS_DOWN.test(text)) return 'simmer';
+  if (!isTimed) return verb && UNTIL_IT_COOKS.test(text) ? 'fry' : undefined;
+  return STIRS.test(verb ?? '') ? METHOD_ON[heat] : undefined;
+}
+
 /** What a clause does to the food, in the kitchen as that clause leaves it. */
 export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Method {
   const { verb, text } = clause;
@@ -97,6 +111,8 @@ export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Me
   )
     return isTimed ? 'simmer' : 'heatUp';
   if (MICROWAVE.test(text) && (isTimed || method !== 'work')) return 'appliance';
+  if (method === 'rest' && kitchen.isLit && UNDISTURBED.test(text))
+    return METHOD_ON[kitchen.heat ?? 'pan'];
   if (DRIES_OR_SETS.test(text) && !INTO_COLD.test(text)) return 'rest';
   if (BOILS_DOWN.test(text) || (verb === 'prepare' && PASTA.test(text) && /according/.test(text)))
     return 'simmer';
@@ -106,8 +122,13 @@ export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Me
   if (INTO_COLD.test(text) && (isTimed || method === 'rest' || PUTS_SOMEWHERE.test(text)))
     return 'chill';
   if (method !== 'work') return method;
+  const overAFlame =
+    kitchen.isLit && kitchen.heat && methodOverAFlame(clause, kitchen.heat, isTimed);
+  if (overAFlame) return overAFlame;
   if (isTimed) return timedWorkMethod(clause, kitchen);
   if (kitchen.heat && TENDS_THE_HEAT.test(text) && UNTIL_ITS_CORE.test(text))
     return METHOD_ON[kitchen.heat];
-  return INTO_OVEN.test(text) && /\buntil\b/.test(text) ? 'bake' : 'work';
+  if (!FOR_A_PURPOSE.test(text)) return 'work';
+  if (UNDER_GRILL.test(text)) return 'grill';
+  return INTO_OVEN.test(text) ? 'bake' : 'work';
 }

@@ -10,6 +10,7 @@ const FREQUENT_CARE = anyWord(
   '(?:stir|whisk|toss|turn|flip)\\w* (?:\\w+ ){0,2}(?:frequently|often|regularly|every (?:minute|few minutes|[1-3]\\b))',
   'and stir, (?:stirring|whisking)(?=,| until| for| with)',
 );
+const STIRS = /^(?:keep |continue )?(?:stir|whisk|toss|mix|break|chop|mov)(?:e|r?ing)?\b(?! in\b)/;
 const LITTLE_CARE = anyWord(
   'occasionally, now and (?:then|again), from time to time, every, once or twice',
 );
@@ -34,7 +35,7 @@ function panNeedsWatching({ seconds, text, sentence, verb }: Action): boolean {
 }
 
 export function needsHands(action: Action): boolean {
-  const { method, seconds, text, sentence, verb, timed, guessed } = action;
+  const { method, seconds, text, sentence, timed, guessed } = action;
   if (method === 'work')
     return !timed || seconds <= (KEEPS_GOING.test(text) ? LONGEST_WORK_SEC : minutes(15));
   if (isWaiting(method)) return seconds <= minutes(1);
@@ -42,7 +43,7 @@ export function needsHands(action: Action): boolean {
   if (seconds <= NOT_WORTH_LEAVING_SEC) return true;
   if (method === 'appliance') return false;
   if (CONSTANT_CARE.test(timed ? text : sentence.text)) return true;
-  if (verb === 'stir' && !LITTLE_CARE.test(text)) return true;
+  if (STIRS.test(text) && !LITTLE_CARE.test(text)) return true;
   if (FREQUENT_CARE.test(text)) return seconds <= LONGEST_WORK_SEC;
   // A stated time that is also a guess has been multiplied by batches.
   return method === 'fry' && ((timed && guessed) || panNeedsWatching(action));

@@ -1,9 +1,9 @@
-import { secondsOf, type Spell } from './spells';
+import { rejoined, secondsOf, type Spell } from './spells';
 import { isWaiting } from './verbs';
 import { minutes } from './words';
 
 /** Draining or mashing may stand between the cooking and the "meanwhile" that refers to it. */
-const FOLLOW_UP_SEC = minutes(6);
+export const FOLLOW_UP_SEC = minutes(6);
 const ROOMY_SEC = minutes(10);
 
 /** The first unbroken run of spells of a kind. */
@@ -40,7 +40,7 @@ export function placeMeanwhiles(spells: Spell[]): Spell[] {
     while (placed[at]?.meanwhile) at += 1;
     placed.splice(at, 0, spell);
   }
-  return withOnePairOfHands(placed);
+  return rejoined(withOnePairOfHands(placed));
 }
 
 /** Water can boil beside the frying, but work that needs hands has to follow it. */

@@ -1,19 +1,25 @@
 import type { Action } from './action';
 import { countBatches } from './batches';
 import { type Clause, clausesOf } from './clauses';
-import { withCoolingTimes } from './cooling';
+import { withCooling } from './cooling';
 import { type Food, jointWeightG } from './foods';
 import { guessedTime } from './guessedTime';
 import { afterClause, type Kitchen, openKitchen } from './kitchen';
 import { methodOf } from './methodOf';
 import { addOrAmend } from './references';
 import type { Sentence } from './sentences';
+import { withSideWork } from './sideWork';
 import { statedTime } from './statedTime';
 import { isWaiting } from './verbs';
-import { opensWith } from './words';
+import { anyWord, opensWith } from './words';
 
 const PREHEATING = opensWith(
   'pre-?heat, (?:let|allow|leave) (?:\\w+ ){0,3}pre-?heat, (?:heat|warm) (?:up )?(?:\\S+ ){0,2}(?<!dutch |the |in )(?:the )?(?:oven|grill|broiler), heat to \\d+\\w*',
+);
+/** Seeing to the equipment, or keeping food warm, holds up nothing. */
+const NO_PART_OF_THE_DISH = anyWord(
+  '^(?:chill(?:ing)?|place|put|freeze) [^,]{0,30}(?:beaters?|(?:machine|maker) bowl), ^soak [^,]{0,20}(?:skewers|mou?ld), ^(?:heat|warm) [^,]{0,12}(?:knife|plates)',
+  '^(?:let )?keep (?:\\w+ ){0,2}warm',
 );
 /** "You should fit four in a large skillet" moves no food into one. */
 const OBSERVES = /^(?:you|it|this|they)\b(?!.*\boven\b)/;
@@ -36,16 +42,17 @@ function toAction(
     timed: stated !== null,
     guessed: stated?.guessed ?? true,
     ovenC: kitchen.ovenC,
+    meanwhile: sentence.meanwhile,
   };
 }
 
 /** A sauce that is made meanwhile and "left to cool" holds nothing up. */
-function takesTime({ seconds, sentence, method, timed }: Action): boolean {
-  return seconds > 0 && !(sentence.meanwhile && isWaiting(method) && !timed);
+function takesTime({ seconds, meanwhile, method, timed }: Action): boolean {
+  return seconds > 0 && !(meanwhile && isWaiting(method) && !timed);
 }
 
 /** Everything that the sentences tell the cook to do, in order. Preheating is left to the plan. */
-export function readActions(sentences: Sentence[], foods: Food[]): Action[] {
+export function readActions(sentences: Sentence[], foods: Food[], dish: string): Action[] {
   const actions: Action[] = [];
   const weightG = jointWeightG(foods);
   let kitchen = openKitchen(
@@ -57,9 +64,12 @@ export function readActions(sentences: Sentence[], foods: Food[]): Action[] {
     for (const clause of clauses) {
       if (!OBSERVES.test(sentence.text) || clauses.length > 1)
         kitchen = afterClause(kitchen, clause);
-      if (!PREHEATING.test(clause.text))
+      if (!PREHEATING.test(clause.text) && !NO_PART_OF_THE_DISH.test(clause.text))
         addOrAmend(actions, toAction(clause, sentence, kitchen, weightG));
     }
   }
-  return withCoolingTimes(countBatches(actions).filter(takesTime));
+  const foodNames = [dish, ...foods.map(({ name }) => name)];
+  return withSideWork(sentences, withCooling(countBatches(actions, foods)), foodNames).filter(
+    takesTime,
+  );
 }

@@ -11,7 +11,6 @@ const TENDS = opensWith('stir, toss, turn, baste, shake, skim, check, whisk, rot
 const ALL_THE_WHILE = opensWith(
   '(?:stir|whisk) (?:\\w+ )?(?:often|frequently|constantly|continu\\w+ly)',
 );
-const LEAVES_THE_PAN = anyWord('(?:from|off) (?:the )?heat, bowl');
 const SOUNDS_LIKE_A_WAIT = anyWord('for, about, around, approx\\w*, after, takes?');
 
 const recent = (actions: Action[], fits: (action: Action) => boolean): Action | undefined =>
@@ -109,20 +108,6 @@ function saysHowToTend(earlier: Action[], action: Action): boolean {
   return true;
 }
 
-/** In "Melt the butter, add the flour and stir for 2 minutes", the stirring is over the heat. */
-function staysInThePan(earlier: Action[], action: Action): boolean {
-  if (action.method !== 'work' || !action.timed || !TENDS.test(action.text)) return false;
-  const last = recent(
-    earlier,
-    ({ method, text }) => method !== 'work' || LEAVES_THE_PAN.test(text),
-  );
-  return (
-    last?.method === 'fry' &&
-    last.sentence.step === action.sentence.step &&
-    !LEAVES_THE_PAN.test(action.sentence.text)
-  );
-}
-
 /** Adds an action, unless it only says more about an earlier one, which it then amends. */
 export function addOrAmend(actions: Action[], action: Action): void {
   const readings = [
@@ -135,6 +120,5 @@ export function addOrAmend(actions: Action[], action: Action): void {
   ];
   if (readings.some((refersBack) => refersBack(actions, action))) return;
   dropAnnouncement(actions, action);
-  if (staysInThePan(actions, action)) actions.push({ ...action, method: 'fry' });
-  else if (action.verb || action.timed || isRepeat(action)) actions.push(action);
+  if (action.verb || action.timed || isRepeat(action)) actions.push(action);
 }

@@ -1,10 +1,10 @@
-import { mainPart } from './character';
+import { mainPart } from './title';
 import type { Food } from './foods';
 import type { DishDraft, Stage } from './types';
 import { anyWord, hours, minutes } from './words';
 
 const LEAVES = anyWord(
-  'lettuces?, romaine, little gem, rocket, arugula, watercress, spinach, greens, salad leaves',
+  'lettuces?, romaine, little gem, rocket, arugula, watercress, spinach, kale, greens, salad leaves',
 );
 const DRESSING_SEC = minutes(2);
 
@@ -13,9 +13,10 @@ export function isLeafySalad(title: string, foods: Food[]): boolean {
 }
 
 /** Leaves wilt once they are dressed, so the last of the work is kept for serving time. */
-export function dressedLast(dish: DishDraft): DishDraft {
+export function dressedLast(dish: DishDraft, isWarm: boolean): DishDraft {
   const last = dish.stages.at(-1);
   if (!last?.hands) return dish;
+  if (isWarm) return { ...dish, serving: 'atOnce' };
   const dressing: Stage = {
     label: 'Dress and toss the salad',
     durationSec: DRESSING_SEC,

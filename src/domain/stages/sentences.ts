@@ -23,9 +23,11 @@ const BRACKETED_ASIDE =
   /\((?:if|you|i|we|or|note|tip|optional|alternatively|at this point|pre-?heating|the|this|it|for)\b[^()]{0,600}\)/gi;
 const HOW_LONG_IT_TAKES = /\btakes?\b/i;
 const STEP_NUMBER = /^(?:step \d{1,2}[.):]?|\d{1,2}[.):]) /i;
-const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?)(?::| [–—-] )\s*/;
+const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?)(?::|(?<!medium|low) [–—-] )\s*/;
 const STATES_A_PURPOSE = /\b(?:make|prepare) the(?: [a-z]+){1,3}(?=\W?$|:)/;
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
+const A_SUMMARY = /^[^\d.;!]{1,70}$/;
+const IN_TITLE_CASE = /^[A-Z]\S* (?:(?:the|and) )?[A-Z]/;
 const ENDS_A_SENTENCE = /[.!)]$/;
 const HEADING_OPENERS = opensWith('for, to');
 
@@ -40,15 +42,26 @@ function splitStep(text: string): string[] {
     .map(plain);
 }
 
+/** "Thread the skewers" may only head the sentences that say how: most of its words come again. */
+function isSpelledOut(summary: string, rest: string): boolean {
+  const words = plain(summary).match(/[a-z]{4,}/g) ?? [];
+  const detail = plain(rest);
+  return words.filter((word) => detail.includes(word)).length * 3 > words.length * 2;
+}
+
 function sentencesOfStep(text: string, step: number, section: string | null): Sentence[] {
   let title = section;
-  return splitStep(text).map((sentence) => {
+  const sentences = splitStep(text);
+  const [first = '', ...rest] = sentences;
+  if (FEW_WORDS.test(first) && isSpelledOut(first, rest.join(' ')))
+    title = sentences.shift() ?? title;
+  return sentences.map((sentence) => {
     const [leadIn = '', name = ''] = LEAD_IN.exec(sentence) ?? [];
     // In "Cook until soft - about 5 minutes" the dash follows an instruction, not a title.
     const isTitled =
       leadIn !== '' &&
       !/\buntil\b/.test(name) &&
-      !/^(?:about|around|\d)/.test(sentence.slice(leadIn.length));
+      (name.includes('optional') || !/^(?:about|around|\d)/.test(sentence.slice(leadIn.length)));
     if (isTitled) title = name;
     else title ??= STATES_A_PURPOSE.exec(sentence)?.[0] ?? null;
 
@@ -65,14 +78,18 @@ export function sentencesOf(steps: DishSource['steps']): Sentence[] {
       .replace(STEP_NUMBER, ''),
   );
   const isHeading = (text: string, next = ''): boolean =>
-    FEW_WORDS.test(text) &&
-    (text.endsWith(':') || HEADING_OPENERS.test(text) || ENDS_A_SENTENCE.test(next));
+    FEW_WORDS.test(text)
+      ? text.endsWith(':') || HEADING_OPENERS.test(text) || ENDS_A_SENTENCE.test(next)
+      : A_SUMMARY.test(text) && ENDS_A_SENTENCE.test(next) && isSpelledOut(text, next);
 
   let section: string | null = null;
   return texts.flatMap((text, step) => {
     const heading = steps[step]?.heading;
     if (heading !== steps[step - 1]?.heading) section = heading ? plain(heading) : null;
-    if (!isHeading(text, texts[step + 1])) return sentencesOfStep(text, step, section);
+    const [next, afterNext] = [texts[step + 1] ?? '', texts[step + 2]];
+    const isOverAnother = IN_TITLE_CASE.test(text) && isHeading(next, afterNext);
+    if (!isHeading(text, isOverAnother ? afterNext : next))
+      return sentencesOfStep(text, step, section);
     section = plain(text).replace(/:$/, '');
     return [];
   });

@@ -2,8 +2,8 @@ import { sumOf } from '../basics/arrays';
 import { type Action, warmsThePan } from './action';
 import { needsHands } from './needsHands';
 import type { Meanwhile } from './sentences';
-import { isOnHeat, type Method } from './verbs';
-import { minutes } from './words';
+import { isOnHeat, isOnHob, type Method } from './verbs';
+import { anyWord, minutes } from './words';
 
 /** A run of actions that a cook would list as one stage. */
 export interface Spell {
@@ -25,9 +25,18 @@ const AT_THE_HOB_SEC = minutes(5);
 /** One job of this length, such as stirring a risotto, is worth an alarm of its own. */
 const LONG_JOB_SEC = minutes(15);
 const LONG_COOKING_SEC = minutes(20);
+const ONLY_WARMED = anyWord(
+  'butter, ghee, chocolate, milk, cream, oil, honey, syrup, skillet, pan',
+);
 
 export const secondsOf = ({ actions }: Pick<Spell, 'actions'>): number =>
   sumOf(actions, ({ seconds }) => seconds);
+
+/** The draining that a spell opens with, after a trifle or two at most. */
+export function drainingIn({ actions }: Spell): Action | undefined {
+  const first = actions.slice(0, 3).find(({ seconds }) => seconds >= minutes(0.5));
+  return first?.verb === 'drain' ? first : undefined;
+}
 
 function toSpell(action: Action): Spell {
   const hands = needsHands(action);
@@ -39,7 +48,7 @@ function toSpell(action: Action): Spell {
     main: action,
     method,
     hands,
-    meanwhile: action.sentence.meanwhile,
+    meanwhile: action.meanwhile,
   };
 }
 
@@ -97,7 +106,7 @@ function withoutMoments(spells: Spell[], preparation: Spell | undefined): Spell[
       spell.meanwhile &&
       !previous?.meanwhile &&
       !next?.meanwhile &&
-      secondsOf(spell) >= minutes(0.5);
+      spell.actions.some(({ seconds }) => seconds >= minutes(0.5));
     return isAMoment(spell) && !isAJobApart
       ? []
       : { ...spell, openers: openersOf(spell, previous) };
@@ -129,9 +138,52 @@ function splitLongCooking(spell: Spell): Spell[] {
   ];
 }
 
+const melts = (action: Action): boolean =>
+  warmsThePan(action) && ONLY_WARMED.test(action.sentence.text);
+
+/** Whether cooking on the hob comes next among `runs`, after no more than a little work. */
+function leadsToTheHob([first, second]: Spell[]): boolean {
+  const next = first?.method === 'work' && isBrief(first) ? second : first;
+  return isOnHob(next?.method ?? 'work');
+}
+
+/** Melting butter for a batter is part of mixing it, where no cooking in the pan is near. */
+function meltingAsWork(runs: Spell[]): Spell[] {
+  return runs.map((run, index) => {
+    const onlyMelts = run.method === 'fry' && isBrief(run) && run.actions.every(melts);
+    const sides = [
+      runs.slice(Math.max(0, index - 2), index).reverse(),
+      runs.slice(index + 1, index + 3),
+    ];
+    return onlyMelts && !sides.some(leadsToTheHob) ? { ...run, method: 'work' } : run;
+  });
+}
+
+/** Work between two turns at the hob belongs to them, although it is more than brief. */
+function betweenPans(runs: Spell[]): Spell[] {
+  return runs.map((run, index) => {
+    const isBetween = [runs[index - 1], runs[index + 1]].every(
+      (other) => other?.method === 'fry' && other.hands,
+    );
+    const belongs = isBetween && run.method === 'work' && secondsOf(run) <= 2 * AT_THE_HOB_SEC;
+    return belongs ? { ...run, method: 'fry' } : run;
+  });
+}
+
+/** Joins what a "meanwhile" had parted, now that it has been moved or has no room to run. */
+export function rejoined(spells: Spell[]): Spell[] {
+  const areOneJob = (first: Spell, second: Spell): boolean =>
+    (shareThePan(first, second) || (first.hands && areAlike(first, second))) &&
+    (secondsOf(first) + secondsOf(second) <= LONG_COOKING_SEC || isBrief(second));
+  const [first, ...rest] = spells;
+  const preparation = first?.method === 'work' && rest[0]?.method !== 'work' ? [first] : [];
+  return [...preparation, ...joinWhere(spells.slice(preparation.length), areOneJob)];
+}
+
 /** Gathers actions into as few spells as a cook would list. */
 export function spellsOf(actions: Action[]): Spell[] {
-  const runs = joinWhere(actions.map(toSpell), areAlike);
+  const alike = joinWhere(actions.map(toSpell), areAlike);
+  const runs = joinWhere(betweenPans(meltingAsWork(alike)), areAlike);
   const [first, second] = runs;
   // The first preparation stands alone, so that it can be done early.
   const goesStraightOn =

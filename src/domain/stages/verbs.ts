@@ -14,7 +14,7 @@ interface Verb {
 const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   ['work', 0, 'preheat serve enjoy set keep cover reduce lower increase raise adjust'],
   ['work', 0, 'discard reserve check use repeat continue let allow leave select close lock open'],
-  ['work', 0, 'store reheat wait make prepare start secure bring switch give'],
+  ['work', 0, 'store reheat wait make prepare start secure bring switch give get'],
   ['work', 0.25, 'add place put pour tip transfer return remove take season sprinkle scatter pop'],
   [
     'work',
@@ -22,7 +22,11 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
     'uncover drizzle garnish taste turn flip rotate lay slide drop dust spray shake move',
   ],
   ['work', 0.5, 'stir top toss drain rinse pat brush spoon wrap squeeze baste ladle crack skim'],
-  ['work', 0.5, 'scrape fluff seal nestle dot prick pierce dissolve release'],
+  [
+    'work',
+    0.5,
+    'scrape fluff seal nestle dot prick pierce dissolve release break push lift empty throw',
+  ],
   ['work', 1, 'combine grease line arrange spread strain sift sieve wash coat press fold'],
   ['work', 1, 'halve quarter zest juice score tear crumble crush pulse unroll tie invert massage'],
   [
@@ -30,9 +34,13 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
     2,
     'mix whisk blend blitz whizz whiz grind process puree cut slice chop dice mince grate trim',
   ],
-  ['work', 2, 'divide fill dip dredge pound flatten scoop scrub core stretch'],
+  [
+    'work',
+    2,
+    'divide fill dip dredge pound flatten scoop scrub core stretch portion apply distribute dollop crimp work',
+  ],
   ['work', 3, 'beat cream whip mash peel shred layer roll rub'],
-  ['work', 5, 'shape form assemble stuff thread pipe frost decorate carve knead'],
+  ['work', 5, 'shape form assemble stuff thread skewer pipe frost decorate carve knead'],
   ['fry', 1, 'deglaze'],
   ['fry', 2, 'melt'],
   [
@@ -75,4 +83,5 @@ export function verbOfParticiple(word: string): string | undefined {
 }
 
 export const isWaiting = (method: Method): boolean => method === 'rest' || method === 'chill';
+export const isOnHob = (method: Method): boolean => ['fry', 'heatUp', 'simmer'].includes(method);
 export const isOnHeat = (method: Method): boolean => method !== 'work' && !isWaiting(method);

@@ -1,136 +1,152 @@
-import { type Action, warmsThePan } from '../action';
-import { secondsOf, type Spell } from '../spells';
-import { isOnHeat } from '../verbs';
+import { type Action, NO_SENTENCE } from '../action';
+import { BAKES, POTFULS } from '../foodWords';
+import { drainingIn, secondsOf } from '../spells';
+import { isOnHeat, isWaiting } from '../verbs';
 import { anyWord, minutes, opensWith } from '../words';
-import { heatUpLabel } from './leftAlone';
-import { BAKES, MIXTURES, type Names, POTFULS } from './names';
-import { phraseOf } from './phrases';
-import {
-  addingBefore,
-  both,
-  command,
-  cookingVerb,
-  followStep,
-  LONGEST_LABEL,
-  type Setting,
-  whatWentIn,
-  words,
-} from './wording';
+import { hobLabel } from './atTheHob';
+import { jobLabel, newPurpose } from './jobs';
+import { foodsNamed, isMain, listOf, phraseOf } from './phrases';
+import { cooked, lastNamed } from './subject';
+import { ifBrief, type Setting, words } from './wording';
 
-const MAKES = /^(?:make|prepare|prep|cook|assemble) (?!for |and )(?:the )?(?:[a-z]+(?: |$)){1,3}$/;
-const MAKES_A_PART = /\b(?:make|prepare|^for) (?:the )?(?:\w+ ){0,2}\w+/;
-const NEEDS_A_PLACE = opensWith(
-  'place, put, transfer, lay, (?:pour|tip)(?! in), spoon, return, remove, take',
+/** Verbs that say too little of the job to name it. */
+const TRIFLES = opensWith(
+  'place, put, transfer, lay, return, remove, take, use, set, slide, scrape, taste, grease, prick, get, move, lift, push',
+  'scoop, pat, turn, repeat, work, break, squeeze, pop, spray, seal',
 );
-const FINISHES = anyWord('carve, slice, shred, decorate, frost');
-const TURNED = anyWord('(?:per|each|both|all) sides?, all over');
-const MIXES = anyWord('mix, whisk, beat, stir, combine, toss');
+const NEEDS_A_PLACE = opensWith('(?:pour|tip)(?! in), spoon, ladle, divide, dip, fold(?! in)');
+const CUTS_UP = anyWord('carve, slice, shred, cut, decorate, blend, puree, mash');
+const BLENDS = anyWord('blend, puree, blitz, whizz?');
+const MIXES = /^(?:mix|whisk|beat|stir|combine|toss|cream|blend)\b(?! (?:in|through)\b)/;
+const QUOTE_ENDS = /[,.;:(!]| (?:until|using|so|about|then|that|with an?)\b| and ?$/;
+const MOST_ACTIONS = 40;
 
-const isOnePiece = ({ dish }: Names): boolean => !!dish && !POTFULS.test(dish) && dish !== 'salad';
+const isMostly = ({ seconds }: Action, { spell }: Setting): boolean =>
+  seconds * 2 >= secondsOf(spell);
 
-/** "Make the sauce", from a heading or from the step's own words. */
-function purposeOf({ main: { sentence } }: Spell): string | undefined {
-  const title = sentence.title?.replace(/^(?:meanwhile,? |to )/, '') ?? '';
-  if (MAKES.test(title)) return title.trim();
-  const mixture = MIXTURES.exec(`${MAKES_A_PART.exec(sentence.text)?.[0]} ${title}`)?.[0];
-  return mixture && `make the ${mixture}`;
-}
-
-/** A part's purpose names only the first work on it. */
-function newPurpose({ spell, earlier }: Setting): string | undefined {
-  const purpose = purposeOf(spell);
-  return earlier.some((other) => purposeOf(other) === purpose) ? undefined : purpose;
-}
-
-function preparationLabel({ spell, later, names }: Setting): string {
-  if (later.length === 0) return names.dish === 'salad' ? 'make the salad' : 'prepare the dish';
-  const text = spell.actions.map((action) => action.text).join(' ');
-  const mixture = /\bflour\b.*?\b(dough|batter)\b/.exec(text)?.[1];
-  if (mixture) return `make the ${mixture}`;
-  const { dish = '' } = names;
-  if (spell.actions.length === 1 && spell.main.verb === 'prepare')
-    return command(spell.main, names) ?? 'prepare the ingredients';
-  return `prepare the ${isOnePiece(names) && (BAKES.test(dish) || text.includes(dish)) ? dish : 'ingredients'}`;
-}
-
-/** What hands-on work begins with, once the trifles and the warming of the pan are passed over. */
-function openingOf({ actions, main }: Spell, names: Names): Action {
-  const cooks = (action: Action): boolean =>
-    isOnHeat(action.method) && action.method !== 'heatUp' && !warmsThePan(action);
-  const counts = ({ seconds }: Action): boolean => seconds >= Math.min(main.seconds, minutes(2));
-  const telling = actions.filter((action) => {
-    const { object, complement } = phraseOf(action, names);
-    return NEEDS_A_PLACE.test(action.text)
-      ? object && complement
-      : (object ?? complement?.startsWith('into'));
-  });
-  const standsIn = ({ seconds }: Action): boolean =>
-    !main.timed && seconds >= Math.min(main.seconds / 4, minutes(1));
-  return actions.find(cooks) ?? telling.find(counts) ?? telling.find(standsIn) ?? main;
-}
-
-function workLabel(action: Action, setting: Setting): string {
-  const { spell, later, names } = setting;
-  const { verb, object, pronoun, complement, until } = phraseOf(action, names);
-  const whole = words(verb, object, complement);
-  if (object) return whole.length <= LONGEST_LABEL ? whole : words(verb, object);
-  const otherwise = later.length === 0 ? 'finish the dish' : followStep(spell);
-  if (!action.verb || action.seconds < minutes(2)) return otherwise;
-  if (complement) return words(verb, pronoun, complement);
-  if (verb === 'knead') return 'knead the dough';
-  if (later.length === 0 && FINISHES.test(verb) && isOnePiece(names))
-    return `${verb} the ${names.dish}`;
-  const plain = MIXES.test(verb) ? `${action.verb} everything together` : otherwise;
-  return both(addingBefore(action, setting), verb) ?? (until ? words(verb, until) : plain);
-}
-
-function panLabel(action: Action, setting: Setting): string {
-  const { spell, names } = setting;
-  const own = command(action, names);
-  if (own) return own;
-  if (action.sentence.text.includes('torch')) return 'brown it with a blowtorch';
-
-  const verb = cookingVerb(action, names);
-  const { until } = phraseOf(action, names);
-  const adding = addingBefore(action, setting);
-  const warming = command(
-    spell.actions.slice(0, spell.actions.indexOf(action)).find(warmsThePan),
-    names,
+/** "Prepare the onion and carrots", from the ingredient lines. */
+function knifeLabel({ text }: Action, { names }: Setting): string {
+  const foods = foodsNamed(text.replace('prepare', ''), names);
+  const named = listOf(foods, names);
+  if (foods.length <= 2) return `prepare ${named ?? 'the ingredients'}`;
+  return (
+    ifBrief(`prepare ${named?.replace(' and ', ', ')} and the rest`) ?? 'prepare the ingredients'
   );
-  const isTheDish = isOnePiece(names)
-    ? TURNED.test(action.text)
-    : POTFULS.test(names.dish ?? '') && action.seconds >= minutes(15);
-  const food =
-    whatWentIn(action, setting) ??
-    (isTheDish && !spell.meanwhile ? `the ${names.dish}` : undefined);
-  if (adding && !food) return both(warming, adding) ?? both(adding, verb) ?? adding;
-  if (food) return words(verb, food);
-  return warming ?? words(verb, until ?? (verb === 'cook' ? 'in the pan' : ''));
 }
 
-function drainLabel(draining: Action, { earlier, names }: Setting): string {
-  const boiling = earlier.filter(({ method }) => method === 'simmer').at(-1)?.main;
-  const food = phraseOf(draining, names).object ?? (boiling && phraseOf(boiling, names).object);
+/** An action in its own words, if they say enough. */
+function ownWords(action: Action, setting: Setting): string | undefined {
+  const { later, names } = setting;
+  if (action.sentence === NO_SENTENCE)
+    return isMostly(action, setting) ? knifeLabel(action, setting) : undefined;
+  if (!action.verb || TRIFLES.test(action.verb) || / if (?!using)/.test(action.text))
+    return undefined;
+  const { verb, foods, object, pronoun, complement } = phraseOf(action, names);
+  if (verb === 'knead') return 'knead the dough';
+  const { dish = '' } = names;
+  if (!object && BLENDS.test(action.verb) && POTFULS.test(dish) && later.length === 0)
+    return `blend the ${dish}`;
+  if (MIXES.test(verb) && foods.length < 2 && !complement && !object?.endsWith('ingredients')) {
+    const mixed = foodsNamed(action.sentence.text.replace(/^(?:while|once|when)[^,]*/, ''), names);
+    if (mixed.length >= 2)
+      return `${action.verb === 'stir' ? 'mix' : action.verb} ${listOf(mixed, names)}`;
+  }
+  if (object && complement) return ifBrief(words(verb, object, complement)) ?? words(verb, object);
+  if (object) return NEEDS_A_PLACE.test(action.text) ? undefined : words(verb, object);
+  if (!CUTS_UP.test(action.verb)) return undefined;
+  if (complement && /^(?:into|with the)/.test(complement)) return words(verb, pronoun, complement);
+  const food = later.length === 0 && BAKES.test(dish) ? `the ${dish}` : lastNamed(action, setting);
+  return food && words(verb, food);
+}
+
+/** The first of the longer actions that can be put into words. */
+function byItsActions(actions: Action[], setting: Setting): string | undefined {
+  const length = ({ seconds }: Action): number => Math.min(seconds, minutes(2));
+  for (const action of actions.slice(0, MOST_ACTIONS).sort((a, b) => length(b) - length(a))) {
+    const label = ownWords(action, setting);
+    if (label) return label;
+  }
+  return undefined;
+}
+
+/** The opening words of the longest action that can be quoted without an amount. */
+function verbatim(actions: Action[]): string | undefined {
+  return actions
+    .slice(0, MOST_ACTIONS)
+    .sort((a, b) => b.seconds - a.seconds)
+    .map(({ text, verb }) =>
+      verb && text.startsWith(`${verb} `) ? (text.split(QUOTE_ENDS)[0] ?? '').trim() : '',
+    )
+    .find((quote) => quote.split(' ').length > 2 && !/\d/.test(quote) && ifBrief(quote));
+}
+
+function preparationLabel(setting: Setting): string {
+  const { spell, later, names } = setting;
+  const { dish } = names;
+  if (later.every(({ method }) => isWaiting(method))) return `make the ${dish ?? names.title}`;
+  const job = jobLabel(setting) ?? newPurpose(setting);
+  if (job) return job;
+  const [first] = spell.actions;
+  const heat = later.find(({ method }) => isOnHeat(method));
+  if (dish && (!heat || (BAKES.test(dish) && heat.method === 'bake'))) return `prepare the ${dish}`;
+  const written = spell.actions.filter(({ sentence }) => sentence !== NO_SENTENCE);
+  const handled = written.slice(0, MOST_ACTIONS).flatMap((action) => phraseOf(action, names).foods);
+  const food = handled.find((each) => isMain(each, names));
+  if (food) return `prepare the ${food}`;
+  if (first?.sentence === NO_SENTENCE && isMostly(first, setting))
+    return knifeLabel(first, setting);
+  const inItsWords = secondsOf(spell) <= minutes(4) ? byItsActions(written, setting) : undefined;
+  return (
+    inItsWords ??
+    `prepare the ${(later.every(({ hands }) => !hands) && heat?.method === 'bake' && dish) || 'ingredients'}`
+  );
+}
+
+function drainLabel(draining: Action, setting: Setting): string {
+  const { earlier, names } = setting;
+  const boiling = earlier
+    .filter(({ hands, main }) => !hands && main.sentence.step <= draining.sentence.step)
+    .at(-1);
+  const inThePot = boiling && {
+    ...setting,
+    spell: boiling,
+    earlier: earlier.slice(0, earlier.indexOf(boiling)),
+  };
+  const own = phraseOf(draining, names).foods.filter((food) => !food.endsWith('water'));
+  const food =
+    listOf(own, names) ??
+    (inThePot &&
+      (cooked(inThePot.spell.main, inThePot) ?? lastNamed(inThePot.spell.main, inThePot)));
   return `drain ${food ?? 'well'}`;
 }
 
-function openingLabel(setting: Setting): string {
-  const action = openingOf(setting.spell, setting.names);
-  if (action.method === 'heatUp') return heatUpLabel(action, setting);
-  return action.method === 'work' ? workLabel(action, setting) : panLabel(action, setting);
+function workLabel(actions: Action[], setting: Setting): string | undefined {
+  const purpose = newPurpose(setting);
+  if (setting.spell.method === 'work')
+    return jobLabel(setting) ?? purpose ?? byItsActions(actions, setting);
+  const isCookingPurpose = purpose && !/^prep|batter$/.test(purpose);
+  return isCookingPurpose ? purpose : hobLabel(setting, purpose);
 }
 
 export function handsOnLabel(setting: Setting): string {
-  const { spell, earlier } = setting;
-  const purpose = newPurpose(setting);
-  if (spell.method === 'work' && earlier.length === 0) return purpose ?? preparationLabel(setting);
+  const { spell, earlier, later, names } = setting;
+  if (spell.method === 'work' && earlier.length === 0) return preparationLabel(setting);
 
-  const [first] = spell.actions;
-  const work = purpose ?? openingLabel(setting);
-  if (first?.verb !== 'drain') return work;
+  const dish = `the ${names.dish ?? 'dish'}`;
+  const isLast = !later.some(({ hands, method }) => hands || isOnHeat(method));
+  const otherwise = isLast
+    ? `finish ${dish}`
+    : (verbatim(spell.actions) ?? `carry on with ${dish}`);
+  const first = drainingIn(spell);
+  if (!first) return workLabel(spell.actions, setting) ?? otherwise;
   // Draining cannot wait, so the alarm always names it.
+  const rest = spell.actions.slice(spell.actions.indexOf(first) + 1);
   const draining = drainLabel(first, setting);
-  const pair = `${draining}, then ${work}`;
-  const saysMore = secondsOf(spell) >= minutes(3) && !work.startsWith('drain');
-  return saysMore && pair.length <= LONGEST_LABEL ? pair : draining;
+  const finishing = isLast && rest.length > 0 ? `${draining} and finish the dish` : draining;
+  if (secondsOf(spell) < minutes(2)) return finishing;
+  const work = workLabel(rest, setting) ?? otherwise;
+  const [verb = '', ...food] = work.split(' ');
+  if (food.length > 0 && draining.endsWith(food.join(' ')))
+    return draining.replace('drain', `drain and ${verb}`);
+  return ifBrief(`${draining}, then ${work}`) ?? finishing;
 }

@@ -2,16 +2,18 @@ import { capitalise } from '../../text/capitalise';
 import type { Spell } from '../spells';
 import { isWaiting } from '../verbs';
 import { handsOnLabel } from './handsOn';
-import { cookingLabel, heatUpLabel, waitLabel } from './leftAlone';
+import { cookingLabel, heatUpLabel } from './leftAlone';
 import type { Names } from './names';
-import { followStep, type Setting } from './wording';
+import { waitLabel } from './waits';
+import type { Setting } from './wording';
 
 function wordsFor(setting: Setting): string {
   const { spell, earlier } = setting;
-  const { main, method } = spell;
+  const { actions, main, method } = spell;
   // A step in another language has no words to make a label from.
   const isUnread = !main.text && main.sentence.text !== '';
-  if (isUnread && earlier.length > 0 && method !== 'bake') return followStep(spell);
+  if (isUnread && earlier.length > 0 && method !== 'bake')
+    return `follow step ${(actions[0] ?? main).sentence.step + 1}`;
   if (spell.hands) return handsOnLabel(setting);
   if (isWaiting(method)) return waitLabel(setting);
   return method === 'heatUp' ? heatUpLabel(main, setting) : cookingLabel(setting);
@@ -19,9 +21,10 @@ function wordsFor(setting: Setting): string {
 
 /** A short imperative for each spell, fit for an alarm, in the recipe's own words where it has any. */
 export function labelsFor(spells: Spell[], names: Names): string[] {
-  return spells.map((spell, index) => {
+  const said: string[] = [];
+  for (const [index, spell] of spells.entries()) {
     const [earlier, later] = [spells.slice(0, index), spells.slice(index + 1)];
-    const label = wordsFor({ spell, earlier, later, names });
-    return capitalise(label);
-  });
+    said.push(wordsFor({ spell, earlier, later, said, names }));
+  }
+  return said.map(capitalise);
 }

@@ -1,78 +1,118 @@
 import type { Action } from '../action';
-import { secondsOf, type Spell } from '../spells';
+import { FLESH } from '../foods';
+import { GRAINS, MIXTURES, PASTA, POTFULS } from '../foodWords';
+import type { Spell } from '../spells';
 import { VERBS } from '../verbs';
-import { BAKES, POTFULS } from './names';
+import { anyWord } from '../words';
 import { phraseOf } from './phrases';
-import {
-  addingBefore,
-  both,
-  command,
-  cookingVerb,
-  type Setting,
-  whatWentIn,
-  words,
-} from './wording';
+import { added, cooked, lastNamed, leadUp, wholeDish } from './subject';
+import { both, cookingVerb, type Setting, textOf, words } from './wording';
 
 const TENDS =
-  /^(?:uncover|flip|baste|toss|shake|stir(?! in)|turn(?! (?:the )?(?:heat|oven|down|up|on|off)))\b/;
-const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(?:foil|lid|paper|parchment)/;
-
-export function waitLabel({ spell: { main }, names }: Setting): string {
-  const { method } = main;
-  const isNamed = VERBS.get(main.verb ?? '')?.method === method && main.verb !== 'sit';
-  if (/^freeze|\bthe freezer\b/.test(main.text)) return 'put it in the freezer';
-  const own =
-    isNamed && main.verb !== 'stand' && main.text.startsWith(`${main.verb} `)
-      ? command(main, names)
-      : undefined;
-  if (own) return own;
-  if (method === 'chill' && main.verb !== 'marinate') return 'chill in the fridge';
-  return `leave to ${isNamed ? main.verb : 'stand'}`;
-}
+  /^(?:uncover|flip|baste|toss|shake|stir(?! in)|turn(?! (?:the )?(?:heat|oven|down|up|on|off|to)))\b/;
+const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(foil|lid|paper|parchment).*/;
+const FILLS_A_CRUST =
+  /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit) (?:case|base))\b/;
+const SPELLS_AHEAD = 8;
+const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|potatoes`);
+const COOKERS: [words: RegExp, verb: string][] = [
+  [anyWord('slow[ -]?cook(?:er)?, crock[ -]?pot'), 'slow-cook'],
+  [anyWord('air[ -]?fry(?:er)?'), 'air-fry'],
+];
 
 export function heatUpLabel(action: Action, setting: Setting): string {
   const { text, sentence } = action;
   if (text.includes('pressure')) return 'bring up to pressure';
-  if (text.includes('water') || sentence.text.includes('salted water'))
-    return 'bring the water to the boil';
-  const plain = text.includes('boil') ? 'bring to the boil' : 'bring to a simmer';
-  return both(addingBefore(action, setting), plain) ?? plain;
-}
-
-/** The title names what is cooked only in the dish's last and longest time on that heat. */
-function dishIn({ spell, earlier, later, names: { dish } }: Setting): string | undefined {
-  const isAlike = ({ method }: Spell): boolean => method === spell.method;
-  const leaves = later.findIndex((other) => !isAlike(other) && !other.meanwhile);
-  const isLast = leaves < 0 || !later.slice(leaves).some(isAlike);
-  const isLongest = earlier.filter(isAlike).every((other) => secondsOf(other) < secondsOf(spell));
-  if (!dish || dish === 'salad' || spell.meanwhile || !isLast || !isLongest) return undefined;
-  const suits = spell.method === 'appliance' || POTFULS.test(dish) === (spell.method === 'simmer');
-  return suits && spell.method !== 'fry' ? `the ${dish}` : undefined;
+  if (text.includes('water')) return 'bring the water to the boil';
+  const heat = /\b(?<!not )boil/.test(text) ? 'to the boil' : 'to a simmer';
+  const { object } = phraseOf(action, setting.names);
+  const adding = added(action, setting);
+  if (adding && !object) return both(`add ${adding}`, `bring ${heat}`) ?? `bring it ${heat}`;
+  const water = sentence.text.includes('water') ? 'the water' : undefined;
+  return words('bring', object ?? cooked(action, setting) ?? water, heat);
 }
 
 /** The moment's attention after which cooking carries on: "turn", "remove the foil". */
 function tendingOf({ openers = [] }: Spell): string | undefined {
-  return openers.map(({ text }) => (UNCOVERS.exec(text) ?? TENDS.exec(text))?.[0]).find(Boolean);
+  return openers
+    .map(({ text }) =>
+      UNCOVERS.test(text) ? text.replace(UNCOVERS, 'remove the $1') : TENDS.exec(text)?.[0],
+    )
+    .find(Boolean);
+}
+
+function verbOf(setting: Setting): string {
+  const { main, method } = setting.spell;
+  const verb = cookingVerb(main, setting.names);
+  if (verb !== 'cook' || method !== 'appliance') return verb;
+  if (main.text.includes('pressure')) return 'pressure-cook';
+  const story = textOf({ actions: [main, ...leadUp(main, setting)] });
+  return COOKERS.find(([cooker]) => cooker.test(story))?.[1] ?? verb;
+}
+
+/** "The sauce", under the heading "For the sauce". */
+function partOf({ main }: Spell, kind: RegExp): string | undefined {
+  const part = kind.exec(main.sentence.title ?? '')?.[0];
+  return part && `the ${part}`;
+}
+
+/** A crust is baked alone where the recipe comes back to fill it. */
+function emptyCrust({ earlier, later }: Setting): string | undefined {
+  const isFilledLater = FILLS_A_CRUST.test(later.slice(0, SPELLS_AHEAD).map(textOf).join(' '));
+  if (!isFilledLater || earlier.some(({ method }) => method === 'bake')) return undefined;
+  return earlier.map(textOf).join(' ').includes('pastry') ? 'the pastry' : 'the crust';
+}
+
+function foodInTheOven(setting: Setting): string | undefined {
+  const { spell, names } = setting;
+  const isBatter = lastNamed(spell.main, setting, { kind: /batter/, stepsBack: 1 }) !== undefined;
+  return (
+    emptyCrust(setting) ??
+    wholeDish(setting) ??
+    (isBatter ? `the ${names.dish ?? names.title}` : undefined) ??
+    cooked(spell.main, setting) ??
+    lastNamed(spell.main, setting, { kind: FLESH, stepsBack: 2 }) ??
+    lastNamed(spell.main, setting, { stepsBack: 0 })
+  );
+}
+
+function foodInThePot(setting: Setting): string | undefined {
+  const { spell } = setting;
+  return (
+    (spell.method === 'appliance' && !POTFULS.test(setting.names.dish ?? '')
+      ? lastNamed(spell.main, setting, { kind: FLESH })
+      : undefined) ??
+    wholeDish(setting) ??
+    cooked(spell.main, setting) ??
+    partOf(spell, MIXTURES) ??
+    lastNamed(spell.main, setting, { kind: BOILED, stepsBack: 1 })
+  );
 }
 
 export function cookingLabel(setting: Setting): string {
   const { spell, earlier, names } = setting;
   const { main, method } = spell;
-  const verb = cookingVerb(main, names);
+  if (method === 'appliance' && main.text.includes('release')) return 'let the pressure drop';
+  const verb = verbOf(setting);
   const { object, until } = phraseOf(main, names);
-  if (object && main.verb === 'prepare') return `cook ${object}`;
-  if (object && VERBS.get(main.verb ?? '')?.method !== 'work') return words(verb, object);
+  const isInOven = method === 'bake' || method === 'grill';
+  if (
+    object &&
+    !(isInOven && verb === 'cook') &&
+    (main.verb === 'prepare' || VERBS.get(main.verb ?? '')?.method !== 'work')
+  )
+    return words(verb, object);
 
-  const adding = both(addingBefore(main, setting), verb);
-  const previous = earlier.filter(({ meanwhile }) => meanwhile === spell.meanwhile).at(-1);
-  if (previous?.method === method && !previous.hands) {
-    const plain = until ? words(verb, until) : `continue to ${verb}`;
-    return adding ?? both(tendingOf(spell), verb) ?? plain;
-  }
-  const dish = dishIn(setting);
-  const food = BAKES.test(dish ?? '') ? dish : (whatWentIn(main, setting) ?? dish);
-  const named = (food ?? until) && words(verb, food ?? until);
-  if (method === 'bake') return named ?? 'put it in the oven';
-  if (method === 'grill') return named ?? 'put it under the grill';
-  return adding ?? named ?? `leave to ${verb}`;
+  const previous = earlier.filter(({ meanwhile }) => !meanwhile === !spell.meanwhile).at(-1);
+  const carriesOn = previous?.method === method && !previous.hands;
+  const isUnderWay =
+    carriesOn || (!isInOven && (previous?.method === 'fry' || previous?.method === 'heatUp'));
+  const extra = isUnderWay ? added(main, setting) : undefined;
+  if (extra) return both(`add ${extra}`, verb) ?? `add ${extra}`;
+  if (carriesOn)
+    return both(tendingOf(spell), verb) ?? (until ? words(verb, until) : `continue to ${verb}`);
+  const food = isInOven ? (object ?? foodInTheOven(setting)) : foodInThePot(setting);
+  if (isInOven && (verb === 'cook' || verb === 'grill' || !(food ?? until)))
+    return `put ${food ?? 'it'} ${method === 'bake' ? 'in the oven' : 'under the grill'}`;
+  return (food ?? until) ? words(verb, food ?? until) : `leave to ${verb}`;
 }

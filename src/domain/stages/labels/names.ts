@@ -1,57 +1,68 @@
 import { fold, stem, wordsOf } from '../../text/words';
 import { FISH, type Food, MEAT_WORDS } from '../foods';
+import { BAKES, GRAINS, MIXTURES, PASTA, POTFULS, SEASONINGS, STAPLES } from '../foodWords';
+import { mainPart } from '../title';
+import type { DishSource } from '../types';
 import { anyWord } from '../words';
 
-export const MIXTURES = anyWord(
-  'dough, batter, pastry, crust, sauce, dressing, marinade, filling, topping, icing, frosting, glaze, gravy, custard',
-  'ganache, salsa, vinaigrette, caramel, buttercream, streusel',
-);
-export const BAKES = anyWord(
-  '\\w*cakes?, \\w*bread, \\w*loaf, pies?, tarts?, cookies?, biscuits, muffins, scones, brownies, bars, rolls, buns',
-  'crumble, cobbler, puddings?, casserole, gratin, lasagn[ae], quiche, pizzas?, frittata, enchiladas, fritters, meringues?, crackers',
-  'naans?, chapatis?, rotis, parathas?, do(?:ugh)?nuts, waffles',
-);
-export const POTFULS = anyWord(
-  'soup, stew, curry, chowder, dh?ah?l, ragu, risotto, gravy, jam, porridge, sauce',
-);
-const COOKED_WHOLE = anyWord('roast(?:ed)?, baked, grilled');
 const GROUPS = anyWord(
-  'vegetables, veg, veggies, pasta, noodles, fruit, nuts, spices, herbs, skewers, salad, cheese, water, ingredients, mixture',
+  'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, salad, whites, yolks, ingredients, mixture',
 );
-const KNOWN_FOODS = [MIXTURES, BAKES, POTFULS, GROUPS, MEAT_WORDS, FISH];
+const MAIN_FOODS = [MEAT_WORDS, FISH, PASTA, GRAINS];
+const KNOWN_FOODS = [MIXTURES, BAKES, POTFULS, GROUPS, STAPLES, ...MAIN_FOODS];
 
 /** Words of an ingredient's name that are not themselves a food. */
 const NO_FOOD = anyWord(
-  'and, or, the, of, to, for, in, an?, more, all, each, your, any, some, half, plus, extra, one, two, up, it, well, as, if',
+  'and, or, the, of, to, for, in, an?, more, all, each, your, any, some, half, plus, extra, one, two, up, it, well, as, if, d[ei]',
   'large, medium, small, fresh, hot, cold, warm, dry, whole, soft, fine, light, thick, thin, low, high, ground, smooth',
   'pan, bowl, cups?, top, sides?, heat, taste, pinch, tablespoons?, teaspoons?, tbsp, tsp, inch, \\w{2,}[^e]ed, \\w{3,}ly, \\w*\\d\\w*, \\w',
-  'cooking, baking, serving, remaining, boiling, frying, purpose, virgin, free, boneless, skinless, cut',
+  'cooking, baking, serving, remaining, boiling, frying, purpose, virgin, free, boneless, skinless, cut, pieces?, slices?, cubes',
+  'with, on, from, into, at, about, like, use, tender, golden, crispy?, room, temperature, size, skin, bone, fat, liquid, mix, pot',
+);
+/** Words that end a title without naming what is cooked. */
+const NO_DISH = anyWord(
+  '\\w*bake, roast, skillet, dinner, supper, meal, style, copycat, marinade, fry, way, con, carne',
 );
 
 /** The words by which a recipe's stages may be named. */
 export interface Names {
   isFood: (word: string) => boolean;
+  /** Meat, fish, pasta, rice or a food in the title, which name a stage before other foods do. */
+  isMainFood: (word: string) => boolean;
   /** What the title calls the dish: "crumble" for "Apple crumble with custard". */
   dish: string | undefined;
+  /** The last words of the title, whatever they are. */
+  title: string;
 }
 
-export function namesIn(title: string, foods: Food[]): Names {
-  const [mainPart = ''] = fold(title).split(
-    / (?:with|in|on|for|recipe|(?:and|&) (?:gravy|biscuits|sauce))\b|[(,:|]| [–—-] /,
-  );
-  const lastFirst = wordsOf(mainPart).reverse();
-  const bought = new Set(
-    [...foods.flatMap(({ name }) => wordsOf(name)), ...lastFirst.slice(0, 1)].map(stem),
-  );
-  const isFood = (word: string): boolean =>
+const isMeal = (word: string): boolean => MEAT_WORDS.test(word) || FISH.test(word);
+
+function dishNamed(title: string[], method: string, isFood: Names['isFood']): string | undefined {
+  const lastFirst = title.filter((word) => !NO_DISH.test(word) && !NO_FOOD.test(word)).reverse();
+  const [last, previous] = lastFirst;
+  if (!last) return undefined;
+  if (method.includes(`${last}s`) && /^(?:cookie|muffin|cupcake|pancake)$/.test(last))
+    return `${last}s`;
+  if (previous && isMeal(previous) && MEAT_WORDS.test(last)) return `${previous} ${last}`;
+  const isKnown = isFood(last) || /\w{3}[^su]s$/.test(last) || method.includes(`the ${last}`);
+  if (isKnown && !STAPLES.test(last) && !SEASONINGS.test(last)) return last;
+  return lastFirst.find((word) => [BAKES, POTFULS, ...MAIN_FOODS].some((kind) => kind.test(word)));
+}
+
+export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
+  const inTitle = wordsOf(mainPart(title));
+  const bought = new Set(foods.flatMap(({ name }) => wordsOf(name)).map(stem));
+  const isListed = (word: string): boolean =>
     KNOWN_FOODS.some((kind) => kind.test(word)) ||
     (bought.has(stem(fold(word))) && !NO_FOOD.test(fold(word)));
-  const isMeal = (word: string): boolean => MEAT_WORDS.test(word) || FISH.test(word);
+  const dish = dishNamed(inTitle, steps.map(({ text }) => text.toLowerCase()).join(' '), isListed);
+  const starring = new Set(inTitle.map(stem));
   return {
-    isFood,
-    dish:
-      lastFirst.find((word) => BAKES.test(word) || POTFULS.test(word) || word === 'salad') ??
-      lastFirst.slice(0, 2).find(isMeal) ??
-      (COOKED_WHOLE.test(mainPart) ? lastFirst.slice(0, 1).find(isFood) : undefined),
+    dish,
+    title: inTitle.slice(-2).join(' ') || 'dish',
+    isFood: (word) => isListed(word) || stem(word) === stem(dish ?? ''),
+    isMainFood: (word) =>
+      MAIN_FOODS.some((kind) => kind.test(word)) ||
+      (starring.has(stem(word)) && !STAPLES.test(word) && !SEASONINGS.test(word)),
   };
 }

@@ -1,13 +1,17 @@
+import { stem } from '../../text/words';
 import type { Clause } from '../clauses';
+import { FLESH } from '../foods';
+import { SEASONINGS, STAPLES } from '../foodWords';
 import type { Names } from './names';
-import { VERBS } from '../verbs';
 import { anyWord } from '../words';
 
 /** A clause cut down to the words that an alarm can say. Amounts go, as the recipe may be scaled. */
 interface Phrase {
   /** With its particle: "stir in". */
   verb: string;
-  /** "the onion and carrots". */
+  /** What the verb acts on, less seasonings: "onion", "carrots". */
+  foods: string[];
+  /** "the onion and carrots", or "the tin". */
   object: string | undefined;
   pronoun: string | undefined;
   /** "into wedges", "with the honey". */
@@ -16,8 +20,10 @@ interface Phrase {
   until: string | undefined;
 }
 
-const MOST_FOODS = 3;
+const MOST_FOODS = 2;
 const MOST_WORDS_A_FOOD = 2;
+/** In letters. */
+const LONGEST_OBJECT = 300;
 const ACCENTED = new Map([
   ['saute', 'sauté'],
   ['sautee', 'sauté'],
@@ -26,6 +32,9 @@ const ACCENTED = new Map([
 ]);
 
 const PARTICLE = /^ (?:up|out|off|down|together)\b/;
+const ADDS_BY = anyWord(
+  'add, stir, whisk, mix, beat, fold, pour, tip, toss, drop, throw, sprinkle, scatter, sift, grate, spoon, drizzle, blend, mash, rub',
+);
 const PARTICLE_OF_WORK = /^ (?:up|out|off|down|together|in|over|through)\b/;
 const AFTER_THE_OBJECT = new RegExp(
   `[;:!–—]|\\.(?!\\d| )| - |, (?!remaining)\\w+ing\\b|${
@@ -35,10 +44,11 @@ const AFTER_THE_OBJECT = new RegExp(
     ).source
   }(?!-)`,
 );
-const WARE = anyWord('tins?, trays?, foil, lid, paper, pan, skillet, wok, griddle');
-/** Nobody names a stage after these, except to heat the oil. */
-const BACKGROUND = anyWord('oil, salt, black pepper, powder, soda, extract, spray');
-const SEASONING = /\bsalt(?:,|,? and| &) pepper\b/;
+const BETWEEN_FOODS = new RegExp(AFTER_THE_OBJECT, 'g');
+const WARE = anyWord(
+  'tins?, trays?, foil, lid, paper, pans?, skillet, wok, griddle, sheets?, dish, liners, cutters?, scoop',
+);
+const VAGUE = /^(?:ingredients|mixture|juice)$/;
 
 const PLAIN_WORD = `(?!(?:and|but|or|with|then|about|for|in|on|to|of|until|over|at|before)\\b)[a-zà-ÿ'-]+`;
 const PHRASE_ENDS = '(?= ?[,.;!(]| ?$| (?:with|then|about|for|or|but|until|before)\\b| and ?$)';
@@ -53,9 +63,11 @@ const UNTIL = new RegExp(
 
 const accented = (word: string): string => ACCENTED.get(word) ?? word;
 
+export const nounOf = (food: string): string => food.slice(food.lastIndexOf(' ') + 1);
+
 /** "spring onions", of "half of the sliced spring onions". */
-function foodOf(item: string, { isFood }: Names): string | undefined {
-  const words: string[] = item.match(/[\p{L}\d]+/gu) ?? [];
+function thingOf(item: string, { isFood }: Names): string | undefined {
+  const words: string[] = item.match(/[a-zà-ÿ\d]+/g) ?? [];
   const isNoun = (word = ''): boolean => isFood(word) || WARE.test(word);
   while (words.length > 0 && !isNoun(words.at(-1))) words.pop();
   const [first, ...rest] = words.slice(-MOST_WORDS_A_FOOD);
@@ -64,30 +76,45 @@ function foodOf(item: string, { isFood }: Names): string | undefined {
   return (describes ? [first, ...rest] : rest).map(accented).join(' ');
 }
 
-function objectIn(words: string, verb: string, names: Names): string | undefined {
-  const all = [
-    ...new Set(
-      words
-        .replace(SEASONING, '')
-        .split(/,| and | & /)
-        .flatMap((item) => foodOf(item, names) ?? []),
-    ),
-  ];
-  const telling = all.filter((food) => !BACKGROUND.test(food));
-  const foods = (verb === 'heat' ? all : telling).slice(0, MOST_FOODS);
-  const last = foods.pop();
-  return last && `the ${foods.length > 0 ? `${foods.join(', ')} and ` : ''}${last}`;
+function thingsIn(words: string, names: Names): string[] {
+  return [...new Set(words.split(/,| and | & /).flatMap((item) => thingOf(item, names) ?? []))];
+}
+
+const isTelling = (thing: string): boolean =>
+  !WARE.test(thing) && !SEASONINGS.test(thing) && !VAGUE.test(thing);
+
+/** The foods that some words name, less seasonings. */
+export const foodsNamed = (words: string, names: Names): string[] =>
+  thingsIn(words.replace(BETWEEN_FOODS, ','), names).filter(isTelling);
+
+export const isMain = (food: string, names: Names): boolean => names.isMainFood(nounOf(food));
+
+/** An onion or an egg may be what a pan is for. Butter, stock and flour never are. */
+export const isMinor = (food: string): boolean =>
+  food.endsWith(' sauce') || (STAPLES.test(nounOf(food)) && !/onion|garlic|egg/.test(food));
+
+/** "the chicken and leeks": the two foods that matter most, in the recipe's order. */
+export function listOf(foods: string[], names: Names): string | undefined {
+  const rank = (food: string): number => Number(isMinor(food)) - Number(isMain(food, names));
+  const kinds = foods.map((food) => (FLESH.test(nounOf(food)) ? 'flesh' : stem(nounOf(food))));
+  const distinct = foods.filter((_, at) => kinds.indexOf(kinds[at] ?? '') === at);
+  const chosen = [...distinct].sort((a, b) => rank(a) - rank(b)).slice(0, MOST_FOODS);
+  const named = distinct.filter((food) => chosen.includes(food));
+  return named.length > 0 ? `the ${named.join(' and ')}` : undefined;
 }
 
 export function phraseOf({ verb, text }: Clause, names: Names): Phrase {
   const afterVerb = text.replace(/ ?\([^)]*\)?/g, '').replace(/^\S*[a-z]/, '');
-  const particles = VERBS.get(verb ?? '')?.method === 'work' ? PARTICLE_OF_WORK : PARTICLE;
+  const particles = ADDS_BY.test(verb ?? '') ? PARTICLE_OF_WORK : PARTICLE;
   const particle = particles.exec(afterVerb)?.[0] ?? '';
   const rest = afterVerb.slice(particle.length);
   const objectEnd = AFTER_THE_OBJECT.exec(rest)?.index ?? rest.length;
+  const things = verb ? thingsIn(rest.slice(0, Math.min(objectEnd, LONGEST_OBJECT)), names) : [];
+  const foods = things.filter(isTelling);
   return {
+    foods,
     verb: accented(verb ?? '') + particle,
-    object: verb ? objectIn(rest.slice(0, objectEnd), verb, names) : undefined,
+    object: listOf(verb === 'heat' && foods.length === 0 ? things : foods, names),
     pronoun: /^ (it|them|everything)\b/.exec(rest)?.[1],
     complement: COMPLEMENT.exec(rest.slice(objectEnd))?.[0].replace(/\w+/g, accented),
     until: UNTIL.exec(rest)?.[0],

@@ -1,8 +1,8 @@
 import type { Action } from '../action';
+import { BAKES } from '../foodWords';
 import type { Spell } from '../spells';
 import { VERBS } from '../verbs';
-import { opensWith } from '../words';
-import { BAKES, type Names } from './names';
+import type { Names } from './names';
 import { phraseOf } from './phrases';
 
 /** A spell in its recipe. */
@@ -10,21 +10,22 @@ export interface Setting {
   spell: Spell;
   earlier: Spell[];
   later: Spell[];
+  /** The labels of the earlier spells. */
+  said: string[];
   names: Names;
 }
 
 /** In letters. What would pass this leaves out its second half. */
-export const LONGEST_LABEL = 52;
-
-const ADDS = opensWith('add, (?:stir|pour|tip|whisk|toss|drop) in, combine, return');
-const PUTS = opensWith('place, put, slide, transfer, arrange, lay, pop, drop');
+const LONGEST_LABEL = 52;
 
 export const words = (...parts: (string | undefined)[]): string => parts.filter(Boolean).join(' ');
 
+export const ifBrief = (label: string): string | undefined =>
+  label.length <= LONGEST_LABEL ? label : undefined;
+
 export function both(first: string | undefined, second: string): string | undefined {
   if (!first) return undefined;
-  const pair = `${first}${`${first}${second}`.includes(' and ') ? ', then' : ' and'} ${second}`;
-  return pair.length <= LONGEST_LABEL ? pair : undefined;
+  return ifBrief(`${first}${`${first}${second}`.includes(' and ') ? ', then' : ' and'} ${second}`);
 }
 
 /** A verb with its own object: "fry the onions". */
@@ -33,38 +34,16 @@ export function command(action: Action | undefined, names: Names): string | unde
   return phrase?.object && words(phrase.verb, phrase.object);
 }
 
-/** What the cook does in a spell before `action`, leaving out what is done only "if". */
-function leadUp({ openers = [], actions }: Spell, action: Action, kind: RegExp): Action[] {
-  const before = [...openers, ...actions.slice(0, actions.indexOf(action))];
-  return before.filter(({ text }) => kind.test(text) && !/\bif\b/.test(text));
-}
-
-/** "Add the stock", ahead of a bare "simmer". */
-export function addingBefore(action: Action, { spell, names }: Setting): string | undefined {
-  const isNear = ({ sentence }: Action): boolean => action.sentence.step - sentence.step <= 1;
-  return leadUp(spell, action, ADDS)
-    .filter(isNear)
-    .map((adding) => command(adding, names))
-    .find((adding) => adding && !/the (?:butter|ingredients)$/.test(adding));
-}
-
-/** After "put the fish in the pan", it is the fish that cooks. */
-export function whatWentIn(action: Action, { spell, names }: Setting): string | undefined {
-  const objects = leadUp(spell, action, PUTS)
-    .filter(({ sentence }) => sentence.step === action.sentence.step)
-    .map((putting) => phraseOf(putting, names).object);
-  return objects.reverse().find((object) => object?.split(' ').slice(-1).every(names.isFood));
-}
-
 /** The verb, unless it is one such as "place" or "leave", which says nothing of the method. */
 export function cookingVerb(action: Action, names: Names): string {
   const { verb, method } = action;
+  if (verb === 'sizzle') return 'fry';
+  if (verb === 'stir' || verb === 'prepare') return 'cook';
   const isTelling = VERBS.get(verb ?? 'put')?.method !== 'work' && verb !== 'bubble';
-  if (isTelling) return phraseOf(action, names).verb;
+  if (isTelling) return phraseOf(action, names).verb.replace(/ (?:up|together)$/, '');
   if (method === 'bake' && BAKES.test(names.dish ?? '')) return 'bake';
   return method === 'simmer' || method === 'grill' ? method : 'cook';
 }
 
-export function followStep({ actions, main }: Spell): string {
-  return `follow step ${(actions[0] ?? main).sentence.step + 1}`;
-}
+export const textOf = ({ actions }: Pick<Spell, 'actions'>): string =>
+  [...new Set(actions.map(({ sentence }) => sentence.text))].join('. ');

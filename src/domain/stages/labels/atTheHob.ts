@@ -1,0 +1,108 @@
+import { type Action, cooks, warmsThePan } from '../action';
+import { POTFULS } from '../foodWords';
+import { isOnHeat } from '../verbs';
+import { anyWord, minutes } from '../words';
+import { heatUpLabel } from './leftAlone';
+import { phraseOf } from './phrases';
+import { added, cooked, lastNamed } from './subject';
+import { both, command, cookingVerb, ifBrief, type Setting, textOf, words } from './wording';
+
+const TURNED = anyWord('(?:per|each|both|all|other) sides?, all over, flip, skin[ -]side');
+const FRIED_WHOLE = anyWord(
+  '\\w*cakes, omelet(?:te)?s?, fritters, latkes, tortillas, naans?, \\w*breads?, crepes, waffles, do(?:ugh)?nuts, toast, quesadillas?',
+);
+const THICKENER = anyWord('flour, cornflour, cornstarch');
+const LIQUID = anyWord('milk, cream, stock, broth, liquid, juices');
+const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, roux, (?<=the )sauce');
+
+const isStirring = ({ verb, timed }: Action): boolean =>
+  verb === 'whisk' || (verb === 'stir' && !timed);
+
+/** The dish itself is in the pan when it is stirred at length, or is the last thing to be fried. */
+function dishInThePan(
+  action: Action,
+  { spell, later, names: { dish } }: Setting,
+): string | undefined {
+  if (!dish || spell.meanwhile) return undefined;
+  const isLast =
+    action.sentence.step === spell.actions.filter(cooks).at(-1)?.sentence.step &&
+    !later.some(({ method }) => isOnHeat(method));
+  const isWhole = POTFULS.test(dish) ? action.seconds >= minutes(15) : FRIED_WHOLE.test(dish);
+  return isWhole && isLast ? `the ${dish}` : undefined;
+}
+
+function foodInThePan(action: Action, setting: Setting): string | undefined {
+  if (isStirring(action)) return undefined;
+  const isTurned = TURNED.test(action.sentence.text) || /fry|grill|sear/.test(action.verb ?? '');
+  return (
+    dishInThePan(action, setting) ??
+    cooked(action, setting) ??
+    (isTurned ? lastNamed(action, setting, { stepsBack: 1 }) : undefined)
+  );
+}
+
+/** "Fry the bacon, then the leeks": the first food that is cooked, and the longest after it. */
+function byItsFoods(cooking: Action[], setting: Setting): string | undefined {
+  const [first, ...others] = cooking.flatMap((action) => {
+    const food = foodInThePan(action, setting);
+    return food ? { action, food } : [];
+  });
+  if (!first) return undefined;
+  const label = words(cookingVerb(first.action, setting.names), first.food);
+  const isNew = (food: string): boolean =>
+    !food.split(' ').some((word) => word.length > 3 && first.food.includes(word.replace(/s$/, '')));
+  const [second] = others
+    .filter(({ action, food }) => action.seconds >= minutes(3) && isNew(food))
+    .sort((a, b) => b.action.seconds - a.action.seconds);
+  return (second && ifBrief(`${label}, then ${second.food}`)) ?? label;
+}
+
+const MOST_ACTIONS = 8;
+
+/** A sauce is known by its name, or by what goes into it. */
+function sauceIn(text: string): string | undefined {
+  const named = SAUCES.exec(text)?.[0];
+  if (named) return named;
+  if (/\byolks\b/.test(text) && /\bsugar\b/.test(text)) return 'custard';
+  return THICKENER.test(text) && LIQUID.test(text) ? 'sauce' : undefined;
+}
+
+/** For cooking that names no food: what is added, what to watch for, or how it is tended. */
+function byItsManner(action: Action, setting: Setting): string {
+  const { names, later } = setting;
+  const verb = isStirring(action) ? 'stir' : cookingVerb(action, names);
+  const extra = added(action, setting);
+  if (extra) return both(`add ${extra}`, verb) ?? `add ${extra}`;
+  const rest = phraseOf(action, names).until ?? lastNamed(action, setting, { stepsBack: 1 });
+  if (rest) return words(verb, rest);
+  if (action.method === 'simmer') return `let it ${verb}`;
+  return `${verb} the ${(later.length === 0 && names.dish) || 'mixture'}`;
+}
+
+/** What is stirred into a simmering pot is added to it, and not cooked by itself. */
+function joinsThePot(action: Action, setting: Setting): boolean {
+  const { spell, earlier } = setting;
+  const isSimmering = action.method !== 'fry' || isStirring(action);
+  const followsOn = earlier.at(-1)?.hands === false && !spell.actions.some(warmsThePan);
+  return isSimmering && followsOn && added(action, setting) !== undefined;
+}
+
+/** Names hands-on cooking. `purpose` is its heading, for when it says nothing of its food. */
+export function hobLabel(setting: Setting, purpose: string | undefined): string {
+  const { spell, names, said } = setting;
+  const text = textOf(spell);
+  if (text.includes('torch')) return 'brown it with a blowtorch';
+  const cooking = spell.actions.filter(cooks).slice(0, MOST_ACTIONS);
+  const [first] = cooking;
+  if (first && joinsThePot(first, setting)) return byItsManner(first, setting);
+  const named = byItsFoods(cooking, setting) ?? purpose;
+  if (named) return named;
+
+  const sauce = sauceIn(text);
+  if (sauce)
+    return `${said.some((label) => label.includes(sauce)) ? 'finish' : 'make'} the ${sauce}`;
+  if (first) return byItsManner(first, setting);
+  const heatUp = spell.actions.find(({ method }) => method === 'heatUp');
+  if (heatUp) return heatUpLabel(heatUp, setting);
+  return command(spell.actions.find(warmsThePan), names) ?? 'put the pan on the heat';
+}

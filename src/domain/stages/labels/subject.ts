@@ -1,0 +1,126 @@
+import { type Action, cooks, NO_SENTENCE } from '../action';
+import { BAKES, FILLED, POTFULS } from '../foodWords';
+import { secondsOf, type Spell } from '../spells';
+import { isOnHeat } from '../verbs';
+import { minutes, opensWith } from '../words';
+import { foodsNamed, isMain, isMinor, listOf, nounOf, phraseOf } from './phrases';
+import type { Setting } from './wording';
+
+const ADDS = opensWith(
+  'add, (?:stir|pour|tip|whisk|toss|drop|mix|sprinkle|throw) in, combine, return(?!.*oven)',
+);
+const HANDLES = opensWith(
+  'place, put, slide, transfer, arrange, lay, pop, drop, get, spread, toss, rub, season, coat, thread, dredge, scatter',
+);
+const GOES_IN = new RegExp(`${ADDS.source}|${HANDLES.source}`);
+const ITS_STATE = /\buntil (?:the |all )?((?:\S+ ){1,3}?)(?:is|are|has|have|starts?|begins?)\b/;
+/** How many actions back the food may have been named. */
+const REACH = 30;
+
+/** What was done to the same part of the dish before `action`, latest first. */
+export function leadUp(action: Action, { spell, earlier }: Setting): Action[] {
+  const lastMain = earlier.map(({ meanwhile }) => meanwhile).lastIndexOf(undefined);
+  const line = spell.meanwhile
+    ? earlier.slice(lastMain + 1)
+    : earlier.filter(({ meanwhile }) => !meanwhile);
+  const all = [...line.slice(-REACH), spell].flatMap(({ openers = [], actions }) => [
+    ...openers,
+    ...actions,
+  ]);
+  return [...new Set(all.slice(0, all.lastIndexOf(action)))]
+    .filter(({ text }) => !/\bif (?!using)/.test(text))
+    .slice(-REACH)
+    .reverse();
+}
+
+/** The work since the last cooking, as far back as the step before. Latest first. */
+function justBefore(action: Action, setting: Setting, isCooking = cooks): Action[] {
+  const before = leadUp(action, setting);
+  const end = before.findIndex(
+    (other) => isCooking(other) || action.sentence.step - other.sentence.step > 2,
+  );
+  return end < 0 ? before : before.slice(0, end);
+}
+
+function foodsOf(actions: Action[], kind: RegExp, { names }: Setting): string[] {
+  return actions.flatMap((action) => (kind.test(action.text) ? phraseOf(action, names).foods : []));
+}
+
+/** "The stock and peas", where a bare "simmer" follows their adding. */
+export function added(action: Action, setting: Setting): string | undefined {
+  const heats = (other: Action): boolean => cooks(other) || other.method === 'heatUp';
+  const foods = foodsOf([action, ...justBefore(action, setting, heats)].reverse(), ADDS, setting);
+  return listOf(
+    foods.filter((food) => food !== 'butter'),
+    setting.names,
+  );
+}
+
+/** The food that an action cooks: its own, what has just gone in, or that in "until the onion is soft". */
+export function cooked(action: Action, setting: Setting): string | undefined {
+  const { names } = setting;
+  const { sentence, text } = action;
+  const before = justBefore(action, setting);
+  const inThisStep = before.filter((other) => other.sentence.step === sentence.step);
+  const wentIn = (actions: Action[]): string[] => foodsOf(actions, GOES_IN, setting);
+  const onlyMain = (foods: string[]): string[] => foods.filter((food) => isMain(food, names));
+  const isInAPan = action.method !== 'bake' && action.method !== 'grill';
+  const choices = [
+    phraseOf(action, names).foods,
+    ...inThisStep.map((other) => (isInAPan || !ADDS.test(other.text) ? wentIn([other]) : [])),
+    foodsNamed(ITS_STATE.exec(text)?.[1] ?? '', names),
+    ...before.map((other) => onlyMain(wentIn([other]))),
+    onlyMain(foodsNamed(sentence.title ?? '', names)),
+  ];
+  const telling = choices.map((foods) => foods.filter((food) => !isMinor(food)));
+  return listOf(telling.find((foods) => foods.length > 0) ?? [], names);
+}
+
+interface Search {
+  /** Without one, any of the dish's main foods. */
+  kind?: RegExp;
+  stepsBack?: number;
+}
+
+/** The last food that the recipe spoke of. */
+export function lastNamed(
+  action: Action,
+  setting: Setting,
+  { kind, stepsBack = REACH }: Search = {},
+): string | undefined {
+  const { names } = setting;
+  const fits = (food: string): boolean => (kind ? kind.test(nounOf(food)) : isMain(food, names));
+  for (const { text, sentence } of [action, ...leadUp(action, setting)]) {
+    if (sentence === NO_SENTENCE || action.sentence.step - sentence.step > stepsBack) continue;
+    const food = foodsNamed(text.replace(/^\S+/, ''), names).find(fits);
+    if (food) return `the ${food}`;
+  }
+  return undefined;
+}
+
+/** The title names what is cooked only in the dish's last and longest time on that heat. */
+export function wholeDish({ spell, earlier, later, names: { dish } }: Setting): string | undefined {
+  if (!dish || dish === 'salad' || spell.meanwhile || spell.method === 'fry') return undefined;
+  const isAlike = ({ method }: Spell): boolean => method === spell.method;
+  const leaves = later.findIndex((other) => !isAlike(other) && !other.meanwhile);
+  const rest = leaves < 0 ? [] : later.slice(leaves);
+  const isShorter = (other: Spell): boolean => secondsOf(other) <= secondsOf(spell);
+  const isLongest = earlier.filter(isAlike).every(isShorter);
+  if (
+    rest.some(
+      (other) => isAlike(other) && !(BAKES.test(dish) && secondsOf(other) * 2 < secondsOf(spell)),
+    )
+  )
+    return undefined;
+  if (POTFULS.test(dish)) return spell.method !== 'bake' && isLongest ? `the ${dish}` : undefined;
+  if (BAKES.test(dish)) return spell.method === 'simmer' ? undefined : `the ${dish}`;
+  // Tacos are not yet tacos while their filling roasts.
+  const goesOn = rest.some(
+    (other) => isOnHeat(other.method) || (other.hands && secondsOf(other) > minutes(3)),
+  );
+  return goesOn ||
+    spell.method === 'simmer' ||
+    (FILLED.test(dish) && rest.some(({ hands }) => hands))
+    ? undefined
+    : `the ${dish}`;
+}

@@ -1,0 +1,72 @@
+import { FLESH } from '../foods';
+import { BAKES } from '../foodWords';
+import { rises } from '../holds';
+import { secondsOf } from '../spells';
+import { isOnHeat, VERBS } from '../verbs';
+import { anyWord, minutes } from '../words';
+import { lastNamed } from './subject';
+import { command, type Setting, textOf, words } from './wording';
+
+const JUST_MADE = /^(?:make|finish|shape|roll out|knead) (the (?!marinade|filling)\w+)$/;
+const BAKED = /^(?:bake|roast) (the .*)/;
+const STAYS_IN = /\bin (?:the )?(?:\S+ )?oven/;
+const GROWS = anyWord('rise, risen, doubled?, doubles');
+
+function comesOutOfTheOven({ spell, earlier }: Setting): boolean {
+  const { sentence, verb } = spell.main;
+  const written = earlier.filter(({ main }) => main.sentence.step <= sentence.step);
+  const last = written
+    .filter(({ meanwhile, method }) => !meanwhile || (isOnHeat(method) && verb !== 'rest'))
+    .at(-1);
+  return last?.method === 'bake' && !spell.meanwhile && !STAYS_IN.test(sentence.text);
+}
+
+/** What is left to wait, where the spells around leave no doubt of it. */
+function waitingFood(setting: Setting): string | undefined {
+  const {
+    spell,
+    earlier,
+    later,
+    said,
+    names: { dish },
+  } = setting;
+  const previous = earlier.at(-1);
+  if (comesOutOfTheOven(setting))
+    return said.flatMap((label) => BAKED.exec(label)?.[1] ?? []).at(-1);
+  if (!previous || spell.meanwhile) return undefined;
+  const isWhole = later.every((other) => other.method === 'work' && secondsOf(other) <= minutes(5));
+  if (isWhole && dish && (spell.method === 'chill' || BAKES.test(dish))) return `the ${dish}`;
+  return previous.meanwhile ? undefined : JUST_MADE.exec(said.at(-1) ?? '')?.[1];
+}
+
+function verbOf({ spell, earlier, later }: Setting): string {
+  const { verb, text, sentence } = spell.main;
+  if (rises(spell) && GROWS.test(sentence.text)) return 'rise';
+  if (/^(?:thaw|defrost)/.test(sentence.text)) return 'thaw';
+  const isRaw = !earlier.some((other) => isOnHeat(other.method));
+  const around = [...earlier.slice(-1), spell, ...later.slice(0, 1)].map(textOf).join(' ');
+  if (isRaw && verb !== 'soak' && /\bmarina[dt]/.test(around)) return 'marinate';
+  if (verb && VERBS.get(verb)?.method === spell.method) return verb === 'sit' ? 'stand' : verb;
+  return /\bcool/.test(text) ? 'cool' : 'stand';
+}
+
+export function waitLabel(setting: Setting): string {
+  const { spell, names } = setting;
+  const { main } = spell;
+  const verb = verbOf(setting);
+  const own =
+    main.verb === verb && verb !== 'stand' && main.text.startsWith(`${verb} `)
+      ? command(main, names)
+      : undefined;
+  if (own && !(verb === 'cool' && comesOutOfTheOven(setting))) return own;
+
+  const isFlesh =
+    verb === 'marinate' || verb === 'thaw' || (verb === 'rest' && FLESH.test(main.sentence.text));
+  const food = isFlesh ? lastNamed(main, setting, { kind: FLESH }) : waitingFood(setting);
+  if (/^freeze|\bthe freezer\b/.test(main.text)) return `put ${food ?? 'it'} in the freezer`;
+  if (main.method === 'chill' && !isFlesh) return `put ${food ?? 'it'} in the fridge`;
+  if (comesOutOfTheOven(setting))
+    return `take ${food ?? 'it'} out to ${verb === 'stand' ? 'rest' : verb}`;
+  if (main.text.includes('dry')) return 'leave to dry';
+  return words('leave', food, 'to', verb);
+}
