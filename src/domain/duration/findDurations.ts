@@ -1,13 +1,8 @@
-import { HOUR_SEC, MINUTE_SEC } from '../basics/time';
-import { NUMBER_PATTERN, parseNumber } from '../quantity/number';
-import {
-  AMOUNT_PHRASES,
-  HOUR_WORDS,
-  MINUTE_WORDS,
-  NUMBER_WORD,
-  numberWordValue,
-  SECOND_WORDS,
-} from './vocabulary';
+import { MINUTE_SEC } from '../basics/time';
+import { anyOf, LETTER, pattern, WORD_END } from '../quantity/pattern';
+import { tokenise } from '../quantity/tokens';
+import { readCount, type Count } from './readCount';
+import { AND, AND_A_HALF, DASHES, UNIT_SECONDS } from './vocabulary';
 
 export interface FoundDuration {
   /** The stated time, or a range's upper bound. */
@@ -24,94 +19,73 @@ interface Term extends FoundDuration {
   unitSec: number;
 }
 
-const LETTER = '[a-zà-öø-žά-ώа-я]';
 const GAP = '\\s{0,3}';
-const DASH = '[-‐‑‒–—−~]';
-const AND = '(?:and|&|et|und|y|e|en|och|og)';
-const TO_WORD = '(?:to|or|à|ou|bis|a|o|tot|till?|do)';
-const TO = `(?:${DASH}{1,2}|/|-?${GAP}${TO_WORD}-?)`;
-const BETWEEN = '(?:between|entre)';
-const AND_A_HALF = '[- ](?:and[- ]a[- ]half|et demie?|y medi[ao]|e mezz[ao]|e meia)';
-const MORE = '(?:more|additional|extra|further|full|good|final|last|weitere)';
+const DASH = `[${DASHES}]`;
 
-const PHRASE = AMOUNT_PHRASES.map(({ pattern }) => pattern).join('|');
-/** "10/15 minutes" is a range, not a fraction. */
-const SLASHED_RANGE = '\\d{1,2}/(?:[5-9]|\\d\\d)';
-/** The stop in "Stir.5 minutes" is no decimal point. */
-const DIGITS = `(?<!\\d)(?!(?<=${LETTER})\\.)${NUMBER_PATTERN}`;
-/** "1:30 hours". */
-const CLOCK = '(?<!\\d)\\d{1,2}:[0-5]\\d';
-const AMOUNT = `(?:${CLOCK}|${DIGITS}|(?<!${LETTER})(?:${PHRASE}|${NUMBER_WORD}))(?:${AND_A_HALF})?`;
-const LOWER_BOUND = `(?:(?<from>${AMOUNT})${GAP}${TO}|${BETWEEN} (?<between>${AMOUNT}) ${AND})${GAP}`;
-const UNIT = `(?:(?<hours>${HOUR_WORDS})|(?<minutes>${MINUTE_WORDS})|${SECOND_WORDS}|(?<=for \\d{1,2})(?<letter>[ms]))(?!${LETTER})`;
-/** The 30 of "1h30" and of "1h 30m". */
-const BARE_MINUTES = `(?<=[\\d\\s](?:h|hrs?)) ?(?<bareMinutes>[0-5]\\d)m?(?![\\d°%]|${LETTER}|${GAP}(?:${MINUTE_WORDS}|${TO}${GAP}\\d))`;
-
-/** The lower bound is tried last, since "1-1/2" and "forty-five" are single amounts. */
-const TERM = new RegExp(
-  `(?:${LOWER_BOUND})??(?!${SLASHED_RANGE})(?<amount>${AMOUNT})[+'’]?${GAP}(?:${DASH}${GAP})?(?:${MORE} )?${UNIT}` +
-    `(?:(?<half>${AND_A_HALF})|(?<orTwo> or (?:two|2)(?![\\d-]| (?:min|hour|hr)))|${BARE_MINUTES})?`,
-  'gi',
-);
+const lettersAt = (index: number): string =>
+  Array.from(UNIT_SECONDS.keys(), (unit) => unit.charAt(index)).join('');
 
 /** Anything but a letter, or the end of the half in "halfhour", "Viertelstunde" and "mezzora". */
 const LAST_BEFORE_UNIT = '[^a-eg-km-y]';
-const LIKELY_UNIT = new RegExp(
-  `${LAST_BEFORE_UNIT}(?:${HOUR_WORDS}|${MINUTE_WORDS}|${SECOND_WORDS}|[ms](?<=\\d.))(?!${LETTER})`,
-  'gi',
-);
-/** Reads backwards from a unit, over everything that can be part of its term. */
-const RUN_UP = new RegExp(
-  `(?<=((?:${AND_A_HALF}|(?<!${LETTER})(?:${PHRASE}|${NUMBER_WORD}|${TO_WORD}|${BETWEEN}|${AND}|${MORE})|(?!${LETTER})[^]){0,80}))`,
-  'iy',
+/** "for 20m" and "for 30s", but not "the 1970s". */
+const UNIT_LETTER = '[ms](?<=for \\d\\d?.)';
+/** Rules out most words by their first two letters, before the whole list is tried. */
+const LIKELY_UNIT = `(?=[${lettersAt(0)}](?:[${lettersAt(1)}]|${WORD_END}))`;
+const UNIT = pattern(
+  `${LAST_BEFORE_UNIT}${LIKELY_UNIT}(${anyOf(UNIT_SECONDS.keys())}|${UNIT_LETTER})${WORD_END}`,
+  'g',
 );
 
-const whole = (pattern: string): RegExp => new RegExp(`^(?:${pattern})$`, 'i');
-const PHRASES = AMOUNT_PHRASES.map(({ pattern, value }) => ({ test: whole(pattern), value }));
-const ENDS_WITH_A_HALF = new RegExp(`${AND_A_HALF}$`, 'i');
-const JOINS_PARTS = whole(`[.,]?${GAP}${AND}?${GAP}`);
-const JOINS_BOUNDS = whole(`\\.?${GAP}(?:${DASH}|(?:up )?to|à|bis|a|tot)${GAP}`);
+const OR_TWO = ' or (?:two|2)(?![\\d-]| (?:min|hour|hr))';
+const OF_ANOTHER_TERM = `${GAP}(?:min|mn|(?:${DASH}{1,2}|/|-?${GAP}(?:to|or|ou|bis|tot|[aào])-?)${GAP}\\d)`;
+/** The 30 of "1h30" and of "1h 30m". */
+const BARE_MINUTES = `(?<=[\\d\\s](?:h|hrs?)) ?([0-5]\\d)m?(?![\\d°%]|${LETTER}|${OF_ANOTHER_TERM})`;
+const AFTER_UNIT = pattern(`([- ]${anyOf(AND_A_HALF)})|(${OR_TWO})|${BARE_MINUTES}`, 'y');
+
+const JOINS_PARTS = pattern(`^[.,]?${GAP}${anyOf(AND)}?${GAP}$`);
+const JOINS_BOUNDS = pattern(`^\\.?${GAP}(?:${DASH}|(?:up )?to|à|bis|a|tot)${GAP}$`);
 /** "A second bowl" and "twice an hour" state no time to wait. */
-const ORDINAL_SECOND = /^(?:a|another|une?) second[eo]?$/i;
-const RATE = /\b(?:once|twice|times) $/i;
-/** Words such as "ah" and "Amin" only look like an amount and a unit. */
-const ONE_SHORT_WORD = whole(`${LETTER}{1,6}`);
+const NO_TIME = /(?:a|another|une?) second[eo]?\b|(?<=\b(?:once|twice|times) )/iy;
 
-function amountValue(text: string): number {
-  const inDigits = parseNumber(text);
-  if (inDigits !== null) return inDigits;
-  const [units, sixtieths] = text.split(':');
-  if (sixtieths) return Number(units) + Number(sixtieths) / 60;
-  const base = text.replace(ENDS_WITH_A_HALF, '');
-  const phrase = PHRASES.find(({ test }) => test.test(base));
-  return (phrase?.value ?? parseNumber(base) ?? numberWordValue(base)) + (base === text ? 0 : 0.5);
+const LONGEST_COUNT = ' between twenty-seven and twenty-eight additional '.length;
+
+/** Only the words just before a unit are split into tokens, since most of a step states no time. */
+function countBefore(text: string, unitAt: number, earliest: number): Count | null {
+  const from = Math.max(earliest, unitAt - LONGEST_COUNT);
+  const first = tokenise(text.slice(from, unitAt));
+  // A word that the cut may have split is skipped.
+  const count = readCount(from > earliest && first.start === 0 ? first.next : first);
+  if (!count) return null;
+  count.start += from;
+  NO_TIME.lastIndex = count.start;
+  return NO_TIME.test(text) ? null : count;
 }
 
-function unitOf({ hours, minutes, letter }: Record<string, string | undefined>): number {
-  if (hours) return HOUR_SEC;
-  return minutes || letter?.toLowerCase() === 'm' ? MINUTE_SEC : 1;
-}
-
-function toTerm(match: RegExpExecArray): Term {
-  const groups = match.groups ?? {};
-  const unitSec = unitOf(groups);
-  const stated = amountValue(groups.amount ?? '') + (groups.half ? 0.5 : 0);
-  const count = groups.orTwo && stated === 1 ? 2 : stated;
-  const seconds = Math.round(count * unitSec) + Number(groups.bareMinutes ?? 0) * MINUTE_SEC;
-  const lowerBound = groups.from ?? groups.between ?? (groups.orTwo && groups.amount);
-  const minSeconds = lowerBound ? Math.round(amountValue(lowerBound) * unitSec) : 0;
+function toTerm(text: string, count: Count, unit: string, unitEnd: number): Term {
+  AFTER_UNIT.lastIndex = unitEnd;
+  const [after = '', half, orTwo, bareMinutes = 0] = AFTER_UNIT.exec(text) ?? [];
+  const unitSec = UNIT_SECONDS.get(unit) ?? (unit === 'm' ? MINUTE_SEC : 1);
+  const most = orTwo && count.most === 1 ? 2 : count.most + (half ? 1 / 2 : 0);
+  const seconds = Math.round(most * unitSec) + Number(bareMinutes) * MINUTE_SEC;
+  const minSeconds = Math.round((count.least || (orTwo ? count.most : 0)) * unitSec);
   return {
     seconds,
     minSeconds: minSeconds > 0 && minSeconds < seconds ? minSeconds : null,
-    start: match.index,
-    end: match.index + match[0].length,
+    start: count.start,
+    end: unitEnd + after.length,
     unitSec,
   };
 }
 
-function statesATime({ 0: words, index, input }: RegExpExecArray): boolean {
-  const before = input.slice(Math.max(0, index - 8), index);
-  return !ORDINAL_SECOND.test(words) && !ONE_SHORT_WORD.test(words) && !RATE.test(before);
+function findTerms(text: string): Term[] {
+  const terms: Term[] = [];
+  UNIT.lastIndex = 0;
+  for (let found = UNIT.exec(text); found; found = UNIT.exec(text)) {
+    const { 1: unit = '', index } = found;
+    const count = countBefore(text, index + 1, terms.at(-1)?.end ?? 0);
+    if (count) terms.push(toTerm(text, count, unit.toLowerCase(), UNIT.lastIndex));
+  }
+  return terms;
 }
 
 /** "1 hour" and "15 minutes". */
@@ -142,25 +116,6 @@ function joinNeighbours(terms: Term[], text: string, join: typeof addParts): Ter
     else joined.push(term);
   }
   return joined;
-}
-
-/** `TERM` is slow to try, so it is tried only from just before each word that looks like a unit. */
-function nextTerm(text: string, from: number): RegExpExecArray | null {
-  LIKELY_UNIT.lastIndex = from;
-  const unit = LIKELY_UNIT.exec(text);
-  if (!unit) return null;
-  const unitAt = unit.index + 1;
-  RUN_UP.lastIndex = unitAt;
-  TERM.lastIndex = Math.max(from, unitAt - (RUN_UP.exec(text)?.[1]?.length ?? 0));
-  return TERM.exec(text);
-}
-
-function findTerms(text: string): Term[] {
-  const terms = [];
-  for (let match = nextTerm(text, 0); match; match = nextTerm(text, TERM.lastIndex)) {
-    if (statesATime(match)) terms.push(toTerm(match));
-  }
-  return terms;
 }
 
 /** Every time that a step states, in order. Days and vague times ("overnight") are left out. */

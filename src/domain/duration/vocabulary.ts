@@ -1,13 +1,29 @@
-import { sumOf } from '../basics/arrays';
-import { anyOf } from '../quantity/pattern';
+import { HOUR_SEC, MINUTE_SEC } from '../basics/time';
+import { phrases } from '../quantity/pattern';
 
-/** Patterns for units of time, in English and the commoner languages of Europe. */
-export const HOUR_WORDS =
-  'hours?|hrs?|h|heures?|stunden?|std|horas?|or[ae]|uur(?:tje)?|uren|timm(?:e|ar)|godzin[ayę]?|godz|hodin[auy]?|tuntia?|час(?:а|ов)?|ώρα|ώρες';
-export const MINUTE_WORDS =
-  'minut(?:es?|en|er|os?|i|[ayę]|t|ter)?|mins?|mn|minuut(?:jes?|tia?)?|perc(?:ig|et)?|минут[уы]?|мин|minút[uy]?|λεπτ[άό]';
-export const SECOND_WORDS =
-  'second(?:s|es?|en|i)?|secs?|sekund(?:en?|er|y)?|sek|segundos?|sekuntia?|секунд[уы]?';
+const meaning = (value: number, list: string): [string, number][] =>
+  phrases(list).map((phrase) => [phrase, value]);
+
+/** The seconds in each unit of time, in English and the commoner languages of Europe. */
+export const UNIT_SECONDS = new Map([
+  ...meaning(
+    HOUR_SEC,
+    `hour, hours, hr, hrs, h, heure, heures, stunde, stunden, std, hora, horas, ora, ore, uur, uurtje,
+    uren, timme, timmar, godzin, godzina, godziny, godzinę, godz, hodin, hodina, hodinu, hodiny, tunti,
+    tuntia, час, часа, часов, ώρα, ώρες`,
+  ),
+  ...meaning(
+    MINUTE_SEC,
+    `minute, minutes, min, mins, mn, minuten, minuter, minuto, minutos, minuti, minuta, minuty, minutę,
+    minut, minutt, minutter, minuut, minuutje, minuutjes, minuutti, minuuttia, perc, percig, percet,
+    минут, минуту, минуты, мин, minút, minútu, minúty, λεπτά, λεπτό`,
+  ),
+  ...meaning(
+    1,
+    `second, seconds, sec, secs, seconde, secondes, seconden, secondi, sekund, sekunde, sekunden,
+    sekunder, sekundy, sek, segundo, segundos, sekunti, sekuntia, секунд, секунду, секунды`,
+  ),
+]);
 
 const ENGLISH_ONES = 'one two three four five six seven eight nine';
 const ENGLISH_TENS = 'twenty thirty forty fifty sixty seventy eighty ninety';
@@ -23,43 +39,46 @@ const COUNTING = [
   'een/één twee drie vier vijf zes zeven acht negen tien',
 ];
 
-const WORD_VALUES = new Map<string, number>([
+/** The value of each word or phrase that can stand for a number of hours or minutes. */
+export const COUNT_VALUES = new Map([
   ...COUNTING.flatMap((language) =>
-    language
-      .split(' ')
-      .flatMap((forms, index) => forms.split('/').map((word) => [word, index + 1] as const)),
+    language.split(' ').flatMap((forms, index) => meaning(index + 1, forms.replace('/', ', '))),
   ),
-  ...ENGLISH_TENS.split(' ').map((word, index) => [word, (index + 2) * 10] as const),
+  ...ENGLISH_TENS.split(' ').flatMap((tens, index) =>
+    ['', ...ENGLISH_ONES.split(' ')].flatMap((word, ones) =>
+      meaning((index + 2) * 10 + ones, `${tens} ${word}`),
+    ),
+  ),
+  ...meaning(
+    1 / 4,
+    `quarter, a quarter, one quarter, quarter of a, quarter of an, a quarter of a, a quarter of an,
+    one quarter of a, one quarter of an, quart d, un quart d, quarto d, un quarto d, viertel,
+    eine viertel, cuarto de, un cuarto de`,
+  ),
+  ...meaning(
+    1 / 2,
+    `half, half a, half an, a half, an half, a half a, a half an, one half, one half a, one half an, demi,
+    demie, une demi, une demie, halbe, halben, eine halbe, einer halben, media, meia, mezz, mezza, mezzo`,
+  ),
+  ...meaning(
+    3 / 4,
+    'three quarters of a, three quarters of an, trois quarts d, dreiviertel, eine dreiviertel',
+  ),
+  ...meaning(1, 'a, an, another'),
+  ...meaning(3 / 2, 'anderthalb, eineinhalb, anderhalf'),
+  ...meaning(
+    2,
+    `couple, couple of, a couple, a couple of, another couple, another couple of, un paio d, un paio di,
+    un par de`,
+  ),
+  ...meaning(10, 'une dizaine de'),
+  ...meaning(15, 'une quinzaine de'),
+  ...meaning(20, 'une vingtaine de'),
+  ...meaning(30, 'une trentaine de'),
 ]);
 
-export const NUMBER_WORD = [
-  `${anyOf(ENGLISH_TENS.split(' '))}[- ]${anyOf(ENGLISH_ONES.split(' '))}`,
-  anyOf(WORD_VALUES.keys()),
-].join('|');
-
-/** The value of a match of `NUMBER_WORD`; 0 for anything else. */
-export function numberWordValue(text: string): number {
-  return sumOf(text.toLowerCase().split(/[- ]/), (word) => WORD_VALUES.get(word) ?? 0);
-}
-
-/** Phrases that stand for an amount of hours or minutes. Longer ones come first. */
-export const AMOUNT_PHRASES: readonly { pattern: string; value: number }[] = [
-  { pattern: "three[- ]quarters of an?|trois quarts d['’]|(?:eine )?dreiviertel", value: 0.75 },
-  {
-    pattern:
-      "(?:a |one[- ])?quarter(?: of an?)?|(?:un )?quarto? d['’]|(?:eine )?viertel|(?:un )?cuarto de",
-    value: 0.25,
-  },
-  {
-    pattern:
-      '(?:an? |one[- ])?half(?: an?)?|(?:une )?demie?|(?:einer? )?halben?|media|meia|mezz[ao]?',
-    value: 0.5,
-  },
-  { pattern: 'anderthalb|eineinhalb|anderhalf', value: 1.5 },
-  { pattern: "(?:a |another )?couple(?: of)?|un paio d[i'’]|un par de", value: 2 },
-  { pattern: 'une dizaine de', value: 10 },
-  { pattern: 'une quinzaine de', value: 15 },
-  { pattern: 'une vingtaine de', value: 20 },
-  { pattern: 'une trentaine de', value: 30 },
-  { pattern: 'another|an?', value: 1 },
-];
+export const AND_A_HALF = phrases(
+  'and a half, et demi, et demie, y media, y medio, e mezza, e mezzo, e meia',
+);
+export const AND = phrases('and, &, et, und, y, e, en, och, og');
+export const DASHES = '-‐‑‒–—−~';

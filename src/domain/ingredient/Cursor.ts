@@ -1,62 +1,61 @@
 import type { FoundAmount } from '../quantity/findAmounts';
-
-const ABBREVIATION_STOP = /\.(?!\d)/y;
+import { match, type Rule } from '../quantity/grammar';
+import { textBetween, type Token } from '../quantity/tokens';
+import { STOP } from './vocabulary';
 
 /** Reads a line from left to right. */
 export class Cursor {
-  at = 0;
+  /** How many of the amounts are known to lie behind. */
+  private passed = 0;
 
   constructor(
-    private readonly line: string,
+    /** What comes next. */
+    public token: Token,
     private readonly amounts: readonly FoundAmount[],
   ) {}
 
-  /** Moves past the token, if it comes next. */
-  take(token: RegExp): RegExpExecArray | null {
-    token.lastIndex = this.at;
-    const match = token.exec(this.line);
-    if (match) this.at = token.lastIndex;
-    return match;
+  /** The text of what the rule matches, if that comes next. */
+  peek(rule: Rule): string | null {
+    const after = match(rule, this.token);
+    return after && textBetween(this.token, after);
   }
 
-  /** The first amount that has not been passed, however far ahead. */
-  amountAhead(): FoundAmount | undefined {
-    return this.amounts.find((found) => found.start >= this.at);
+  /** As `peek`, and moves past it. */
+  take(rule: Rule): string | null {
+    const from = this.token;
+    const after = match(rule, from);
+    if (!after) return null;
+    this.token = after;
+    return textBetween(from, after);
+  }
+
+  /** The amount that comes next, without moving. */
+  amount(): FoundAmount | null {
+    if (this.token.kind !== 'number') return null;
+    let found = this.amounts[this.passed];
+    while (found && found.start < this.token.start) found = this.amounts[++this.passed];
+    return found?.start === this.token.start ? found : null;
   }
 
   takeAmount(): FoundAmount | null {
-    const found = this.amountAhead();
-    if (found?.start !== this.nextWordAt()) return null;
-    this.at = found.end;
-    if (this.line[this.at] === '.') this.take(ABBREVIATION_STOP);
+    const found = this.amount();
+    if (found) this.token = match(STOP, found.after) ?? found.after;
     return found;
   }
 
   /** Runs a reader, and moves back if it finds nothing. */
-  attempt<T>(read: () => T | null): T | null {
-    const before = this.at;
-    const result = read();
-    if (result === null) this.at = before;
+  attempt<T>(read: (cursor: Cursor) => T | null): T | null {
+    const { token, passed } = this;
+    const result = read(this);
+    if (result === null) {
+      this.token = token;
+      this.passed = passed;
+    }
     return result;
   }
 
-  /** Looks ahead without moving. */
-  peek(test: (cursor: Cursor) => boolean): boolean {
-    const before = this.at;
-    const result = test(this);
-    this.at = before;
-    return result;
-  }
-
-  nextWordAt(): number {
-    return this.line[this.at] === ' ' ? this.at + 1 : this.at;
-  }
-
-  since(position: number): string {
-    return this.line.slice(position, this.at);
-  }
-
-  rest(): string {
-    return this.line.slice(this.at);
+  /** A second cursor at the same place, for looking ahead. */
+  copy(): Cursor {
+    return new Cursor(this.token, this.amounts);
   }
 }

@@ -1,8 +1,27 @@
-import { containerFollows, type FoundAmount } from '../quantity/findAmounts';
-import { pattern } from '../quantity/pattern';
+import { isHeavy } from '../quantity/amount';
+import { CONTAINER_FOLLOWS, type FoundAmount } from '../quantity/findAmounts';
+import {
+  COMMA,
+  DIGITS,
+  either,
+  END,
+  marks,
+  match,
+  matches,
+  maybe,
+  notBefore,
+  seekEnding,
+  series,
+  spelt,
+  upTo,
+  words,
+  type Rule,
+} from '../quantity/grammar';
+import { LETTER } from '../quantity/pattern';
+import { skipTo, type Token } from '../quantity/tokens';
 import { isContainer } from '../quantity/units';
 import type { Lead } from './readLead';
-import { ABOUT, COUNT_UNIT, FULLNESS, oneOf, VESSEL_FOLLOWS } from './vocabulary';
+import { ABOUT, COUNT_UNIT, FULLNESS, MEASURE, STOP, VESSEL_FOLLOWS } from './vocabulary';
 
 /**
  * - main: what the line is about, as in "1 cup (120 g) flour".
@@ -19,83 +38,144 @@ export interface AmountGroup {
   statements: [FoundAmount, ...FoundAmount[]];
 }
 
-const HEDGE = `(?:(?:${ABOUT}|(?:an? )?${FULLNESS}) ?)?`;
-const RESTATES = pattern(`^\\.?(?: ${COUNT_UNIT})? ?(?:[/|=([]{1,2}|or|[,;]|\\) ?\\()? ?${HEDGE}$`);
-const ADDS = pattern(`(?:\\bplus|\\+|\\band) ?${HEDGE}$`);
-const OPENS_REMARK = pattern(`(?:[,;([/–-]|${ABOUT}|\\bweighing) ?${HEDGE}$`);
-const OPENS_ASIDE = pattern(
-  `(?:\\b${oneOf('or, from, plus, and, with, of, use, sub, substitute')}|\\+|${ABOUT}) ?${HEDGE}$`,
-);
-const ENDS_REMARK = pattern(`^\\.?(?: ${oneOf('total, in total, in all')})? ?(?:[,;)\\]/(]|$)`);
-const IN_TOTAL = /^[^,;()]{0,30}\b(?:total|in all|altogether)\b/i;
-const EACH_AFTER = /^(?:[\d\s./()¼-¾-]|oz|lbs?|k?g|ml|fl){0,24}(?:each|apiece|per)\b/i;
-const EACH_BEFORE = /\beach\b[^,;()]{0,24}$/i;
-const SHAPED =
-  /\b(?:into|(?:cut|sliced|torn|split|divided) in|notes?|step|page|no\.|size|type|makes|serves) ?(?:about )?$/i;
-const COUNTS_SOMETHING = /^ ?(?:[x×(] ?\d| ?\p{L}{3}| \d)/u;
-const UNIT_FOLLOWS = pattern(`^ ${COUNT_UNIT}\\)`);
-const CONTEXT_LENGTH = 40;
+const HEDGE = maybe(either(ABOUT, series(maybe('a, an'), FULLNESS)));
+
+/** None of these weighs a pound apiece. */
+const SMALL_FOODS =
+  words(`breasts, breast halves, thighs, drumsticks, wings, tenders, chops, cutlets,
+  sausages, prawns, shrimp, scallops, apples, apricots, bananas, beets, carrots, lemons, mushrooms,
+  onions, oranges, parsnips, peaches, pears, peppers, plums, potatoes, shallots, tomatoes`);
+
+/** What can stand just before an amount. */
+const BEFORE = {
+  restatement: series(
+    maybe(STOP),
+    maybe(COUNT_UNIT),
+    either('or', marks(',;'), series(')', '('), upTo(2, marks('/|=(['))),
+    HEDGE,
+  ),
+  times: maybe(marks('x×*([-')),
+  addition: series('plus, +, and', HEDGE),
+  remark: series(either(marks(',;([/–-'), ABOUT, 'weighing'), HEDGE),
+  aside: series(either('or, from, plus, +, and, with, of, use, sub, substitute', ABOUT), HEDGE),
+  total: series('total, totaling, totalling, combined', maybe('weight'), maybe('of, :'), HEDGE),
+  bracketOrSlash: marks('(/'),
+  each: series('each', spelt('[^,;()\\d¼-¾]{0,23}')),
+  shape: series(
+    `into, cut in, sliced in, torn in, split in, divided in, note, notes, step, page, no., size, type,
+    makes, serves`,
+    maybe('about'),
+  ),
+};
+
+/** What can follow one. */
+const AFTER = {
+  endOfRemark: series(maybe(STOP), maybe('total, in total, in all'), either(marks(',;)]/('), END)),
+  sameFood: series(maybe(STOP), either('more, extra, for, to', END)),
+  total: series(
+    maybe(STOP),
+    maybe(COMMA),
+    spelt('[^,;()]{0,30}\\b(?:total|in all|altogether|combined(?! with))\\b'),
+  ),
+  measureOfCount: series(maybe(STOP), ')', MEASURE),
+  smallFood: series(
+    maybe(STOP),
+    ')',
+    upTo(12, notBefore(either(SMALL_FOODS, COUNT_UNIT)), spelt('[^,;(]')),
+    SMALL_FOODS,
+  ),
+  eachOfMeasure: spelt('(?:[\\d\\s./()¼-¾-]|oz|lbs?|k?g|ml|fl){0,24}(?:each|apiece|per)\\b'),
+  eachOfCount: spelt('[^,;()]{0,20}\\b(?:per|each)\\b'),
+  counted: either(series(maybe(marks('x×(')), DIGITS), spelt(`${LETTER}{3}`)),
+  unitAlone: series(COUNT_UNIT, ')'),
+};
 
 interface Context {
-  /** The text since the amount before. */
-  before: string;
-  after: string;
+  previous: FoundAmount | null;
+  /** The first token since the previous amount. */
+  since: Token;
+  number: Token;
+  after: Token;
   lead: Lead;
 }
 
-/** "2 x 400 g", "1 (14 oz) can" and "4 6-ounce fillets" give the size of each. */
-function followsBareCount(previous: FoundAmount | undefined, before: string): boolean {
-  return previous?.amount.unit === null && /^ ?[x×*([-]? ?$/i.test(before);
+function follows(rule: Rule, { since, number }: Context): boolean {
+  return seekEnding(rule, since, number) !== null;
 }
 
-function isPackSize(found: FoundAmount, { before, after }: Context): boolean {
+/** Whether nothing else stands between this amount and the one before. */
+function followsOnly(rule: Rule, { since, number }: Context): boolean {
+  return match(rule, since) === number;
+}
+
+function isPackSize(found: FoundAmount, context: Context): boolean {
   return (
     found.unitText.startsWith('-') ||
-    containerFollows(after) ||
-    EACH_AFTER.test(after) ||
-    EACH_BEFORE.test(before)
+    matches(CONTAINER_FOLLOWS, found.after) ||
+    matches(AFTER.eachOfMeasure, found.after) ||
+    follows(BEFORE.each, context)
+  );
+}
+
+/** The measure of all the things counted: "(1 lb total)", "5 (1.25 l) cups", "4 (1 lb) thighs". */
+function isTotal({ amount, unitText, after }: FoundAmount, context: Context): boolean {
+  return (
+    matches(AFTER.total, after) ||
+    follows(BEFORE.total, context) ||
+    matches(AFTER.measureOfCount, after) ||
+    (context.lead.unit === null &&
+      matches(AFTER.smallFood, after) &&
+      isHeavy(amount) &&
+      !unitText.startsWith('-'))
   );
 }
 
 function roleOfMeasure(found: FoundAmount, context: Context): Role {
-  const { before, after, lead } = context;
-  const inLead = found.start < lead.end;
-  if (SHAPED.test(before) || VESSEL_FOLLOWS.test(after)) return 'fixed';
+  const { previous, after, lead } = context;
+  const inLead = found.start < lead.after.start;
+  // "2 x 400 g", "1 (14 oz) can" and "4 6-ounce fillets" give the size of each.
+  const followsBareCount = previous?.amount.unit === null && followsOnly(BEFORE.times, context);
+  if (followsBareCount && !isTotal(found, context)) return 'pack';
+  if (follows(BEFORE.shape, context) || matches(VESSEL_FOLLOWS, after)) return 'fixed';
   if (isPackSize(found, context)) return 'pack';
-  if (ADDS.test(before))
-    return inLead || /^\.?(?: (?:more|extra|for|to)\b|$)/i.test(after) ? 'added' : 'aside';
+  if (follows(BEFORE.addition, context))
+    return inLead || matches(AFTER.sameFood, after) ? 'added' : 'aside';
 
   const restatesMain =
-    inLead || (ENDS_REMARK.test(after) && (OPENS_REMARK.test(before) || !OPENS_ASIDE.test(before)));
+    inLead ||
+    (matches(AFTER.endOfRemark, after) &&
+      (follows(BEFORE.remark, context) || !follows(BEFORE.aside, context)));
   if (!restatesMain) return 'aside';
-  return isContainer(lead.unit) && !IN_TOTAL.test(after) ? 'pack' : 'main';
+  return isContainer(lead.unit) && !isTotal(found, context) ? 'pack' : 'main';
 }
 
-function roleOfCount({ before, after }: Context): Role {
+function roleOfCount(context: Context): Role {
+  const { after } = context;
   if (
-    SHAPED.test(before) ||
-    EACH_BEFORE.test(before) ||
-    /^[^,;()]{0,20}\b(?:per|each)\b/i.test(after)
+    follows(BEFORE.shape, context) ||
+    follows(BEFORE.each, context) ||
+    matches(AFTER.eachOfCount, after)
   )
     return 'fixed';
-  const counts = COUNTS_SOMETHING.test(after);
-  const opensAside = OPENS_ASIDE.test(before) && (counts || OPENS_REMARK.test(before));
-  return opensAside || (counts && /[(/] ?$/.test(before)) || UNIT_FOLLOWS.test(after)
-    ? 'aside'
-    : 'fixed';
+  const counts = matches(AFTER.counted, after);
+  const isAside =
+    (follows(BEFORE.aside, context) && (counts || follows(BEFORE.remark, context))) ||
+    (counts && follows(BEFORE.bracketOrSlash, context)) ||
+    matches(AFTER.unitAlone, after);
+  return isAside ? 'aside' : 'fixed';
 }
 
 /** A count in the lead only restates the main amount: "1 cup (2 sticks/226 g) butter". */
 function competesWithMain({ role, statements: [first] }: AmountGroup, lead: Lead): boolean {
   return (
     role === 'added' ||
-    (role === 'aside' && (first.amount.unit !== null || first.start >= lead.end))
+    (role === 'aside' && (first.amount.unit !== null || first.start >= lead.after.start))
   );
 }
 
 /** Gives each amount of food in a line its role. The main amount's group comes first. */
 export function groupAmounts(
-  line: string,
+  first: Token,
   amounts: readonly FoundAmount[],
   lead: Lead,
 ): AmountGroup[] {
@@ -106,26 +186,27 @@ export function groupAmounts(
   let current = main;
   // After another amount, a bracket may restate that one or the sum of both.
   let mainIsAlone = true;
+  let previous = lead.main;
 
   for (const found of amounts) {
     if (found.kind !== 'food' || found.start < (lead.main?.end ?? 0)) continue;
-    const previous = current?.statements.at(-1);
-    const before = line.slice(
-      Math.max(previous?.end ?? 0, found.start - CONTEXT_LENGTH),
-      found.start,
-    );
-    const context = { before, after: line.slice(found.end, found.end + CONTEXT_LENGTH), lead };
-
+    const since = previous?.after ?? first;
+    const context = {
+      previous,
+      since,
+      number: skipTo(since, found.start),
+      after: found.after,
+      lead,
+    };
     const isMeasure = found.amount.unit !== null;
-    const restatesPrevious = isMeasure && previous?.amount.unit && RESTATES.test(before);
-    if (current && restatesPrevious) {
+    const restates = isMeasure && previous?.amount.unit && followsOnly(BEFORE.restatement, context);
+    previous = found;
+    if (current && restates) {
       current.statements.push(found);
       continue;
     }
 
-    let role = isMeasure ? roleOfMeasure(found, context) : roleOfCount(context);
-    if (isMeasure && followsBareCount(previous, before) && !IN_TOTAL.test(context.after))
-      role = 'pack';
+    const role = isMeasure ? roleOfMeasure(found, context) : roleOfCount(context);
     if (role === 'main' && main && mainIsAlone) {
       main.statements.push(found);
       current = main;

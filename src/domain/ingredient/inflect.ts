@@ -1,6 +1,22 @@
-import { anyOf, NUMERAL, pattern, phrases, WORD, WORD_END } from '../quantity/pattern';
+import {
+  before,
+  DIGITS,
+  either,
+  END,
+  marks,
+  match,
+  maybe,
+  notBefore,
+  series,
+  SPACED,
+  spelt,
+  upTo,
+  words,
+} from '../quantity/grammar';
+import { phrases, WORD } from '../quantity/pattern';
+import { textBetween, type Token } from '../quantity/tokens';
 import { pluralUnit, readUnit } from '../quantity/units';
-import { COUNT_UNIT, FULLNESS, LATER_PREPARATION, oneOf, SIZE } from './vocabulary';
+import { COUNT_UNIT, FULLNESS, IN_BRACKETS, LATER_PREPARATION, SIZE, STOP } from './vocabulary';
 
 /** Only words known to be English and countable change, so "1 Zwiebel" never gains an "s". */
 const COUNTED_FOODS =
@@ -45,21 +61,37 @@ export function inflect(word: string, plural: boolean): string {
   return word === word.toUpperCase() ? wanted.toUpperCase() : word.charAt(0) + wanted.slice(1);
 }
 
-const FOOD = `${anyOf(COUNTED_FOODS.flatMap((noun) => [noun, pluralOf(noun)]))}${WORD_END}`;
-const NAME_ENDS = `(?=$| ?[,;.()*/+–]| ${oneOf('or, and, of, for, to, with, in, plus, such, from, at, about, into, on, until, together')}| - | ${LATER_PREPARATION})`;
-const PACK = `(?: ?[x×])?(?: ?\\([^()]{0,60}\\)| ?${NUMERAL}\\S{0,20}(?: (?:oz|ounces?|g|ml|lb|inch|cm)\\.?)?)?`;
-const SKIPPED = `${PACK}(?: ?(?:${SIZE}|${FULLNESS})){0,2}${PACK}`;
-const NEXT_UNIT = pattern(`^(${SKIPPED} ?)(${COUNT_UNIT})`);
-const LAST_WORD_OF_FOOD = pattern(
-  `^(${SKIPPED}(?: (?!${oneOf('of, for, with, in, to')})${WORD}(?:(?<=less|-in|-on),)?){0,6}? )(${FOOD}|${COUNT_UNIT})${NAME_ENDS}`,
+const FOOD = words(COUNTED_FOODS.flatMap((noun) => [noun, pluralOf(noun)]));
+const END_OF_NAME = either(
+  END,
+  marks(',;.()*/+–'),
+  'or, and, of, for, to, with, in, plus, such, from, at, about, into, on, until, together',
+  series(SPACED, '-', SPACED),
+  LATER_PREPARATION,
 );
+const LAST_WORD_OF_FOOD = series(SPACED, either(FOOD, COUNT_UNIT), before(END_OF_NAME));
+const EARLIER_WORD_OF_FOOD = series(
+  SPACED,
+  notBefore('of, for, with, in, to'),
+  spelt(`${WORD}(?:(?<=less|-in|-on),)?`),
+);
+const MOST_WORDS_IN_FOOD = 7;
+
+const PACK_SIZE = series(
+  before(DIGITS),
+  spelt('\\S{1,21}'),
+  maybe('oz, ounce, ounces, g, ml, lb, inch, cm', maybe(STOP)),
+);
+const PACK = series(maybe('x, ×'), maybe(either(IN_BRACKETS, PACK_SIZE)));
+const SIZES = series(PACK, upTo(2, either(SIZE, series(FULLNESS, SPACED))), PACK);
 
 /** The word that a bare number counts: "cloves" in "2 large cloves garlic", "eggs" in "2 brown eggs". */
-export function findCountedWord(
-  text: string,
-  numberEnd: number,
-): { start: number; word: string } | null {
-  const rest = text.slice(numberEnd);
-  const [, skipped = '', word] = NEXT_UNIT.exec(rest) ?? LAST_WORD_OF_FOOD.exec(rest) ?? [];
-  return word ? { start: numberEnd + skipped.length, word } : null;
+export function findCountedWord(afterNumber: Token): { start: number; word: string } | null {
+  let token = match(SIZES, afterNumber);
+  for (let index = 0; token && index < MOST_WORDS_IN_FOOD; index++) {
+    const after = (index === 0 && match(COUNT_UNIT, token)) || match(LAST_WORD_OF_FOOD, token);
+    if (after) return { start: token.start, word: textBetween(token, after) };
+    token = match(EARLIER_WORD_OF_FOOD, token);
+  }
+  return null;
 }

@@ -117,6 +117,24 @@ test.each([
   });
 });
 
+test.each([
+  ['3 to 4 (1 pound) boneless chicken breasts', null],
+  ['6 (about 2 lb.) potatoes', null],
+  ['4 (about 1 lb total) cod fillets', null],
+  ['2 tins beans (total 800 g)', null],
+  ['2 tins beans (800 g, in total)', null],
+  ['3 (750 ml) cups stock', null],
+  ['4 to 6 (6 ounce) chicken breasts', 6],
+  ['2 (1-pound) pork chops', 1],
+  ['2 to 3 (1 pound) lobsters', 1],
+  ['2 (28 oz) cans tomatoes', 28],
+  ['2 (28 oz) large cans tomatoes', 28],
+  ['2 cans (28 oz) tomatoes', 28],
+  ['2 (14 oz [400 g]) cans tomatoes', 14],
+])('the size of one in "%s" is %s', (line, size) => {
+  expect(parseIngredient(line).packSize?.quantity ?? null).toBe(size);
+});
+
 test.each(['a-', 'a, ', '1 ', '(', 'chopped ', '1 g/'])(
   'a longest line of "%s" is read',
   (piece) => {

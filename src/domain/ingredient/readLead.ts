@@ -1,9 +1,11 @@
 import { multiplyAmount } from '../quantity/amount';
 import type { FoundAmount } from '../quantity/findAmounts';
-import { LETTER, NUMERAL, pattern, WORD_END } from '../quantity/pattern';
-import { isContainer, MEASURE_PATTERN, measureOf, readUnit } from '../quantity/units';
+import { COMMA } from '../quantity/grammar';
+import type { Token } from '../quantity/tokens';
+import { isContainer, measureOf, readUnit } from '../quantity/units';
 import { Cursor } from './Cursor';
-import { ABOUT, COUNT_UNIT, FULLNESS, LABEL, oneOf, SIZE } from './vocabulary';
+import { FRACTION_WORDS, LEAD, NUMBER_WORDS } from './leadRules';
+import { withNote } from './tidy';
 
 /** What stands before the food: "about 2 large (400 g) tins of". */
 export interface Lead {
@@ -11,186 +13,174 @@ export interface Lead {
   main: FoundAmount | null;
   unit: string | null;
   size: string | null;
-  notes: string[];
+  notes: string;
   /** Where the food starts. */
-  end: number;
+  after: Token;
 }
 
-const NUMBER_WORDS = 'one two three four five six seven eight nine ten eleven twelve'.split(' ');
-const FRACTION_WORDS: Record<string, number> = { half: 1 / 2, third: 1 / 3, quarter: 1 / 4 };
+const PACK_MEASURES = new Set(['g', 'kg', 'oz', 'lb', 'ml', 'cl', 'l', 'fl oz']);
 
-const PACK_MEASURES = ['g', 'kg', 'oz', 'lb', 'ml', 'cl', 'l', 'fl oz'];
-
-const sticky = (source: string): RegExp => pattern(` ?(?:${source})`, 'y');
-
-/** Without a number before it, "T" or "c" is no unit. */
-const UNIT = `(?:${COUNT_UNIT}|(?!pound cake|gram flour)(?=${LETTER}{3}|oz|lb|ml)${MEASURE_PATTERN}${WORD_END}(?!-))`;
-const BEFORE_UNIT = `(?=(?:,? (?:${SIZE}|${FULLNESS})){0,2} ${UNIT}\\.?(?: \\([^()]{0,40}\\))? [^(])`;
-const OPENING_UNIT = pattern(`^ ?(?:(?:${SIZE}|${FULLNESS}) )?(${COUNT_UNIT}) ${LETTER}`);
-const PART = oneOf(
-  'juice, zest, rind, peel, seeds, leaves, kernels, pulp, flesh, yolk, yolks, white, whites',
-);
-
-const TOKEN = {
-  label: sticky(`(${LABEL}):(?= \\S)`),
-  partOf: sticky(
-    `((?:${LETTER}+ ){0,3}${PART}(?: (?:and|&) (?:${LETTER}+ ){0,2}${PART})?)(?: of| from)?(?= (?:${ABOUT} )?(?:${NUMERAL}|(?:an?|half|one|two)\\b))`,
-  ),
-  about: sticky(`${ABOUT}(?= ?${NUMERAL}| (?:an?|half|one|two) )`),
-  fullnessOfNumber: sticky(`(?:an? )?(${FULLNESS})(?= ${NUMERAL})`),
-  fractionWord: sticky(
-    `(?:(?:an?|one)[ -])?(half|third|quarter)(?![ -](?:and|&|n)[ -]half|[ -]fat)(?: of)?(?: an?)?(?= )`,
-  ),
-  numberWord: sticky(
-    `(${NUMBER_WORDS.join('|')})(?: (?:or|to) (${NUMBER_WORDS.join('|')}))?(?= (?!spice|cheese|bean))`,
-  ),
-  andAHalf: sticky('and (?:a|one)[ -]half'),
-  vague: sticky(
-    `(?:an? )?${oneOf('few, couple, little, bit of, some, several, plenty of, lots of')}(?! gem)`,
-  ),
-  article: sticky('an?(?= )|(?=dozen )'),
-  dozen: sticky('doz(?:en)?\\b\\.?'),
-  orSo: sticky('or (?:more|less|so|two)(?= )'),
-  times: sticky(`[x×*](?= |${NUMERAL})|nos\\.?(?= )`),
-  joiner: sticky(
-    `(?:[/|+=,-]|or|to|plus|and|minus)? ?(?:${ABOUT} ?|${FULLNESS} )?(?=\\.?${NUMERAL})`,
-  ),
-  bracket: sticky('[([]{1,2}([^()[\\]]{0,200})[)\\]]{1,2}'),
-  size: sticky(`(${SIZE}|${FULLNESS}${BEFORE_UNIT}),?`),
-  shape: sticky(`-?${oneOf('thick, long, wide, square, round')}`),
-  unit: sticky(`(${UNIT})(?:\\((?:e?s|n)\\)|/n\\b|\\.)?`),
-  otherUnit: sticky(`(/ ?|or )?(${COUNT_UNIT})(?= )`),
-  of: sticky(`(?:(?:of(?: an?| the)?|an?|each:?(?: of)?|de|di)(?= )|d['’])`),
-};
-
-function numberOf(word: string | undefined): number | null {
-  return word ? NUMBER_WORDS.indexOf(word.toLowerCase()) + 1 : null;
-}
-
+/** A count that the words from one token up to another state. There may be none. */
 function count(
-  start: number,
-  end: number,
+  { start }: Token,
+  after: Token,
   quantity = 1,
   quantityMax: number | null = null,
 ): FoundAmount {
-  return { start, end, amount: { quantity, quantityMax, unit: null }, unitText: '', kind: 'food' };
+  const end = Math.max(start, after.gapAt);
+  const amount = { quantity, quantityMax, unit: null };
+  return { start, end, amount, unitText: '', kind: 'food', after };
+}
+
+/** The values of the numbers in "two or three" or "one half of a". */
+function numbersIn(phrase: string): number[] {
+  return phrase
+    .toLowerCase()
+    .split(/[ -]/)
+    .map((word) => FRACTION_WORDS[word] ?? NUMBER_WORDS.indexOf(word) + 1)
+    .filter((value) => value > 0);
+}
+
+/** "pinch of salt", but not "slices of bread". */
+function opensWithOneUnit(cursor: Cursor): boolean {
+  cursor.take(LEAD.sizeOrFullness);
+  const unit = cursor.take(LEAD.unitOfAFood)?.toLowerCase();
+  return unit !== undefined && readUnit(unit) === unit;
 }
 
 /** "two", "half a", "a", or the one that goes unsaid in "pinch of salt". */
 function takeAmountInWords(cursor: Cursor): FoundAmount | null {
-  const start = cursor.nextWordAt();
-  if (cursor.take(TOKEN.vague)) return null;
-  const fraction = cursor.take(TOKEN.fractionWord)?.[1];
-  if (fraction) return count(start, cursor.at, FRACTION_WORDS[fraction.toLowerCase()]);
-  const words = cursor.take(TOKEN.numberWord);
-  if (words && cursor.take(TOKEN.andAHalf))
-    return count(start, cursor.at, (numberOf(words[1]) ?? 1) + 1 / 2);
-  if (words) return count(start, cursor.at, numberOf(words[1]) ?? 1, numberOf(words[2]));
-  if (cursor.take(TOKEN.article)) return count(start, cursor.at);
-
-  const unit = OPENING_UNIT.exec(cursor.rest())?.[1]?.toLowerCase();
-  return unit && readUnit(unit) === unit ? count(start, start) : null;
+  const first = cursor.token;
+  if (cursor.take(LEAD.vague)) return null;
+  const fraction = cursor.take(LEAD.fraction);
+  if (fraction) return count(first, cursor.token, numbersIn(fraction).at(-1));
+  const words = cursor.take(LEAD.numberWords);
+  if (words) {
+    const [least = 1, most] = numbersIn(words);
+    return cursor.take(LEAD.andAHalf)
+      ? count(first, cursor.token, least + 1 / 2)
+      : count(first, cursor.token, least, most);
+  }
+  const isOne = cursor.take(LEAD.article) !== null || opensWithOneUnit(cursor.copy());
+  return isOne ? count(first, cursor.token) : null;
 }
 
 /** Whether the line opens with the size of one thing: "400 g tin of tomatoes", "2 cm piece of ginger". */
 function opensWithSize(cursor: Cursor): boolean {
-  const first = cursor.takeAmount();
+  const first = cursor.amount();
   if (first?.kind === 'length') return true;
-  if (!PACK_MEASURES.includes(first?.amount.unit ?? '')) return false;
-  while (takeFurtherAmount(cursor) ?? cursor.take(TOKEN.bracket));
-  return isContainer(cursor.take(TOKEN.unit)?.[1]?.toLowerCase() ?? null);
+  if (!PACK_MEASURES.has(first?.amount.unit ?? '')) return false;
+  const ahead = cursor.copy();
+  ahead.takeAmount();
+  while (ahead.attempt(takeFurtherAmount) ?? ahead.take(LEAD.bracket));
+  return isContainer(ahead.take(LEAD.unit)?.toLowerCase() ?? null);
 }
 
 function takeMainAmount(cursor: Cursor): FoundAmount | null {
-  if (cursor.peek(opensWithSize)) return count(cursor.nextWordAt(), cursor.nextWordAt());
-  const inDigits = cursor.peek(() => cursor.takeAmount()?.kind === 'food');
-  const main = inDigits ? cursor.takeAmount() : takeAmountInWords(cursor);
-  if (!main || !cursor.take(TOKEN.dozen)) return main;
-  return { ...main, end: cursor.at, amount: multiplyAmount(main.amount, 12) };
+  const first = cursor.token;
+  if (opensWithSize(cursor)) return count(first, first);
+  const main = cursor.amount()?.kind === 'food' ? cursor.takeAmount() : takeAmountInWords(cursor);
+  if (!main || !cursor.take(LEAD.dozen)) return main;
+  const after = cursor.token;
+  return { ...main, end: after.gapAt, amount: multiplyAmount(main.amount, 12), after };
 }
 
 /** A second measure, a pack's size or a length. A bare number here belongs to the food: "00 flour". */
 function takeFurtherAmount(cursor: Cursor): FoundAmount | null {
-  if (!cursor.amountAhead()) return null;
-  return cursor.attempt(() => {
-    const joined = cursor.take(TOKEN.joiner)?.[0].trim();
-    const found = cursor.takeAmount();
-    if (!found) return null;
-    if (found.kind !== 'food') return found.kind === 'length' ? found : null;
-    if (found.amount.unit !== null) return found;
-    return joined && (cursor.take(TOKEN.unit) ?? cursor.take(TOKEN.size)) ? found : null;
-  });
+  const joiner = cursor.take(LEAD.joiner);
+  const found = cursor.takeAmount();
+  if (!found) return null;
+  if (found.kind !== 'food') return found.kind === 'length' ? found : null;
+  if (found.amount.unit !== null) return found;
+  return joiner && (takeUnit(cursor) ?? takeSize(cursor)) ? found : null;
+}
+
+function takeSize(cursor: Cursor): string | null {
+  const size = cursor.take(LEAD.size);
+  if (size) cursor.take(COMMA);
+  return size;
+}
+
+function takeUnit(cursor: Cursor): string | null {
+  const written = cursor.take(LEAD.unit);
+  if (!written) return null;
+  cursor.take(LEAD.unitEnding);
+  return readUnit(written);
 }
 
 /** The last word of a line is its food, even where it could be a unit: "6 cloves". */
-function takeUnit(cursor: Cursor): string | null {
-  return cursor.attempt(() => {
-    const written = cursor.take(TOKEN.unit)?.[1];
-    return written && !/^(?: ?\([^()]*\))?(?:,|$)/.test(cursor.rest()) ? readUnit(written) : null;
-  });
+function takeUnitOfFood(cursor: Cursor): string | null {
+  const unit = takeUnit(cursor);
+  return unit && cursor.peek(LEAD.noFood) === null ? unit : null;
 }
 
 /** The unit once more, or another word for it: "2 cans 400 g cans", "6 slices/strips". */
 function takeUnitAgain(cursor: Cursor, unit: string): boolean {
-  const again = cursor.attempt(() => {
-    const [, or, written] = cursor.take(TOKEN.otherUnit) ?? [];
-    return written && (or || readUnit(written) === unit) ? written : null;
-  });
-  return again !== null;
+  const again = cursor.peek(LEAD.otherUnit);
+  return (
+    cursor.take(again && readUnit(again) === unit ? LEAD.otherUnit : LEAD.orOtherUnit) !== null
+  );
 }
 
 /** A measure may stand apart from its number: "2 heaped tbsp", "half a pound". */
-function withLateMeasure(main: FoundAmount, unit: string | null, cursor: Cursor): FoundAmount {
-  const unitText = cursor.since(main.end);
+function withLateMeasure(main: FoundAmount, unit: string | null, after: Token): FoundAmount {
+  const end = after.gapAt;
+  const unitText = after.source.slice(main.end, end);
   if (/[\d(]/.test(unitText)) return main;
-  return { ...main, end: cursor.at, amount: { ...main.amount, unit }, unitText };
+  return { ...main, end, amount: { ...main.amount, unit }, unitText, after };
 }
 
 /** Adds the next word or bracket to the lead. False where the food has been reached. */
 function takeDetail(cursor: Cursor, lead: Lead): boolean {
-  if (lead.main && (cursor.take(TOKEN.times) ?? cursor.take(TOKEN.orSo))) return true;
-  const further = takeFurtherAmount(cursor);
+  if (lead.main && cursor.take(LEAD.afterAmount)) return true;
+  const further = cursor.attempt(takeFurtherAmount);
   if (further) {
-    if (further.kind === 'length') cursor.take(TOKEN.shape);
+    if (further.kind === 'length') cursor.take(LEAD.shape);
     return true;
   }
 
-  const bracket = cursor.take(TOKEN.bracket);
+  const bracket = cursor.take(LEAD.bracket);
   if (bracket) {
-    lead.notes.push(bracket[1] ?? '');
+    lead.notes = withNote(lead.notes, bracket.replace(/[()[\]]/g, ''));
     return true;
   }
 
-  const size = cursor.take(TOKEN.size)?.[1];
+  const size = takeSize(cursor);
   if (size) {
     lead.size ??= size;
     return true;
   }
 
   if (lead.unit !== null) return takeUnitAgain(cursor, lead.unit);
-  lead.unit = takeUnit(cursor);
-  if (lead.main && measureOf(lead.unit)) lead.main = withLateMeasure(lead.main, lead.unit, cursor);
-  return lead.unit !== null || cursor.take(TOKEN.of) !== null;
+  lead.unit = cursor.attempt(takeUnitOfFood);
+  if (lead.main && measureOf(lead.unit))
+    lead.main = withLateMeasure(lead.main, lead.unit, cursor.token);
+  return lead.unit !== null || cursor.take(LEAD.of) !== null;
+}
+
+/** "The grated zest and juice of", before an amount. */
+function takePart(cursor: Cursor): string | null {
+  const part = cursor.take(LEAD.part);
+  return part && cursor.take(LEAD.ofAnAmount) !== null ? part : null;
 }
 
 /** What can stand before the amount: "Optional: the juice of about". */
 function takeOpening(cursor: Cursor, lead: Lead): void {
-  for (const token of [TOKEN.label, TOKEN.partOf]) {
-    const note = cursor.take(token)?.[1];
-    if (note) lead.notes.push(note);
-  }
-  cursor.take(TOKEN.about);
-  lead.size = cursor.take(TOKEN.fullnessOfNumber)?.[1] ?? null;
+  lead.notes = withNote(lead.notes, cursor.take(LEAD.label));
+  lead.notes = withNote(lead.notes, cursor.attempt(takePart));
+  cursor.take(LEAD.about);
+  cursor.take(LEAD.articleOfFullness);
+  lead.size = cursor.take(LEAD.fullnessOfNumber);
 }
 
-export function readLead(line: string, amounts: readonly FoundAmount[]): Lead {
-  const cursor = new Cursor(line, amounts);
-  const lead: Lead = { main: null, unit: null, size: null, notes: [], end: 0 };
-  if (amounts[0]?.start !== 0) takeOpening(cursor, lead);
+export function readLead(first: Token, amounts: readonly FoundAmount[]): Lead {
+  const cursor = new Cursor(first, amounts);
+  const lead: Lead = { main: null, unit: null, size: null, notes: '', after: first };
+  if (!cursor.amount()) takeOpening(cursor, lead);
   lead.main = takeMainAmount(cursor);
   lead.unit = lead.main?.amount.unit ?? null;
   while (takeDetail(cursor, lead));
-  if (lead.unit !== null) cursor.take(TOKEN.of);
-  lead.end = cursor.at;
+  if (lead.unit !== null) cursor.take(LEAD.of);
+  lead.after = cursor.token;
   return lead;
 }

@@ -7,6 +7,7 @@ import {
   isPlural,
   roundAmount,
 } from '../quantity/format';
+import { LETTER } from '../quantity/pattern';
 import { measureOf, readUnit } from '../quantity/units';
 import type { AmountGroup } from './amountRoles';
 import { findCountedWord, inflect } from './inflect';
@@ -16,12 +17,14 @@ import { isAsWritten, viewAmount, type RecipeView } from './view';
 
 type AmountEdit = Edit<'amount'>;
 
+const LAST_WORD = new RegExp(`${LETTER}+(?=\\.?$)`);
+
 /** Takes in what belongs to the amount: the unit of "2 cloves", the full stop of "2 oz.". */
 function widen(found: FoundAmount, text: string): FoundAmount {
   if (found.unitText !== '' && text[found.end] === '.') {
     return { ...found, end: found.end + 1, unitText: `${found.unitText}.` };
   }
-  const counted = found.amount.unit === null ? findCountedWord(text, found.end) : null;
+  const counted = found.amount.unit === null ? findCountedWord(found.after) : null;
   const unit = counted && counted.start <= found.end + 1 && readUnit(counted.word);
   if (!unit) return found;
   const end = counted.start + counted.word.length;
@@ -36,9 +39,9 @@ function writeLike(found: FoundAmount, text: string, amount: Amount): string {
   }
   const written = text.slice(found.start, found.end);
   const number = formatQuantity(amount);
-  const unit = found.unitText.replace(/\p{L}+(?=\.?$)/u, (word) => inflect(word, isPlural(amount)));
+  const unit = found.unitText.replace(LAST_WORD, (word) => inflect(word, isPlural(amount)));
   // The number went unsaid: "400 g tin of tomatoes", "Pinch of salt".
-  if (written === '' && /\p{N}/u.test(text.charAt(found.end))) return `${number} × `;
+  if (written === '' && found.after.kind === 'number') return `${number} × `;
   if (written === found.unitText) return `${number} ${unit.toLowerCase()}`;
   return (/\d,\d\d?(?!\d)/.test(written) ? number.replace(/\./g, ',') : number) + unit;
 }
@@ -115,9 +118,9 @@ function restateAll(
 }
 
 /** Keeps what a bare number counts in step with it: "1 large onion", "2 large onions". */
-function agreement(found: FoundAmount, amount: Amount, text: string): AmountEdit[] {
+function agreement(found: FoundAmount, amount: Amount): AmountEdit[] {
   const changed = found.amount.unit === null && isPlural(amount) !== isPlural(found.amount);
-  const counted = changed ? findCountedWord(text, found.end) : null;
+  const counted = changed ? findCountedWord(found.after) : null;
   if (!counted) return [];
   const { start, word } = counted;
   return [{ start, end: start + word.length, text: inflect(word, isPlural(amount)), kind: 'text' }];
@@ -177,7 +180,7 @@ export function rewriteGroup(
       : keptApart(found, statement.text, line, view);
     return [
       { start: found.start, end: found.end, text, kind: leads ? 'amount' : 'text' },
-      ...agreement(found, statement.amount, line.text),
+      ...agreement(found, statement.amount),
     ];
   });
   return { amount: statements[0]?.amount ?? first.amount, edits };

@@ -32,6 +32,8 @@ describe('scaling', () => {
     ['1 tbsp fresh thyme or 1 tsp dried', 2, '2 tbsp fresh thyme or 2 tsp dried'],
     ['2 tbsp lemon juice (from 1 lemon)', 2, '4 tbsp lemon juice (from 2 lemons)'],
     ['4 salmon fillets (about 500 g)', 0.5, '2 salmon fillets (about 250 g)'],
+    ['3 to 4 (1 pound) chicken breasts', 2, '6–8 (2 pounds) chicken breasts'],
+    ['3 (750 ml) cups stock', 0.5, '1½ (375 ml) cups stock'],
     ['1 large egg yolk, beaten', 3, '3 large egg yolks, beaten'],
     ['2 Tablespoons oil', 0.5, '1 Tablespoon oil'],
     ['2 garlic cloves', 0.5, '1 garlic clove'],

@@ -1,4 +1,4 @@
-import { convertAmount, type Amount } from '../quantity/amount';
+import { isHeavy, type Amount } from '../quantity/amount';
 import { formatAmount, isPlural } from '../quantity/format';
 import { readUnit } from '../quantity/units';
 import type { Ingredient } from '../recipe/types';
@@ -23,15 +23,11 @@ export interface ShownIngredient {
 
 export type IngredientFields = Omit<Ingredient, 'id' | 'heading'>;
 
-/** Above this, a thing is chosen by its weight: a chicken or a joint, but not an onion. */
-const HEAVY_G = 450;
-
 /** The weight in "1 chicken (about 1.8 kg)", which a shopper needs. */
 function weightOfOne(line: ReadLine, { units }: RecipeView): Amount | null {
   const [count, weight] = line.groups[0]?.statements.map(({ amount }) => amount) ?? [];
   if (!weight || line.unit !== null || count?.quantity !== 1) return null;
-  const isHeavy = (convertAmount(weight, 'g')?.quantity ?? 0) >= HEAVY_G;
-  return isHeavy ? viewAmount(weight, line, { factor: 1, units }) : null;
+  return isHeavy(weight) ? viewAmount(weight, line, { factor: 1, units }) : null;
 }
 
 function showLine(rawText: string, view: RecipeView): ShownIngredient {

@@ -4,6 +4,7 @@ import {
   type FoundTemperature,
   type Reading,
 } from '../quantity/findTemperatures';
+import { DIGITS, marks, matches, series } from '../quantity/grammar';
 import {
   dialCelsius,
   dialFahrenheit,
@@ -27,7 +28,7 @@ interface ShownStep {
 }
 
 /** One mark serves an amount that is stated twice: "100g/3½oz", "1 cup (240 ml)". */
-const RESTATEMENT_FOLLOWS = /^ ?[/(] ?\p{N}/u;
+const RESTATEMENT_FOLLOWS = series(marks('/('), DIGITS);
 
 function inOtherScale({ scale, value, valueMax, fan }: Reading, oven: boolean): string {
   const [exact, onDial] = scale === 'F' ? [toCelsius, dialCelsius] : [toFahrenheit, dialFahrenheit];
@@ -64,15 +65,14 @@ function insertion(at: number, words: string, kind: Addition): Edit<Addition> {
 }
 
 /** Where an amount of food ends: after "200 g" or "2 eggs". Null for any other number. */
-function endOfFoodAmount({ kind, amount, end }: FoundAmount, text: string): number | null {
+function endOfFoodAmount({ kind, amount, end, after }: FoundAmount, text: string): number | null {
   if (kind !== 'food') return null;
   if (amount.unit === null) {
-    const counted = findCountedWord(text, end);
+    const counted = findCountedWord(after);
     return counted && counted.start + counted.word.length;
   }
-  const after = text.slice(end, end + 40);
-  if (VESSEL_FOLLOWS.test(after) || RESTATEMENT_FOLLOWS.test(after)) return null;
-  return after.startsWith(')') ? end + 1 : end;
+  if (matches(VESSEL_FOLLOWS, after) || matches(RESTATEMENT_FOLLOWS, after)) return null;
+  return text[end] === ')' ? end + 1 : end;
 }
 
 function unscaledMarks(text: string): Edit<Addition>[] {

@@ -1,8 +1,9 @@
-import { NUMERAL, pattern } from '../quantity/pattern';
+import { NUMERAL, oneOf, pattern } from '../quantity/pattern';
 import { RECIPE_LIMITS } from '../recipe/limits';
-import { namesFood, tidy } from './readFood';
+import { namesFood } from './foodName';
 import { readLine } from './readLine';
-import { LABEL, oneOf } from './vocabulary';
+import { tidy } from './tidy';
+import { LABEL } from './vocabulary';
 
 const OUTSIDE_BRACKETS = '(?![^()]{0,200}\\))';
 const BETWEEN_FOODS = pattern(

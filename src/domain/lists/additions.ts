@@ -2,8 +2,10 @@ import { parseIngredient } from '../ingredient/parseIngredient';
 import { showIngredient } from '../ingredient/showIngredient';
 import { splitFoods } from '../ingredient/splitFoods';
 import type { RecipeView } from '../ingredient/view';
-import { COUNT_UNIT, oneOf } from '../ingredient/vocabulary';
-import { NUMERAL, pattern } from '../quantity/pattern';
+import { COUNT_UNIT } from '../ingredient/vocabulary';
+import { matches } from '../quantity/grammar';
+import { NUMERAL, oneOf, pattern } from '../quantity/pattern';
+import { tokenise } from '../quantity/tokens';
 import type { Ingredient, Recipe } from '../recipe/types';
 import { asSold, isEquipment } from './asSold';
 import { writeQuantity } from './quantities';
@@ -20,7 +22,7 @@ const BULLET = /^\s*(?:[-*•☐]\s+)?(?:\[ ?\]\s*)?/;
 /** "3 in 1 oil", "9 volt battery", "6 pack beer". */
 const NUMBER_NAMES_IT = /^\d+ (?:in \d|(?:volt|watt|amp|ply|pack|island)\b)/i;
 /** Without one of these, a unit is part of the name: "can opener", "pot noodle". */
-const STATES_AMOUNT = pattern(`${NUMERAL}| of |^(?!${COUNT_UNIT})`);
+const STATES_AMOUNT = pattern(`${NUMERAL}| of `);
 
 function fromIngredient(ingredient: Ingredient, view: RecipeView): Addition[] {
   const shown = showIngredient(ingredient, view);
@@ -60,7 +62,8 @@ export function typedAddition(line: string): Addition {
   const { quantity, quantityMax, unit, packSize, size, ...food } = parseIngredient(text);
   // "7up", "60w bulb"
   const numberIsInName = unit === null && text.startsWith(`${quantity}${food.name.charAt(0)}`);
-  const isAllName = numberIsInName || NUMBER_NAMES_IT.test(text) || !STATES_AMOUNT.test(text);
+  const unitIsInName = matches(COUNT_UNIT, tokenise(text)) && !STATES_AMOUNT.test(text);
+  const isAllName = numberIsInName || unitIsInName || NUMBER_NAMES_IT.test(text);
   if (quantity === null || food.name === text || isAllName) return { name: text, quantity: '' };
 
   // "200 g grated cheddar" is to be bought grated.

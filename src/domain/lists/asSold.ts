@@ -1,5 +1,4 @@
-import { oneOf } from '../ingredient/vocabulary';
-import { pattern } from '../quantity/pattern';
+import { oneOf, pattern } from '../quantity/pattern';
 import { withForm, type Food } from './withForm';
 
 const PRAISE = oneOf(`good, very good, really good, nice, decent, good quality, best quality,

@@ -24,6 +24,13 @@ export function convertAmount(amount: Amount, unit: MeasureId): Amount | null {
   return { ...multiplyAmount(amount, from.size / to.size), unit };
 }
 
+const HEAVY_G = 450;
+
+/** From about a pound up: the weight of one chicken or joint, but not of one onion. */
+export function isHeavy(amount: Amount): boolean {
+  return (convertAmount(amount, 'g')?.quantity ?? 0) >= HEAVY_G;
+}
+
 /** Spoons give way to any other unit, and otherwise the smaller unit to the larger. */
 function outranks(a: Amount, b: Amount): boolean {
   const [first, second] = [measureOf(a.unit), measureOf(b.unit)];

@@ -11,6 +11,9 @@ const DECIMAL = '\\d{1,9}(?:[.,]\\d{1,20})?|\\.\\d{1,20}';
 /** The source of a regular expression for a number as cooks write it. It captures nothing. */
 export const NUMBER_PATTERN = `(?:${MIXED}|${FRACTION}|${GROUPED}|${DECIMAL})`;
 
+/** Nobody weighs to a milligram, so "1.000 g" and "1 000 g" are a kilogram. */
+export const THOUSANDS_PATTERN = '[1-9](?:\\.\\d\\d0| 000)';
+
 /** What stands between the bounds of a range: "2-3", "2 – 3", "2 to 3", "2 or 3". */
 export const RANGE_JOINER_PATTERN = '(?:[ -]{0,2}(?:to|or)[ -]?| ?[-‐‑‒–—−~] ?)';
 

@@ -28,10 +28,7 @@ export function phrases(list: string): string[] {
   return list.trim().split(/,\s+/).filter(Boolean);
 }
 
-/** Every match of a global pattern that never matches nothing. `matchAll` would copy it each time. */
-export function matchesOf(global: RegExp, text: string): RegExpExecArray[] {
-  const matches = [];
-  global.lastIndex = 0;
-  for (let match = global.exec(text); match; match = global.exec(text)) matches.push(match);
-  return matches;
+/** Matches any whole phrase of such a list. */
+export function oneOf(list: string): string {
+  return `${anyOf(phrases(list))}${WORD_END}`;
 }

@@ -68,9 +68,11 @@ const PIECES =
 
 const COUNTS = [...CONTAINERS, ...PIECES];
 
+const MEASURE_BY_ID = new Map<string | null, Measure>(Object.entries(MEASURES));
+
 /** The measure behind a unit's id, or null for a counted unit (clove, tin) or none. */
 export function measureOf(unit: string | null): Measure | null {
-  return unit !== null && Object.hasOwn(MEASURES, unit) ? MEASURES[unit as MeasureId] : null;
+  return MEASURE_BY_ID.get(unit) ?? null;
 }
 
 export function isContainer(unit: string | null): boolean {
@@ -103,9 +105,12 @@ const COUNT_SPELLINGS = [
 
 const UNIT_BY_SPELLING = new Map([...MEASURE_SPELLINGS, ...COUNT_SPELLINGS]);
 
+export const MEASURE_WORDS = MEASURE_SPELLINGS.map(([spelling]) => spelling);
+export const COUNT_WORDS = COUNT_SPELLINGS.map(([spelling]) => spelling);
+
 /** Regular expression sources for the spellings of units. They capture nothing. */
-export const MEASURE_PATTERN = anyOf(MEASURE_SPELLINGS.map(([spelling]) => spelling));
-export const COUNT_PATTERN = anyOf(COUNT_SPELLINGS.map(([spelling]) => spelling));
+export const MEASURE_PATTERN = anyOf(MEASURE_WORDS);
+export const COUNT_PATTERN = anyOf(COUNT_WORDS);
 
 /** The id of a unit as written ("Tablespoons" and "T" give "tbsp"), or null where it is none. */
 export function readUnit(written: string): string | null {
