@@ -1,14 +1,15 @@
-import type { Page } from '@playwright/test';
+import type { Locator, Page } from '@playwright/test';
 import fc from 'fast-check';
 
 import { effort } from '../../test/support/effort';
 import { base64, paprikaExport } from '../../test/support/files';
 import { PHOTO } from '../../test/support/recipeSite';
-import { expect, press, test } from '../support';
+import { button, expect, press, test } from '../support';
 import { chooseFile, download } from '../support/files';
-import { item } from '../support/lists';
+import { createList, item } from '../support/lists';
 import { createRecipe } from '../support/recipes';
 import { inspectDatabase, storedPhotos } from '../support/storage';
+import { addTimer, timerCard } from '../support/timers';
 
 const INGREDIENTS = ['200 g lentils', '1 onion'];
 const STEPS = ['Fry the onion.', 'Simmer for 25 minutes.'];
@@ -22,7 +23,13 @@ async function discardLeftOver(page: Page) {
   await page.getByRole('heading', { name: 'Recipes', exact: true }).waitFor();
 }
 
-/** Each kind of work goes on for ever, and yields the names that the app has shown as saved. */
+const labelsOf = (controls: Locator) =>
+  controls.evaluateAll((all) => all.map((one) => one.ariaLabel));
+
+/**
+ * Each kind of work goes on for ever, and yields the names that the app has shown as saved. Where
+ * nothing but the change itself says so, `shown` reads them off the screen just before the kill.
+ */
 const WORK = [
   {
     address: '/recipe/edit',
@@ -79,6 +86,48 @@ const WORK = [
       }
     },
   },
+  {
+    address: '/timers',
+    mostWrites: 60,
+    async *run(page: Page, newName) {
+      for (;;) {
+        const label = newName();
+        await addTimer(page, label, '90000');
+        // Only twenty can run at once.
+        await press(timerCard(page, label), 'Pause');
+        await button(timerCard(page, label), 'Resume').waitFor();
+      }
+    },
+    async shown(page: Page) {
+      const cards = page.getByRole('group').filter({ has: button(page, /^(Pause|Resume)$/) });
+      await page.getByRole('dialog').waitFor({ state: 'hidden' });
+      const newestFirst = await labelsOf(cards);
+      return newestFirst.slice((await page.getByText('Still saving').isVisible()) ? 1 : 0);
+    },
+  },
+  {
+    address: '/lists',
+    mostWrites: 30,
+    async prepare(page: Page, newName) {
+      const names = Array.from({ length: 6 }, newName);
+      await createList(page, newName(), names);
+      await item(page, names.at(-1)).waitFor();
+    },
+    async *run(page: Page) {
+      for (let row = 0; ; row++) await page.getByRole('checkbox').nth(row).click();
+    },
+    shown: async (page: Page) =>
+      (await labelsOf(page.getByRole('checkbox', { checked: true }))).map((name) => `got ${name}`),
+  },
+  {
+    address: '/more/settings',
+    mostWrites: 60,
+    async *run(page: Page) {
+      for (;;) await press(page, 'More people');
+    },
+    shown: async (page: Page) =>
+      (await page.getByRole('group', { name: 'people' }).innerText()).match(/\d+/g) ?? [],
+  },
 ];
 
 /** Has SQLite's worker stand still, for good, at its nth write to a file from now. */
@@ -100,7 +149,13 @@ async function stallAtWrite(page: Page, nth: number) {
 
 function expectNothingLost(page: Page, saved: string[]) {
   return inspectDatabase(page, async (values) => {
-    const stored = values('select title from recipe union all select name from listItem');
+    const stored = values(`select title from recipe
+      union all select name from listItem
+      union all select 'got ' || name from listItem where checked
+      union all select label from timer`);
+    // The number of people only grows, so it vouches for every number below it.
+    const [people = 0] = values(`select value from setting where key = 'usualServings'`);
+    for (let count = 1; count <= people; count++) stored.push(String(count));
     expect(stored).toEqual(expect.arrayContaining(saved));
     expect(new Set(stored).size).toBe(stored.length);
 
@@ -135,13 +190,15 @@ test(`a browser killed ${KILLS} times in the middle of a write loses nothing`, a
   }
 
   for (const [round, moment] of moments.entries()) {
-    const { address, mostWrites, run } = WORK[round % WORK.length];
+    const { address, mostWrites, prepare, run, shown } = WORK[round % WORK.length];
     const page = await openAt(address);
+    await prepare?.(page, newName);
     await stallAtWrite(page, 1 + (moment % mostWrites));
     const working = (async () => {
       for await (const name of run(page, newName)) saved.push(name);
     })();
     await Promise.race([working, page.evaluate(() => globalThis.stalled)]);
+    if (shown) saved.push(...(await shown(page)));
     await profile.kill();
   }
   await openAt('/');

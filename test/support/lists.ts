@@ -1,5 +1,5 @@
 import { readItems } from '@/data/lists/itemRows';
-import { setChecked } from '@/data/lists/items';
+import { toggleChecked } from '@/data/lists/items';
 import { quantityText } from '@/domain/lists/quantities';
 
 /** A list's items as "onion 1 + 1", with "✓ " before the checked ones. */
@@ -14,5 +14,5 @@ export async function itemNamed(store, listId, name) {
 }
 
 export async function checkOff(store, listId, name) {
-  await setChecked(store, (await itemNamed(store, listId, name)).id, true);
+  await toggleChecked(store, (await itemNamed(store, listId, name)).id);
 }

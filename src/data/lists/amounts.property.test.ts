@@ -5,7 +5,7 @@ import { quantityText, totalText } from '@/domain/lists/quantities';
 import { openTestStore } from '@test/store';
 
 import { readItems } from './itemRows';
-import { addToList, clearChecked, deleteItem, setChecked, undoListChange } from './items';
+import { addToList, clearChecked, deleteItem, toggleChecked, undoListChange } from './items';
 import { createList } from './lists';
 
 const FOOD_OF = { onion: 'onion', Onions: 'onion', lime: 'lime', limes: 'lime', eggs: 'egg' };
@@ -54,7 +54,7 @@ async function play(store, actions) {
     } else if (clear) {
       did(await clearChecked(store, id), [], items.filter((one) => one.checked).flatMap(amountsOf));
     } else if (item && toggle !== undefined) {
-      await setChecked(store, item.id, !item.checked);
+      await toggleChecked(store, item.id);
     } else if (item) {
       did(await deleteItem(store, id, item.id), [], amountsOf(item));
     } else if (undo !== undefined && undoable.length > 0) {

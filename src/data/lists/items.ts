@@ -1,9 +1,10 @@
+import { sql } from 'kysely';
+
 import { editItem, keepParts, mergeItems, type ItemEdit } from '@/domain/lists/items';
 import { LIST_LIMITS, ListFullError } from '@/domain/lists/limits';
 import type { Addition, ListTarget } from '@/domain/lists/types';
 import { undoChange } from '@/domain/lists/undo';
 
-import { flag } from '../flag';
 import { transact, type Store } from '../store';
 import { categorise, countAdded, rememberCategory, setStaple } from './foods';
 import { changeItems, type SavedChange } from './itemRows';
@@ -38,12 +39,15 @@ export function addToList(
   });
 }
 
-export async function setChecked(store: Store, itemId: string, checked: boolean): Promise<void> {
-  await store.db
+/** Gives whether the item is now checked. */
+export async function toggleChecked(store: Store, itemId: string): Promise<boolean> {
+  const row = await store.db
     .updateTable('listItem')
-    .set({ checked: flag(checked) })
+    .set({ checked: sql`not checked` })
     .where('id', '=', itemId)
-    .execute();
+    .returning('checked')
+    .executeTakeFirst();
+  return row?.checked === 1;
 }
 
 /** A food that was bought and then added again becomes one item. */

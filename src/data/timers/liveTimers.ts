@@ -3,50 +3,80 @@ import { createStore, type StoreApi } from 'zustand/vanilla';
 import type { Timer } from '@/domain/timers/types';
 
 import type { Store } from '../store';
-import { listTimers, writeTimers } from './timers';
+import { listTimers, writeTimers, type TimerChanges } from './timers';
+
+/** A write takes far less, unless it is waiting behind a restore or an import. */
+export const SLOW_WRITE_MS = 500;
 
 /**
- * The timers in memory. A change takes effect here at once and is written afterwards, so that a
- * timer rings on time even while the database is busy or full.
+ * The timers in memory. A change shows once it is written, so that a kill takes nothing that was
+ * seen. It also shows if the write is slow or fails, since a timer must ring on time regardless.
  */
 interface LiveTimers {
   /** Oldest first; undefined until the first `load`. */
   timers: readonly Timer[] | undefined;
+  /** With the changes that have yet to show. The next change starts from these. */
+  latest: () => readonly Timer[];
   /** Reads the database, keeping the changes that it has yet to receive. */
   load: () => Promise<void>;
   /** Rejects if the write fails. The change then stands, and is written with the next one. */
-  replace: (timers: readonly Timer[]) => Promise<void>;
+  replace: (timers: readonly Timer[], onSlow?: () => void) => Promise<void>;
 }
 
-function inOrder(timers: readonly Timer[]): Timer[] {
-  return [...timers].sort((a, b) => (a.createdAt + a.id < b.createdAt + b.id ? -1 : 1));
+function changesBetween(before: readonly Timer[], after: readonly Timer[]): TimerChanges {
+  const changes = new Map<string, Timer | null>();
+  for (const timer of before) if (!after.includes(timer)) changes.set(timer.id, null);
+  for (const timer of after) if (!before.includes(timer)) changes.set(timer.id, timer);
+  return changes;
+}
+
+function withChanges(timers: readonly Timer[], changes: TimerChanges): Timer[] {
+  return [...timers.filter(({ id }) => !changes.has(id)), ...changes.values()]
+    .filter((timer) => timer !== null)
+    .sort((a, b) => (a.createdAt + a.id < b.createdAt + b.id ? -1 : 1));
+}
+
+function endsWithin(work: Promise<unknown>, ms: number): Promise<boolean> {
+  return new Promise((resolve) => {
+    const deadline = setTimeout(() => resolve(false), ms);
+    const end = (): void => {
+      clearTimeout(deadline);
+      resolve(true);
+    };
+    work.then(end, end);
+  });
 }
 
 function createLiveTimers(store: Store): StoreApi<LiveTimers> {
   const unsaved = new Map<string, Timer | null>();
+  let latest: readonly Timer[] = [];
 
-  return createStore<LiveTimers>((set, get) => ({
+  async function save(changes: TimerChanges): Promise<void> {
+    for (const [id, timer] of changes) unsaved.set(id, timer);
+    const batch = new Map(unsaved);
+    await writeTimers(store, batch);
+    for (const [id, timer] of batch) if (unsaved.get(id) === timer) unsaved.delete(id);
+  }
+
+  return createStore<LiveTimers>((set) => ({
     timers: undefined,
+    latest: () => latest,
 
     async load() {
-      const stored = (await listTimers(store)).filter(({ id }) => !unsaved.has(id));
-      const changed = [...unsaved.values()].filter((timer) => timer !== null);
-      set({ timers: inOrder([...stored, ...changed]) });
+      latest = withChanges(await listTimers(store), unsaved);
+      set({ timers: latest });
     },
 
-    async replace(timers) {
-      const before = get().timers ?? [];
-      const gone = before.filter((timer) => !timers.includes(timer));
-      const come = timers.filter((timer) => !before.includes(timer));
-      if (gone.length + come.length === 0) return;
-      for (const timer of gone) unsaved.set(timer.id, null);
-      for (const timer of come) unsaved.set(timer.id, timer);
-      // Before the first load the list is partial, and alarms derived from it would be cancelled.
-      if (get().timers) set({ timers: inOrder(timers) });
+    async replace(next, onSlow) {
+      const changes = changesBetween(latest, next);
+      if (changes.size === 0) return;
+      latest = withChanges(latest, changes);
 
-      const batch = new Map(unsaved);
-      await writeTimers(store, batch);
-      for (const [id, timer] of batch) if (unsaved.get(id) === timer) unsaved.delete(id);
+      const saving = save(changes);
+      if (!(await endsWithin(saving, SLOW_WRITE_MS))) onSlow?.();
+      // Before the first load the list is partial, and alarms derived from it would be cancelled.
+      set(({ timers }) => ({ timers: timers && withChanges(timers, changes) }));
+      await saving;
     },
   }));
 }

@@ -2,7 +2,7 @@ import { startNew } from '@/domain/timers/timerList';
 import { openSqlite, openTestStore } from '@test/store';
 
 import { transact } from '../store';
-import { liveTimersOf } from './liveTimers';
+import { liveTimersOf, SLOW_WRITE_MS } from './liveTimers';
 import { deletePreset, listPresets, savePreset } from './presets';
 import { listTimers } from './timers';
 
@@ -11,9 +11,10 @@ async function openTimers() {
   const store = await openTestStore({ sqlite });
   const live = liveTimersOf(store).getState;
   await live().load();
-  const add = (label, more = {}) =>
+  const add = (label, more = {}, onSlow?) =>
     live().replace(
-      startNew(live().timers, { label, durationSec: 60, ...more }, label, store.now()),
+      startNew(live().latest(), { label, durationSec: 60, ...more }, label, store.now()),
+      onSlow,
     );
   return { sqlite, store, live, add };
 }
@@ -49,12 +50,35 @@ test('a timer whose write fails keeps running, and is saved with the next change
   expect(labels(await listTimers(store))).toEqual(['Eggs', 'Toast']);
 });
 
-test('a change during a long transaction shows at once and outlives its rollback', async () => {
+test('changes show only once they are written, and none is dropped meanwhile', async () => {
   const { store, live, add } = await openTimers();
+  const written = [add('Eggs'), add('Rice')];
+  written.push(
+    live().replace(
+      live()
+        .latest()
+        .filter(({ id }) => id !== 'Eggs'),
+    ),
+    add('Toast'),
+  );
+  expect(live().timers).toEqual([]);
+
+  await Promise.all(written);
+  expect(labels(live().timers)).toEqual(['Rice', 'Toast']);
+  expect(labels(await listTimers(store))).toEqual(['Rice', 'Toast']);
+});
+
+test('a change during a long transaction shows with a warning, and outlives its rollback', async () => {
+  const { store, live, add } = await openTimers();
+  const warn = jest.fn();
   let written;
+  jest.useFakeTimers();
   const restore = transact(store, async () => {
-    written = add('Eggs');
+    written = add('Eggs', {}, warn);
+    await jest.advanceTimersByTimeAsync(SLOW_WRITE_MS);
+    jest.useRealTimers();
     expect(labels(live().timers)).toEqual(['Eggs']);
+    expect(warn).toHaveBeenCalledTimes(1);
     throw new Error('damaged backup');
   });
   await expect(restore).rejects.toThrow('damaged backup');

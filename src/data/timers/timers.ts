@@ -1,9 +1,9 @@
 import type { Timer, TimerItem } from '@/domain/timers/types';
 
-import { insertRows, transact, type Store } from '../store';
+import { transact, type Store } from '../store';
 
 /** Each changed timer by its id, with null for one that was deleted. */
-type TimerChanges = ReadonlyMap<string, Timer | null>;
+export type TimerChanges = ReadonlyMap<string, Timer | null>;
 
 export async function listTimers(store: Store): Promise<Timer[]> {
   const rows = await store.db.selectFrom('timer').selectAll().execute();
@@ -13,15 +13,16 @@ export async function listTimers(store: Store): Promise<Timer[]> {
   }));
 }
 
-export function writeTimers(outer: Store, changes: TimerChanges): Promise<void> {
+export function writeTimers(store: Store, changes: TimerChanges): Promise<void> {
+  const deletedIds = [...changes.keys()].filter((id) => changes.get(id) === null);
   const rows = [...changes.values()]
     .filter((timer) => timer !== null)
     .map((timer) => ({ ...timer, followOn: timer.followOn && JSON.stringify(timer.followOn) }));
-  return transact(outer, async (store) => {
-    await store.db
-      .deleteFrom('timer')
-      .where('id', 'in', [...changes.keys()])
-      .execute();
-    await insertRows(store, 'timer', rows);
-  });
+
+  async function write({ db }: Store): Promise<void> {
+    if (deletedIds.length > 0) await db.deleteFrom('timer').where('id', 'in', deletedIds).execute();
+    if (rows.length > 0) await db.replaceInto('timer').values(rows).execute();
+  }
+  // The cook is waiting, and one statement is one trip to the database where a transaction is three.
+  return deletedIds.length > 0 && rows.length > 0 ? transact(store, write) : write(store);
 }

@@ -34,7 +34,7 @@ export function SettingsScreen(): ReactElement {
           label="Keep screen on"
           detail="While a recipe, the meal plan or the timers are open"
           value={settings.keepAwake}
-          onChange={(keepAwake) => change({ keepAwake })}
+          onChange={() => change(({ keepAwake }) => ({ keepAwake: !keepAwake }))}
         />
       </Section>
       <Section title="Units">

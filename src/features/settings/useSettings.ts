@@ -22,12 +22,30 @@ export function useSettings(): Settings {
   return useSuspenseQuery(settingsQuery(useStore())).data;
 }
 
-/** A change shows at once, and is taken back if it cannot be stored. */
-export function useChangeSettings(): (changes: Partial<Settings>) => Promise<Outcome> {
+/** As a function, a change is given the settings as all earlier changes have left them. */
+type Change = Partial<Settings> | ((settings: Settings) => Partial<Settings>);
+
+let lastChange: Promise<unknown> = Promise.resolve();
+
+function inTurn(change: () => Promise<Outcome>): Promise<Outcome> {
+  const outcome = lastChange.then(change, change);
+  lastChange = outcome;
+  return outcome;
+}
+
+/** A change shows once it is stored. */
+export function useChangeSettings(): (change: Change) => Promise<Outcome> {
   const client = useQueryClient();
-  const write = useWrite(changeSettings, queryKey);
-  return (changes) => {
-    client.setQueryData<Settings>(queryKey, (old) => old && { ...old, ...changes });
-    return write(changes);
-  };
+  const query = settingsQuery(useStore());
+  const write = useWrite(changeSettings, []);
+
+  async function apply(change: Change): Promise<Outcome> {
+    const changes =
+      typeof change === 'function' ? change(await client.ensureQueryData(query)) : change;
+    const outcome = await write(changes);
+    if (outcome.ok) client.setQueryData<Settings>(queryKey, (old) => old && { ...old, ...changes });
+    return outcome;
+  }
+
+  return (change) => inTurn(() => apply(change));
 }

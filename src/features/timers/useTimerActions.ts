@@ -1,14 +1,14 @@
 import type { Store } from '@/data/store';
 import { liveTimersOf } from '@/data/timers/liveTimers';
 import { extend, pause, reset, settle, silence, start } from '@/domain/timers/timer';
-import { addReady, refusalOf, startFollowOn, startNew } from '@/domain/timers/timerList';
+import { addReady, isRunning, refusalOf, startFollowOn, startNew } from '@/domain/timers/timerList';
 import type { Timer, TimerInput, TimerItem } from '@/domain/timers/types';
 import { explainFailure, useStore } from '@/features/storage';
 import { toast, toastFailure } from '@/ui';
 
 import { prepareAlarms } from './alarmConditions';
 
-/** Each takes effect at once. One that gives false was refused, and has told the cook why. */
+/** Each shows once it is stored. One that gives false was refused, and has told the cook why. */
 export interface TimerActions {
   start: (input: TimerInput) => boolean;
   /** Sets timers ready to start. */
@@ -27,16 +27,22 @@ export interface TimerActions {
   settle: () => void;
 }
 
+function warnOfSlowWrite(): void {
+  toast('Still saving the timer, so keep the app open.');
+}
+
 function timerActions(store: Store): TimerActions {
   function change(next: (timers: readonly Timer[], now: number) => readonly Timer[]): boolean {
-    const { timers = [], replace } = liveTimersOf(store).getState();
+    const { latest, replace } = liveTimersOf(store).getState();
+    const timers = latest();
     const changed = next(timers, store.now());
     const refusal = refusalOf(timers, changed);
     if (refusal) {
       toastFailure(refusal);
       return false;
     }
-    replace(changed).catch((error: unknown) =>
+    const setsAlarm = changed.some((timer) => isRunning(timer) && !timers.includes(timer));
+    replace(changed, setsAlarm ? warnOfSlowWrite : undefined).catch((error: unknown) =>
       toastFailure(`Timers not saved, so keep the app open. ${explainFailure(error)}`),
     );
     return true;

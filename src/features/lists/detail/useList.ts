@@ -1,6 +1,6 @@
 import { useQueryClient, type QueryKey } from '@tanstack/react-query';
 
-import { setChecked } from '@/data/lists/items';
+import { toggleChecked } from '@/data/lists/items';
 import { getList, type ListWithItems } from '@/data/lists/lists';
 import { useStoreQuery, useWrite } from '@/features/storage';
 
@@ -15,16 +15,19 @@ export function useList(id: string): ListWithItems | null | undefined {
   return useStoreQuery(listKey(id), (store) => getList(store, id)).data;
 }
 
-/** The tick shows at once, and is taken back if it cannot be stored. */
-export function useCheckItem(listId: string, itemId: string): (checked: boolean) => void {
+/** The tick shows once it is stored. The database turns it over, so every tap counts meanwhile. */
+export function useCheckItem(listId: string, itemId: string): () => Promise<void> {
   const client = useQueryClient();
-  const write = useWrite(setChecked, LISTS);
-  return (checked) => {
+  const toggle = useWrite(toggleChecked, LISTS);
+  return async () => {
+    const toggled = await toggle(itemId);
+    if (!toggled.ok) return;
+    const checked = toggled.value;
+    // It does not wait for a long list to be read again.
     client.setQueryData<ListWithItems>(listKey(listId), (list) => {
       if (!list) return list;
       const items = list.items.map((item) => (item.id === itemId ? { ...item, checked } : item));
       return { ...list, items };
     });
-    void write(itemId, checked);
   };
 }

@@ -2,6 +2,7 @@ import ArrowUpDown from 'lucide-react-native/icons/arrow-up-down';
 import House from 'lucide-react-native/icons/house';
 import { useState, type ReactElement } from 'react';
 
+import { clamp } from '@/domain/basics/numbers';
 import { RECIPE_LIMITS } from '@/domain/recipe/limits';
 import { useChangeSettings, useSettings } from '@/features/settings/useSettings';
 import { Column, ListRow, Ruled, Section, Stepper, Text } from '@/ui';
@@ -15,6 +16,13 @@ export function ShoppingSettings(): ReactElement {
   const { usualServings } = useSettings();
   const change = useChangeSettings();
   const [sheet, setSheet] = useState<'aisles' | 'staples' | null>(null);
+
+  function addPeople(more: number): void {
+    void change((settings) => ({
+      usualServings: clamp((settings.usualServings ?? 0) + more, 0, RECIPE_LIMITS.servings) || null,
+    }));
+  }
+
   return (
     <>
       <Section title="Meal plan">
@@ -28,7 +36,7 @@ export function ShoppingSettings(): ReactElement {
             text={usualServings ? undefined : 'As each recipe says'}
             min={0}
             max={RECIPE_LIMITS.servings}
-            onChange={(people) => change({ usualServings: people || null })}
+            onChange={(people) => addPeople(people - (usualServings ?? 0))}
           />
         </Column>
       </Section>
