@@ -53,6 +53,10 @@
         outline: 2px solid light-dark(#241b16, #f6eee3);
         outline-offset: 1px;
       }
+      /* A heading takes the focus only to be read out. */
+      h1 {
+        outline: none;
+      }
     </style>
     <script>
       // The theme chosen in Settings, known before the database is open.

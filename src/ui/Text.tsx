@@ -1,6 +1,7 @@
 import { createContext, use, type ReactElement } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } from 'react-native';
 
+import { ReaderPlaceContext } from './focus/readerPlace';
 import { makeStyles } from './theme/theme';
 import type { Tone } from './theme/tokens';
 import { fonts, textSize, typography, type TextVariant } from './theme/typography';
@@ -27,8 +28,10 @@ export function Text(props: TextProps): ReactElement {
     props;
   const tones = useTones();
   const nested = use(InsideText);
+  const place = level === 1 ? use(ReaderPlaceContext) : null;
   return (
     <NativeText
+      ref={place?.noteHeading}
       {...(level && { role: 'heading', 'aria-level': level })}
       {...rest}
       style={[

@@ -1,6 +1,7 @@
 import { openAsync } from '@op-engineering/op-sqlite';
-import { fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { reloadAppAsync } from 'expo';
+import { AccessibilityInfo } from 'react-native';
 
 import { launchApp } from '@test/app';
 import { phone } from '@test/phone';
@@ -20,7 +21,7 @@ test('units start from the region, and a change outlives a restart', async () =>
   expect(screen.getByRole('radio', { name: 'Metric' })).toBeChecked();
 });
 
-test('a setting that cannot be stored says so and is taken back', async () => {
+test('a setting that cannot be stored says so and stays as it was', async () => {
   await launchApp('/more/settings');
   phone.sqlite.db.exec('pragma query_only = on');
   await fireEvent.press(screen.getByRole('radio', { name: 'Dark' }));
@@ -28,6 +29,32 @@ test('a setting that cannot be stored says so and is taken back', async () => {
     await screen.findByText('Not saved. attempt to write a readonly database'),
   ).toBeOnTheScreen();
   expect(await screen.findByRole('radio', { name: 'System', checked: true })).toBeOnTheScreen();
+});
+
+test('every tap on a setting counts while the first is still being written', async () => {
+  await launchApp('/more/settings');
+  const { execute } = phone.sqlite;
+  let finishWrite;
+  jest.spyOn(phone.sqlite, 'execute').mockImplementationOnce(async (...query) => {
+    await new Promise((resolve) => (finishWrite = resolve));
+    return execute(...query);
+  });
+  for (let taps = 0; taps < 3; taps++) await fireEvent.press(screen.getByLabelText('More people'));
+  expect(screen.getByLabelText('people')).toHaveTextContent('As each recipe says');
+
+  await act(() => finishWrite());
+  await waitFor(() => expect(screen.getByLabelText('people')).toHaveTextContent('3'));
+});
+
+test('a screen reader goes to a new screen’s heading, and after Back to where it was', async () => {
+  const readerTarget = () => AccessibilityInfo.sendAccessibilityEvent.mock.lastCall?.[0];
+  const row = { isConnected: true };
+  await launchApp('/more');
+  await fireEvent.press(screen.getByText('Converter'), { currentTarget: row, nativeEvent: {} });
+  await waitFor(() => expect(readerTarget().props.children).toBe('Converter'));
+
+  await fireEvent.press(screen.getByRole('button', { name: 'Back' }));
+  await waitFor(() => expect(readerTarget() === row).toBe(true));
 });
 
 test('data from a newer version is explained and left alone', async () => {

@@ -1,14 +1,16 @@
-import { useRef, useState, type ReactElement, type ReactNode } from 'react';
+import { use, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import {
   Platform,
   Pressable,
   StyleSheet,
   type GestureResponderEvent,
+  type HostInstance,
   type PressableProps,
   type StyleProp,
   type ViewStyle,
 } from 'react-native';
 
+import { ReaderPlaceContext } from '../focus/readerPlace';
 import { DOUBLE_TAP_MS, isStrayTap, type Tap } from './doubleTap';
 
 /** A handler that returns a promise is work, such as a save, which a double tap must not repeat. */
@@ -31,10 +33,12 @@ export function Touchable(props: TouchableProps): ReactElement {
   const { onPress, label, role = 'button', disabled, style, ...rest } = props;
   const [resting, setResting] = useState(false);
   const working = useRef(false);
+  const place = use(ReaderPlaceContext);
 
   function press(event?: GestureResponderEvent): void {
     if (event && isStrayTap(working, event.nativeEvent)) return;
     if (working.current) return;
+    if (event?.currentTarget) place?.notePress(event.currentTarget as HostInstance);
     const work = onPress();
     if (!(work instanceof Promise)) return;
     working.current = true;

@@ -5,6 +5,7 @@ import { View, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from '../controls/IconButton';
+import { ScreenFrame } from '../focus/ScreenFrame';
 import { Text } from '../Text';
 import { makeStyles } from '../theme/theme';
 import { pageWidths, space } from '../theme/tokens';
@@ -75,7 +76,7 @@ export function Screen(props: Props): ReactElement {
   const isLarge = !back && !onItsSide && !cramped;
 
   return (
-    <View role="main" style={[styles.screen, { paddingTop: top }]}>
+    <ScreenFrame title={title} style={[styles.screen, { paddingTop: top }]}>
       <Row
         gap="xs"
         wrap={!back && !onItsSide}
@@ -131,7 +132,7 @@ export function Screen(props: Props): ReactElement {
         )}
       </View>
       {footer && <Footer margin={page.paddingHorizontal}>{footer}</Footer>}
-    </View>
+    </ScreenFrame>
   );
 }
 
