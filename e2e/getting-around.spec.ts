@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import { button, expect, test } from './support';
+import { button, expect, field, pressBrowserBack, test } from './support';
 import { createRecipe, openRecipes } from './support/recipes';
 
 const tab = (page: Page, name: string) => page.getByRole('tab', { name });
@@ -54,11 +54,31 @@ test('everyday jobs take few taps', async ({ page }) => {
   });
 });
 
-test('a keyboard opens a recipe, and keeps its place on a button that saves', async ({ page }) => {
+test('the focus and the page’s title follow a keyboard from screen to screen', async ({ page }) => {
   await createRecipe(page, DAL);
   await openRecipes(page);
-  await page.getByRole('link', { name: 'Dal' }).press('Enter');
+  const card = page.getByRole('link', { name: 'Dal' });
+  await card.press('Enter');
   await expect(title(page)).toHaveText('Dal');
+  await expect(title(page)).toBeFocused();
+  await expect(page).toHaveTitle('Dal · Recipe Cooking Timer');
+
+  await button(page, 'Back').press('Enter');
+  await expect(card).toBeFocused();
+  await expect(page).toHaveTitle('Recipes · Recipe Cooking Timer');
+
+  await button(page, 'Add a recipe').press('Enter');
+  await button(page, /^From link/).press('Enter');
+  await expect(field(page, 'Link to the recipe')).toBeFocused();
+  await page.goBack();
+  await expect(button(page, 'Add a recipe')).toBeFocused();
+
+  await tab(page, 'Lists').press('Space');
+  await expect(title(page)).toBeFocused();
+  await button(page, 'New list').press('Enter');
+  await expect(field(page.getByRole('dialog'), 'List name')).toBeFocused();
+  await page.keyboard.press('Escape');
+  await expect(button(page, 'New list')).toBeFocused();
 
   await tab(page, 'Timers').press('Space');
   await button(page, 'Start 5 min timer').press('Enter');
@@ -66,7 +86,7 @@ test('a keyboard opens a recipe, and keeps its place on a button that saves', as
   await expect(button(page, 'Resume')).toBeFocused();
 });
 
-test('the browser’s Back and Forward follow screens and tabs, and leave no sheet behind', async ({
+test('the browser’s Back and Forward follow screens and tabs, once a sheet has closed', async ({
   page,
 }) => {
   await page.goto('/');
@@ -75,12 +95,55 @@ test('the browser’s Back and Forward follow screens and tabs, and leave no she
   await button(page, 'Add timer').click();
   await expect(page.getByRole('dialog')).toBeVisible();
 
+  await pressBrowserBack(page);
+  await expect(page.getByRole('dialog')).toBeHidden();
+  await expect(page).toHaveURL('/timers');
+
   await page.goBack();
   await expect(title(page)).toHaveText('Meal plan');
-  await expect(page.getByRole('dialog')).toBeHidden();
   await page.goBack();
   await expect(title(page)).toHaveText('Recipes');
   await page.goForward();
   await page.reload();
   await expect(title(page)).toHaveText('Meal plan');
+});
+
+test('Android’s back gesture closes a sheet, and first asks about what was typed', async ({
+  page,
+}) => {
+  // A desktop has no such gesture, so the test makes the request that the browser would.
+  await page.addInitScript(`CloseWatcher = class extends CloseWatcher {
+    constructor(options) { super(options); window.swipeBack = () => this.requestClose(); }
+  }`);
+  const swipeBack = () => page.evaluate('swipeBack()');
+  await page.goto('/timers');
+  await button(page, 'Add timer').click();
+  await field(page, 'Label').fill('Eggs');
+  await swipeBack();
+  await button(page, 'Keep editing').click();
+  await expect(field(page, 'Label')).toHaveValue('Eggs');
+
+  await field(page, 'Label').clear();
+  await swipeBack();
+  await expect(page.getByRole('dialog')).toBeHidden();
+});
+
+test('a browser whose Back cannot be called off loses nothing that was typed', async ({ page }) => {
+  await page.addInitScript('delete window.navigation; delete window.CloseWatcher');
+  await page.goto('/lists');
+  await button(page, 'New list').click();
+  await field(page, 'List name').fill('Party');
+  await button(page, 'Create').click();
+  await button(page, 'Set quantity and category').click();
+  await field(page, 'Name').fill('Crisps');
+  await pressBrowserBack(page);
+  await button(page, 'Keep editing').click();
+  await button(page, 'Save').click();
+  await expect(page.getByRole('checkbox', { name: 'Crisps' })).toBeVisible();
+
+  await tab(page, 'Timers').click();
+  await button(page, 'Add timer').click();
+  await page.goBack();
+  await expect(title(page)).toHaveText('Party');
+  await expect(page.getByRole('dialog')).toBeHidden();
 });

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
 import { SOUP_PAGE } from '../test/support/scans';
-import { button, expect, expectAccessible, test } from './support';
+import { button, expect, expectAccessible, pressBrowserBack, test } from './support';
 import { wholeBrowser } from './support/browser';
 import { visitOnce } from './support/offline';
 import { pictureOf } from './support/scans';
@@ -129,4 +129,21 @@ test('each way that a scan can end without a recipe keeps the photo', async ({ p
   await button(page, 'Read recipe').click();
   await expect(page.getByText('No readable text in this photo')).toBeVisible({ timeout: 30_000 });
   await expect(page.getByRole('img', { name: 'Photo 1' })).toBeVisible();
+});
+
+test('the browser’s Back asks before it discards the photos', async ({ page }) => {
+  await page.goto('/');
+  await page.getByRole('button', { name: 'From photo' }).click();
+  await choose(page, pictureOf([]));
+  await expect(page.getByRole('img', { name: 'Photo 1' })).toBeVisible();
+
+  await pressBrowserBack(page);
+  await button(page, 'Cancel').click();
+  await expect(page.getByRole('img', { name: 'Photo 1' })).toBeVisible();
+  await expect(page).toHaveURL('/import/photo');
+
+  await pressBrowserBack(page);
+  await button(page, 'Discard').click();
+  await expect(page.getByText('No recipes yet')).toBeVisible();
+  await expect(page).toHaveURL('/');
 });

@@ -11,3 +11,10 @@ export const heading = (place: Place, name: Name) => place.getByRole('heading', 
 
 export const press = (place: Place, name: Name) => button(place, name).click();
 export const openTab = (page: Page, name: string) => page.getByRole('tab', { name }).click();
+
+/** Presses the browser's Back. `page.goBack` would wait for a move that the app may call off. */
+export async function pressBrowserBack(page: Page) {
+  const session = await page.context().newCDPSession(page);
+  const { entries, currentIndex } = await session.send('Page.getNavigationHistory');
+  await session.send('Page.navigateToHistoryEntry', { entryId: entries[currentIndex - 1].id });
+}

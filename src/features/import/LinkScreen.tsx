@@ -1,8 +1,9 @@
 import { router } from 'expo-router';
-import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
+import { type ReactElement, useEffect, useEffectEvent } from 'react';
 import { Linking, Platform } from 'react-native';
 
 import { findLink } from '@/domain/import/link/links';
+import { useKeptText } from '@/features/storage';
 import { Banner, Button, Progress, Screen, TextField } from '@/ui';
 
 import { FAILURE_MESSAGES } from './failureMessages';
@@ -17,8 +18,8 @@ const HINT = Platform.select({
 
 export function LinkScreen(): ReactElement {
   const url = useLinkParam('url');
-  const [text, setText] = useState('');
-  const { status, start, reset } = useLinkImport();
+  const [text, setText] = useKeptText('link');
+  const { status, start, reset } = useLinkImport(() => setText(''));
   const source = findLink(text) ?? undefined;
 
   function fillAndStart(link: string): void {
@@ -32,9 +33,13 @@ export function LinkScreen(): ReactElement {
     fillAndStart(link);
   });
   useEffect(() => {
-    // eslint-disable-next-line react-hooks/set-state-in-effect -- A link's arrival is an event.
     if (url) takeLink(url);
   }, [url]);
+
+  function openSaved(id: string): void {
+    setText('');
+    router.replace(`/recipe/${id}`);
+  }
 
   function pasteInstead(): void {
     router.navigate({ pathname: '/import/paste', params: { source } });
@@ -86,7 +91,7 @@ export function LinkScreen(): ReactElement {
           <Button
             kind="quiet"
             label="Open saved recipe"
-            onPress={() => router.replace(`/recipe/${status.recipe.id}`)}
+            onPress={() => openSaved(status.recipe.id)}
           />
           <Button kind="quiet" label="Import again" onPress={() => start(text, { again: true })} />
         </Banner>

@@ -5,11 +5,12 @@ import { loneLink } from '@/domain/import/link/links';
 import { LONGEST_TEXT, readRecipeText } from '@/domain/import/text/readRecipeText';
 import { countOf } from '@/domain/text/countOf';
 import { useOpenDraft } from '@/features/recipes/editor/useOpenDraft';
+import { useKeptText } from '@/features/storage';
 import { Button, Screen, TextField, toast } from '@/ui';
 
 import { openLinkImport } from './openLinkImport';
 import { PasteButton } from './PasteButton';
-import { setPastedText, usePastedText } from './pastedText';
+import { PASTED_TEXT } from './pastedText';
 import { useLinkParam } from './useLinkParam';
 
 const EXAMPLE =
@@ -28,25 +29,25 @@ function forecast(text: string): string {
 export function PasteScreen(): ReactElement {
   /** The link that could not be read, where the cook came from one. */
   const source = useLinkParam('source');
-  const text = usePastedText();
+  const [text, setText] = useKeptText(PASTED_TEXT);
   const hint = forecast(useDeferredValue(text));
   const openDraft = useOpenDraft();
   const tooLong = text.length > LONGEST_TEXT;
 
   function clear(): void {
-    setPastedText('');
-    toast('Text cleared', { label: 'Undo', onPress: () => setPastedText(text) });
+    setText('');
+    toast('Text cleared', { label: 'Undo', onPress: () => setText(text) });
   }
 
   async function importText(): Promise<void> {
     const url = loneLink(text);
     if (url) {
-      setPastedText('');
+      setText('');
       return openLinkImport(url);
     }
     const draft = readRecipeText(text);
     if (await openDraft({ ...draft, sourceUrl: webAddress(source) ?? draft.sourceUrl }))
-      setPastedText('');
+      setText('');
   }
 
   return (
@@ -58,7 +59,7 @@ export function PasteScreen(): ReactElement {
           {text ? (
             <Button large label="Clear" onPress={clear} />
           ) : (
-            <PasteButton label="Paste" onPaste={setPastedText} />
+            <PasteButton label="Paste" onPaste={setText} />
           )}
           <Button
             kind="primary"
@@ -77,7 +78,7 @@ export function PasteScreen(): ReactElement {
         hint={hint}
         error={tooLong ? TOO_LONG : null}
         value={text}
-        onChangeText={setPastedText}
+        onChangeText={setText}
         multiline
         minHeight={240}
         maxHeight={380}

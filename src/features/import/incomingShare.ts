@@ -1,7 +1,8 @@
 import { loneLink } from '@/domain/import/link/links';
+import { keepText } from '@/features/storage';
 import { takeSharedText } from '@/platform/incoming-share';
 
-import { setPastedText } from './pastedText';
+import { PASTED_TEXT } from './pastedText';
 
 /** Sends a link from the system share sheet to link import, and longer text to Paste text. */
 export function routeForSystemPath({ path }: { path: string }): string {
@@ -10,6 +11,6 @@ export function routeForSystemPath({ path }: { path: string }): string {
   if (!shared) return '/';
   const link = loneLink(shared);
   if (link) return `/import/link?url=${encodeURIComponent(link)}`;
-  setPastedText(shared);
+  keepText(PASTED_TEXT, shared);
   return '/import/paste';
 }

@@ -1,8 +1,2 @@
-import { create } from 'zustand';
-
-/** Kept outside the screen, so that Back does not lose it and the share sheet can fill it. */
-export const usePastedText = create<string>(() => '');
-
-export function setPastedText(text: string): void {
-  usePastedText.setState(text, true);
-}
+/** The kept text of Paste text, which the system's share sheet also fills. */
+export const PASTED_TEXT = 'pasted recipe';

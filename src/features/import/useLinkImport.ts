@@ -50,7 +50,7 @@ async function importUnlessSaved(
   return copy ? { outcome: 'savedBefore', recipe: copy } : result;
 }
 
-export function useLinkImport(): LinkImporter {
+export function useLinkImport(onImported: () => void): LinkImporter {
   const store = useStore();
   const sources = use(SearchSources);
   const openDraft = useOpenDraft();
@@ -73,6 +73,7 @@ export function useLinkImport(): LinkImporter {
     if (result.outcome === 'savedBefore') return { phase: 'savedBefore', recipe: result.recipe };
     if (result.outcome !== 'ok') return { phase: 'failed', cause: result.outcome };
     if (await openDraft(result.draft)) {
+      onImported();
       toast(
         result.photoFailed
           ? 'Recipe found, but its photo could not be fetched'

@@ -1,7 +1,6 @@
-import { useIsFocused, usePreventRemove } from 'expo-router';
+import { useIsFocused } from 'expo-router';
 import Camera from 'lucide-react-native/icons/camera';
 import { useRef, useState, type ReactElement } from 'react';
-import { Platform } from 'react-native';
 
 import { camera } from '@/platform/camera';
 import type { Shutter } from '@/platform/camera/types';
@@ -20,8 +19,6 @@ export function CameraScreen({ onPhoto, onError, onClose }: Props): ReactElement
   const [ready, setReady] = useState(false);
   // The screen stays mounted behind another tab, where the camera must not stay on.
   const inSight = useIsFocused();
-  // A phone's Back closes the camera, and keeps the photos taken so far.
-  usePreventRemove(Platform.OS !== 'web', onClose);
 
   return (
     <Screen

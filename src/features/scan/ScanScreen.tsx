@@ -8,16 +8,23 @@ import { pickImages } from '@/platform/image-picker';
 import { Button, dismissToast, EmptyState, MenuSheet, Progress, Screen, toastFailure } from '@/ui';
 
 import { CameraScreen } from './CameraScreen';
+import { LeavingGuard } from './LeavingGuard';
 import { PageEditor } from './PageEditor';
 import { ReadingScreen } from './ReadingScreen';
 import { ScanProblem, type Problem } from './ScanProblem';
-import { NOT_A_PICTURE, usePages } from './usePages';
+import { NOT_A_PICTURE, usePages, type Pages } from './usePages';
 import { useScan } from './useScan';
 
-export function ScanScreen(): ReactElement {
-  const [showing, setShowing] = useState<'camera' | 'sources'>();
+type Showing = 'camera' | 'sources' | undefined;
+
+interface Props {
+  pages: Pages;
+  showing: Showing;
+  setShowing: (showing: Showing) => void;
+}
+
+function ScanStep({ pages, showing, setShowing }: Props): ReactElement {
   const [problem, setProblem] = useState<Problem>();
-  const pages = usePages();
   const scan = useScan((found, page) => {
     setProblem(found);
     if (page) pages.choose(page.id);
@@ -105,5 +112,19 @@ export function ScanScreen(): ReactElement {
         items={[takePhoto, choosePhotos]}
       />
     </Screen>
+  );
+}
+
+export function ScanScreen(): ReactElement {
+  const [showing, setShowing] = useState<Showing>();
+  const pages = usePages();
+  return (
+    <>
+      <ScanStep pages={pages} showing={showing} setShowing={setShowing} />
+      <LeavingGuard
+        photos={pages.all.length}
+        onCloseCamera={showing === 'camera' ? () => setShowing(undefined) : undefined}
+      />
+    </>
   );
 }

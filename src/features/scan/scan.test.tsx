@@ -54,3 +54,13 @@ test('the screen does not scroll while a corner is dragged', async () => {
   await fireEvent(corner, 'responderRelease');
   expect(scrolls(corner)).toBe(true);
 });
+
+test('Back closes the camera, and then asks before it discards the photos', async () => {
+  await launchApp('/import/photo');
+  for (const name of ['Take photo', 'Back', 'Take photo', 'Capture', 'Rotate', 'Back', 'Cancel'])
+    await press(name);
+  expect(screen.getByLabelText('Photo 1')).toBeOnTheScreen();
+
+  for (const name of ['Back', 'Discard']) await press(name);
+  expect(await screen.findByText('No recipes yet')).toBeOnTheScreen();
+});

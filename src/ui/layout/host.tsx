@@ -65,7 +65,4 @@ export function useKeyboardOpen(): boolean {
   return useKeyboardState((state) => state.isVisible);
 }
 
-/** A phone's Back reaches a sheet through its Modal. */
-export const useBrowserBack: (onBack: () => void) => void = () => {};
-
 const styles = StyleSheet.create({ fill: { flex: 1 } });

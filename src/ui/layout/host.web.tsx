@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, type ComponentRef, type ReactElement, type Ref } from 'react';
+import { type ComponentRef, type ReactElement, type Ref } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import type { FormScrollViewProps, HoldScroll, HostProps } from './host.types';
@@ -23,15 +23,6 @@ export function useHoldScroll(): HoldScroll {
 
 export function useKeyboardOpen(): boolean {
   return false;
-}
-
-export function useBrowserBack(onBack: () => void): void {
-  const answer = useEffectEvent(onBack);
-  useEffect(() => {
-    const listener = (): void => answer();
-    addEventListener('popstate', listener);
-    return () => removeEventListener('popstate', listener);
-  }, []);
 }
 
 const styles = StyleSheet.create({ fill: { flex: 1 } });

@@ -49,6 +49,7 @@ export function PromptSheet(props: Props): ReactElement {
     <Sheet
       open={props.open}
       title={props.title}
+      unsaved={value.trim() !== '' && value !== initialValue}
       onClose={close}
       footer={<Button label={submitLabel} kind="primary" grow onPress={submit} />}
     >

@@ -1,4 +1,4 @@
-import { act, render, screen } from '@testing-library/react-native';
+import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { AccessibilityInfo, Platform } from 'react-native';
 import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
 
@@ -7,10 +7,10 @@ import { Sheet, TextField, toastFailure } from '..';
 // A sheet uses none of it, and it looks for its native runtime as it loads.
 jest.mock('react-native-gesture-handler', () => ({}));
 
-const openSheet = (children) =>
+const openSheet = (children, props?) =>
   render(
     <SafeAreaInsetsContext value={{ top: 0, right: 0, bottom: 0, left: 0 }}>
-      <Sheet open title="Rename" onClose={jest.fn()}>
+      <Sheet open title="Rename" onClose={jest.fn()} {...props}>
         {children}
       </Sheet>
     </SafeAreaInsetsContext>,
@@ -28,4 +28,16 @@ test('on Android, where it covers the toasts, a sheet shows a new failure itself
 test("a field's error is read out", async () => {
   await openSheet(<TextField label="Name" error="Type a name." />);
   expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith('Type a name.');
+});
+
+test('a sheet with unsaved changes closes only when they are discarded', async () => {
+  const onClose = jest.fn();
+  await openSheet(null, { unsaved: true, onClose });
+  await fireEvent(screen.getByLabelText('Rename'), 'requestClose');
+  await fireEvent.press(screen.getByRole('button', { name: 'Keep editing' }));
+  await fireEvent.press(screen.getByRole('button', { name: 'Close' }));
+  expect(onClose).not.toHaveBeenCalled();
+
+  await fireEvent.press(screen.getByRole('button', { name: 'Discard' }));
+  expect(onClose).toHaveBeenCalledTimes(1);
 });

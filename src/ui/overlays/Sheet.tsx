@@ -12,21 +12,26 @@ import {
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { ButtonWidth } from '../controls/Button';
+import { Button, ButtonWidth } from '../controls/Button';
 import { IconButton } from '../controls/IconButton';
 import { Banner } from '../feedback/Banner';
 import { useToast } from '../feedback/toast';
+import { useAnnouncement } from '../feedback/useAnnouncement';
+import { returnFocusToScreen } from '../focus/ScreenFrame';
 import { Row } from '../layout/boxes';
-import { AboveKeyboard, useBrowserBack, useKeyboardOpen } from '../layout/host';
+import { AboveKeyboard, useKeyboardOpen } from '../layout/host';
 import { useLayout } from '../layout/useLayout';
 import { Text } from '../Text';
 import { makeStyles } from '../theme/theme';
 import { radius, space } from '../theme/tokens';
+import { useBrowserBack } from './useBrowserBack';
 
 export interface SheetProps {
   open: boolean;
   title: string;
   onClose: () => void;
+  /** Closing would lose what was entered, so Back, Close and a tap outside ask first. */
+  unsaved?: boolean;
   /** iOS only: the sheet has left the screen, so that another can be presented. */
   onDismissed?: () => void;
   /** Buttons in a row that stays in sight. */
@@ -67,13 +72,46 @@ function FailureSinceOpening(): ReactNode {
   );
 }
 
-function Panel({ title, onClose, footer, scroll = true, children }: SheetProps): ReactElement {
+const DISCARD_QUESTION = 'Discard your changes?';
+
+function DiscardQuestion(props: { onDiscard: () => void; onKeep: () => void }): ReactElement {
+  const styles = useStyles();
+  useAnnouncement(DISCARD_QUESTION);
+  return (
+    <>
+      <Text variant="strong" role="alert" style={styles.question}>
+        {DISCARD_QUESTION}
+      </Text>
+      <Button label="Discard" onPress={props.onDiscard} />
+      <Button label="Keep editing" kind="primary" grow onPress={props.onKeep} />
+    </>
+  );
+}
+
+/** Puts the question in the footer's place, since iOS cannot close two sheets at once. */
+function useClosing(sheet: SheetProps): Pick<SheetProps, 'onClose' | 'footer'> {
+  const [asking, setAsking] = useState(false);
+  const guarded = sheet.open && sheet.unsaved;
+  if (asking && !guarded) setAsking(false);
+  return {
+    onClose: guarded ? () => setAsking(true) : sheet.onClose,
+    footer: asking ? (
+      <DiscardQuestion onDiscard={sheet.onClose} onKeep={() => setAsking(false)} />
+    ) : (
+      sheet.footer
+    ),
+  };
+}
+
+function Panel(props: SheetProps): ReactElement {
+  const { title, onClose, unsaved = false, footer, scroll = true, children } = props;
   const styles = useStyles();
   const { wide, onItsSide } = useLayout();
   const insets = useSafeAreaInsets();
   const keyboardOpen = useKeyboardOpen();
   const translateY = useRise();
-  useBrowserBack(onClose);
+  useBrowserBack(onClose, unsaved);
+  useEffect(() => returnFocusToScreen, []);
   const paddingBottom = wide || keyboardOpen ? 0 : insets.bottom;
 
   return (
@@ -126,6 +164,7 @@ function Panel({ title, onClose, footer, scroll = true, children }: SheetProps):
 export function Sheet(props: SheetProps): ReactNode {
   // Even a closed Modal is slow to mount. Once opened it stays, to give back the focus as it closes.
   const [used, setUsed] = useState(props.open);
+  const closing = useClosing(props);
   if (props.open && !used) setUsed(true);
   if (!used) return null;
   return (
@@ -136,12 +175,12 @@ export function Sheet(props: SheetProps): ReactNode {
       supportedOrientations={['portrait', 'landscape']}
       aria-label={props.title}
       visible={props.open}
-      onRequestClose={props.onClose}
+      onRequestClose={closing.onClose}
       onDismiss={props.onDismissed}
     >
       <AboveKeyboard>
         <ButtonWidth value="100%">
-          <Panel {...props} />
+          <Panel {...props} {...closing} />
         </ButtonWidth>
       </AboveKeyboard>
     </Modal>
@@ -169,5 +208,6 @@ const useStyles = makeStyles((colors) => ({
     paddingTop: space.xs,
     paddingBottom: space.lg,
   },
+  question: { width: '100%' },
   footer: { paddingHorizontal: space.lg, paddingTop: space.sm, paddingBottom: space.lg },
 }));

@@ -1,6 +1,5 @@
 import Trash from 'lucide-react-native/icons/trash';
 import { useRef, useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
 import type { SavedChange } from '@/data/lists/itemRows';
 import { deleteItem, saveItem, type ItemForm } from '@/data/lists/items';
@@ -48,7 +47,6 @@ export function ItemSheet({ listId, item, onSaved, onClose }: Props): ReactEleme
   const offerUndo = useOfferUndo();
   const initial = { name: item.name, quantity: quantityText(item.parts) };
   const [form, setForm] = useState<ItemForm>(initial);
-  const [closing, setClosing] = useState(false);
   const [tried, setTried] = useState(false);
   const saving = useRef(false);
 
@@ -60,7 +58,6 @@ export function ItemSheet({ listId, item, onSaved, onClose }: Props): ReactEleme
 
   function change(changes: Partial<ItemForm>): void {
     setForm({ ...form, ...changes });
-    setClosing(false);
   }
 
   async function save(): Promise<void> {
@@ -88,16 +85,7 @@ export function ItemSheet({ listId, item, onSaved, onClose }: Props): ReactEleme
   const field = { maxLength: LIST_LIMITS.itemLength, onSubmitEditing: () => void save() };
   const footer = (
     <>
-      {closing ? (
-        <>
-          <Text variant="strong" role="alert" style={styles.question}>
-            Save your changes?
-          </Text>
-          <Button label="Discard" onPress={onClose} />
-        </>
-      ) : (
-        id !== undefined && <Button label="Delete" icon={Trash} onPress={() => remove(id)} />
-      )}
+      {id !== undefined && <Button label="Delete" icon={Trash} onPress={() => remove(id)} />}
       <Button label="Save" kind="primary" grow onPress={save} />
     </>
   );
@@ -106,7 +94,8 @@ export function ItemSheet({ listId, item, onSaved, onClose }: Props): ReactEleme
       open
       title={id ? 'Edit item' : 'New item'}
       footer={footer}
-      onClose={isChanged ? () => setClosing(true) : onClose}
+      unsaved={isChanged}
+      onClose={onClose}
     >
       <TextField
         {...field}
@@ -150,5 +139,3 @@ export function ItemSheet({ listId, item, onSaved, onClose }: Props): ReactEleme
     </Sheet>
   );
 }
-
-const styles = StyleSheet.create({ question: { width: '100%' } });

@@ -41,7 +41,7 @@ test('an item opens the preferred store’s search', async () => {
   );
 });
 
-test('when nothing can be stored, the typed item is kept and a tick is taken back', async () => {
+test('when nothing can be stored, the typed item is kept and no tick shows', async () => {
   phone.sqlite.db.exec('pragma query_only = on');
   await enter('2 l milk');
   expect(await screen.findByText(/^Not saved/)).toBeOnTheScreen();
@@ -49,4 +49,12 @@ test('when nothing can be stored, the typed item is kept and a tick is taken bac
 
   await fireEvent.press(screen.getByRole('checkbox'));
   expect(await screen.findByRole('checkbox', { checked: false })).toBeOnTheScreen();
+});
+
+test('a half-typed item is still there after Back', async () => {
+  await fireEvent.changeText(screen.getByLabelText('Add item'), '3 lem');
+  await fireEvent.press(screen.getByRole('button', { name: 'Back' }));
+  await waitFor(() => expect(screen.queryByLabelText('Add item')).toBeNull());
+  await fireEvent.press(await screen.findByText('Weekly'));
+  expect(await screen.findByLabelText('Add item')).toHaveDisplayValue('3 lem');
 });

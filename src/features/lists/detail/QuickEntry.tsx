@@ -8,7 +8,7 @@ import { addToList } from '@/data/lists/items';
 import { typedAddition, typedLines } from '@/domain/lists/additions';
 import { typedLinesProblem } from '@/domain/lists/limits';
 import type { Addition, ListItem } from '@/domain/lists/types';
-import { useWrite } from '@/features/storage';
+import { useKeptText, useWrite } from '@/features/storage';
 import {
   Column,
   dismissToast,
@@ -33,7 +33,7 @@ interface Props {
 export function QuickEntry({ listId, items }: Props): ReactElement {
   const write = useWrite(addToList, LISTS);
   const field = useRef<TextFieldHandle>(null);
-  const [text, setText] = useState('');
+  const [text, setText] = useKeptText(`item for ${listId}`);
   const [inForm, setInForm] = useState(false);
   const [addedPartIds, setAddedPartIds] = useState<string[]>([]);
 

@@ -1,7 +1,8 @@
 import Plus from 'lucide-react-native/icons/plus';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
 import { LIST_LIMITS } from '@/domain/lists/limits';
+import { useKeptText } from '@/features/storage';
 import { IconButton, TextField } from '@/ui';
 
 interface Props {
@@ -12,7 +13,7 @@ interface Props {
 }
 
 export function AddNameField({ noun, placeholder, onAdd }: Props): ReactElement {
-  const [text, setText] = useState('');
+  const [text, setText] = useKeptText(`new ${noun}`);
   const name = text.trim();
 
   async function add(): Promise<void> {

@@ -49,7 +49,7 @@ function Review({ days, lists, onClose }: Props & { lists: ListSummary[] }): Rea
   const name = list?.name ?? newListName(typedName);
   const target = list ? { id: list.id } : { newName: name };
   const request = { range: { from, to: days.to }, target, units };
-  const { review, isCurrent, choice, tick } = useReview(request);
+  const { review, isCurrent, choice, isChanged, tick } = useReview(request);
   const dates = useMeals(days)?.map((meal) => meal.date) ?? [];
   const isPartlyEaten = dates.some((date) => date < today) && dates.some((date) => date >= today);
   const isUpdate = review?.isRepeat ?? false;
@@ -68,6 +68,7 @@ function Review({ days, lists, onClose }: Props & { lists: ListSummary[] }): Rea
     <Sheet
       open={review !== undefined}
       title={`Add ${days.from === days.to ? weekdayName(days.from) : 'week'} to list`}
+      unsaved={isChanged || typedName !== ''}
       onClose={onClose}
       footer={
         <Button

@@ -11,6 +11,8 @@ interface Review {
   /** False while `review` is still that of other days or another list. */
   isCurrent: boolean;
   choice: SendChoice;
+  /** Whether the cook has ticked or unticked anything. */
+  isChanged: boolean;
   /** Takes a food's key or a dropped meal's id. */
   tick: (key: string, ticked: boolean) => void;
 }
@@ -34,6 +36,7 @@ export function useReview({ range, target, units }: SendRequest): Review {
       foods: new Set(foods?.map((one) => one.food)),
       entryIds: new Set(dropped?.map((meal) => meal.entryId)),
     },
+    isChanged: ticks.size > 0,
     tick: (key, ticked) => setTicks((old) => new Map(old).set(key, ticked)),
   };
 }

@@ -48,6 +48,7 @@ export function AddDishSheet({ onClose }: { onClose: () => void }): ReactElement
       title="Add to the meal"
       scroll={source !== 'Recipe'}
       footer={footer}
+      unsaved={timer.isChanged}
       onClose={onClose}
     >
       <ChipRow label="What to add">

@@ -16,8 +16,10 @@ interface Props {
 
 export function TimeSheet({ serveAt, now, onClose }: Props): ReactElement {
   const change = useChangeDraft();
-  const [day, setDay] = useState(serveAt);
-  const [typed, setTyped] = useState(clock(serveAt));
+  // "As soon as possible" moves on with the clock.
+  const [initial] = useState(serveAt);
+  const [day, setDay] = useState(initial);
+  const [typed, setTyped] = useState(clock(initial));
   const [error, setError] = useState<string | null>(null);
   const daysAhead = differenceInCalendarDays(day, now);
 
@@ -39,7 +41,13 @@ export function TimeSheet({ serveAt, now, onClose }: Props): ReactElement {
     </>
   );
   return (
-    <Sheet open title="Serving time" onClose={onClose} footer={footer}>
+    <Sheet
+      open
+      title="Serving time"
+      unsaved={day !== initial || typed !== clock(initial)}
+      onClose={onClose}
+      footer={footer}
+    >
       <Stepper
         label="days ahead"
         text={dayName(day, now)}

@@ -39,8 +39,9 @@ interface Props {
 
 export function StageSheet({ stage: before, onSave, onDelete, onClose }: Props): ReactElement {
   const { ovenKind, units } = useSettings();
-  const { fields, read } = useTimedFields('What to do', before);
-  const [stage, setStage] = useState(before ?? newStage('', 0));
+  const { fields, isChanged, read } = useTimedFields('What to do', before);
+  const [initial] = useState(before ?? newStage('', 0));
+  const [stage, setStage] = useState(initial);
   const change = (changes: Partial<Stage>): void => setStage({ ...stage, ...changes });
   const holds = [...new Set([...HOLDS_SEC, before?.holdSec ?? 0])].sort((a, b) => a - b);
 
@@ -66,7 +67,13 @@ export function StageSheet({ stage: before, onSave, onDelete, onClose }: Props):
     </>
   );
   return (
-    <Sheet open title={before ? 'Edit stage' : 'Add a stage'} onClose={onClose} footer={footer}>
+    <Sheet
+      open
+      title={before ? 'Edit stage' : 'Add a stage'}
+      unsaved={isChanged || stage !== initial}
+      onClose={onClose}
+      footer={footer}
+    >
       {fields}
       <Column gap="sm">
         <Segmented label="Heat" options={HEATS} value={heatOf(stage)} onChange={chooseHeat} />

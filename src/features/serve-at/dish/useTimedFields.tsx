@@ -9,14 +9,17 @@ type Timed = Pick<Stage, 'label' | 'durationSec'>;
 
 interface TimedFields {
   fields: ReactElement;
+  isChanged: boolean;
   /** What was typed, or null once the fields have been made to show what is wrong. */
   read: () => Timed | null;
 }
 
 /** A name and its minutes, as a stage and a plain timer both need. */
 export function useTimedFields(nameLabel: string, initial?: Timed): TimedFields {
-  const [label, setLabel] = useState(initial?.label ?? '');
-  const [typedMinutes, setTypedMinutes] = useState(initial ? String(initial.durationSec / 60) : '');
+  const firstLabel = initial?.label ?? '';
+  const firstMinutes = initial ? String(initial.durationSec / 60) : '';
+  const [label, setLabel] = useState(firstLabel);
+  const [typedMinutes, setTypedMinutes] = useState(firstMinutes);
   const [tried, setTried] = useState(false);
 
   const minutes = Math.ceil(parseNumber(typedMinutes.trim()) ?? 0);
@@ -45,6 +48,7 @@ export function useTimedFields(nameLabel: string, initial?: Timed): TimedFields 
         />
       </>
     ),
+    isChanged: label !== firstLabel || typedMinutes !== firstMinutes,
     read() {
       setTried(true);
       return labelError || minutesError ? null : { label: label.trim(), durationSec: minutes * 60 };

@@ -39,7 +39,13 @@ export function AddTimerSheet({ onClose }: { onClose: () => void }): ReactElemen
     </>
   );
   return (
-    <Sheet open title="Add timer" onClose={onClose} footer={footer}>
+    <Sheet
+      open
+      title="Add timer"
+      unsaved={!empty || label !== ''}
+      onClose={onClose}
+      footer={footer}
+    >
       <TextField
         label="Label"
         placeholder="Pasta, eggs, roast…"
