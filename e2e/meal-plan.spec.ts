@@ -17,6 +17,17 @@ async function planDinner(page, weekday) {
   await expect(day(page, weekday)).toContainText(SOUP.title);
 }
 
+test('an entry at the foot of the screen scrolls up to show its steps', async ({ page }) => {
+  await page.clock.install({ time: Date.parse('2027-01-04T09:00Z') });
+  await createRecipe(page, SOUP);
+  await page.goto('/plan');
+  await planDinner(page, 'Sunday');
+  const entry = day(page, 'Sunday').getByRole('button', { name: /^Lentil soup/ });
+  await entry.click();
+  await expect(page.getByRole('group', { name: 'Steps of Lentil soup' })).toBeInViewport({ ratio: 1 });
+  await expect(entry).toBeInViewport();
+});
+
 test('a week goes to a list, and sending it again follows the changes', async ({ page }) => {
   await page.goto('/');
   await createRecipe(page, SOUP);

@@ -1,7 +1,7 @@
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import ChevronUp from 'lucide-react-native/icons/chevron-up';
-import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { use, useRef, useState, type ComponentRef, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { servingsFor } from '@/domain/meal-plan/servings';
 import type { PlannedMeal } from '@/domain/meal-plan/types';
@@ -11,13 +11,16 @@ import { Column, Icon, Row, space, Text, Touchable } from '@/ui';
 
 import { EntryMenu } from './EntryMenu';
 import { StepsPanel } from './StepsPanel';
+import { RevealContext } from './useReveal';
 
 /** A dish in the plan. Pressing it shows its steps. */
 export function PlanEntry({ meal }: { meal: PlannedMeal }): ReactElement {
   const [expanded, setExpanded] = useState(false);
+  const reveal = use(RevealContext);
+  const entry = useRef<ComponentRef<typeof View>>(null);
   const servings = servingsFor(meal.recipe, meal.servings);
   return (
-    <Column gap="sm" style={styles.entry}>
+    <View ref={entry} collapsable={false} style={styles.entry}>
       <Row gap="none">
         <Touchable
           aria-expanded={expanded}
@@ -39,13 +42,13 @@ export function PlanEntry({ meal }: { meal: PlannedMeal }): ReactElement {
         </Touchable>
         <EntryMenu meal={meal} />
       </Row>
-      {expanded && <StepsPanel meal={meal} />}
-    </Column>
+      {expanded && <StepsPanel meal={meal} onShown={() => reveal(entry.current)} />}
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  entry: { paddingBottom: space.md },
+  entry: { gap: space.sm, paddingBottom: space.md },
   dish: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: space.md },
   photo: { width: 56, height: 56 },
   caption: { flexShrink: 1 },

@@ -12,6 +12,7 @@ import type { Day, DayRange, PlannedMeal } from '@/domain/meal-plan/types';
 import { Banner, Column, Row, Ruled, space, useLayout, usePageStyle } from '@/ui';
 
 import { PlanDay } from './PlanDay';
+import { RevealContext, useReveal } from './useReveal';
 
 const DAYS_IN_FIRST_COLUMN = 4;
 
@@ -29,6 +30,7 @@ export function PlanWeek({ week, today, meals, onAdd, onSend }: Props): ReactEle
   const { wide } = useLayout();
   const { height } = useWindowDimensions();
   const scroller = useRef<ComponentRef<typeof ScrollView>>(null);
+  const { reveal, watching } = useReveal(scroller);
   const opened = useRef(false);
 
   function showToday({ nativeEvent: { layout } }: LayoutChangeEvent): void {
@@ -54,6 +56,7 @@ export function PlanWeek({ week, today, meals, onAdd, onSend }: Props): ReactEle
   return (
     <ScrollView
       ref={scroller}
+      {...watching}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={[page, styles.content]}
     >
@@ -63,6 +66,7 @@ export function PlanWeek({ week, today, meals, onAdd, onSend }: Props): ReactEle
           message="Press + beside a day to choose a recipe. The whole week can then go to a shopping list."
         />
       )}
+<RevealContext value={reveal}>
       <Row gap="xxl" align="flex-start">
         {columns.map((column, index) => (
           <Column key={index} grow>
@@ -70,6 +74,7 @@ export function PlanWeek({ week, today, meals, onAdd, onSend }: Props): ReactEle
           </Column>
         ))}
       </Row>
+</RevealContext>
     </ScrollView>
   );
 }

@@ -1,6 +1,6 @@
 import BookOpen from 'lucide-react-native/icons/book-open';
 import type { ReactElement } from 'react';
-import { ScrollView } from 'react-native';
+import { ScrollView, View } from 'react-native';
 
 import { servingsFactor, servingsFor } from '@/domain/meal-plan/servings';
 import type { PlannedMeal } from '@/domain/meal-plan/types';
@@ -34,7 +34,7 @@ function ScrollingSteps({ recipe, factor }: { recipe: Recipe; factor: number }):
 }
 
 /** An entry's servings, and its steps in full. */
-export function StepsPanel({ meal }: { meal: PlannedMeal }): ReactElement {
+export function StepsPanel({ meal, onShown }: { meal: PlannedMeal; onShown: () => void }): ReactElement {
   const { data: recipe } = useRecipe(meal.recipeId);
   const setServings = useSetServings(meal.id);
   return (
@@ -51,7 +51,7 @@ export function StepsPanel({ meal }: { meal: PlannedMeal }): ReactElement {
           onPress={() => openMealRecipe(meal)}
         />
       </Row>
-      {recipe && <ScrollingSteps recipe={recipe} factor={servingsFactor(recipe, meal.servings)} />}
+      {recipe && <View onLayout={onShown}><ScrollingSteps recipe={recipe} factor={servingsFactor(recipe, meal.servings)} /></View>}
     </>
   );
 }
