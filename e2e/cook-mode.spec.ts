@@ -50,6 +50,13 @@ test('cooks a scaled recipe a step at a time', async ({ page }) => {
   await page.keyboard.press('ArrowRight');
   await button(page, 'Cook').click();
   await expect(heading(page, 'Step 1 of 3')).toBeVisible();
+
+  await page.reload();
+  await expect(heading(page, 'Step 1 of 3')).toBeVisible();
+  await button(page, 'Back').click();
+  await expect(button(page, 'Cook')).toBeVisible();
+  await button(page, 'Back').click();
+  await expect(button(page, 'Add a recipe')).toBeVisible();
 });
 
 test('each dish of a meal keeps its place and scale through a restart', async ({ profile }) => {

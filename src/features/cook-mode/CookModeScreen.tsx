@@ -1,10 +1,11 @@
-import { router, useLocalSearchParams, useSegments, type Href } from 'expo-router';
+import { router, useLocalSearchParams, useSegments } from 'expo-router';
 import CookingPot from 'lucide-react-native/icons/cooking-pot';
 import { useEffect, useEffectEvent, type ReactElement } from 'react';
 
 import { useRecipes } from '@/features/recipes/queries';
+import { RUNNING_PLAN_ROUTE } from '@/features/serve-at/routes';
 import { useKeepScreenOn } from '@/features/timers/useKeepScreenOn';
-import { EmptyState, goBack, Screen } from '@/ui';
+import { EmptyState, Screen } from '@/ui';
 
 import { DishPages } from './DishPages';
 import { dishAt } from './dish';
@@ -26,7 +27,6 @@ export function CookModeScreen(): ReactElement {
   const { data: recipes } = useRecipes(ids);
   const { steps, moveTo, forget } = usePlaces();
   const [tab] = useSegments();
-  const home: Href = tab === 'timers' ? '/timers' : '/';
 
   const dishes = steps && recipes?.map((recipe) => dishAt(recipe, steps[recipe.id]));
   const dish = dishes?.find(({ recipe }) => recipe.id === params.recipe) ?? dishes?.[0];
@@ -40,9 +40,15 @@ export function CookModeScreen(): ReactElement {
     if (isOpeningAtAStep) openAtStep();
   }, [isOpeningAtAStep]);
 
+  /** After a reload, the screen that led here is no longer beneath this one. */
+  function leave(): void {
+    if (tab === 'timers') router.dismissTo(RUNNING_PLAN_ROUTE);
+    else router.dismissTo(dish ? `/recipe/${dish.recipe.id}` : '/');
+  }
+
   if (!dishes || !dish || isOpeningAtAStep) {
     return (
-      <Screen title="Cook" back={home}>
+      <Screen title="Cook" back={leave}>
         {dishes?.length === 0 && (
           <EmptyState
             icon={CookingPot}
@@ -58,11 +64,11 @@ export function CookModeScreen(): ReactElement {
     <DishPages
       dish={dish}
       dishes={dishes}
-      home={home}
+      onLeave={leave}
       onMove={(step) => moveTo(dish.recipe.id, step)}
       onChoose={({ recipe }) => router.setParams({ recipe: recipe.id })}
       onClose={() => {
-        goBack(home);
+        leave();
         return forget(ids);
       }}
     />

@@ -1,4 +1,4 @@
-import { useFocusEffect, type Href } from 'expo-router';
+import { useFocusEffect } from 'expo-router';
 import Carrot from 'lucide-react-native/icons/carrot';
 import ListOrdered from 'lucide-react-native/icons/list-ordered';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
@@ -17,13 +17,13 @@ import { StepPage } from './StepPage';
 interface Props {
   dish: Dish;
   dishes: Dish[];
-  home: Href;
+  onLeave: () => void;
   onMove: (step: number) => void;
   onChoose: (dish: Dish) => void;
   onClose: PressHandler;
 }
 
-export function DishPages({ dish, dishes, home, onMove, onChoose, onClose }: Props): ReactElement {
+export function DishPages({ dish, dishes, onLeave, onMove, onChoose, onClose }: Props): ReactElement {
   const { recipe, step, done } = dish;
   const [sheet, setSheet] = useState<'ingredients' | 'steps' | null>(null);
   const scroll = useRef<ScrollHandle>(null);
@@ -60,7 +60,7 @@ export function DishPages({ dish, dishes, home, onMove, onChoose, onClose }: Pro
   return (
     <Screen
       title={recipe.title}
-      back={home}
+      back={onLeave}
       width="wide"
       scrollRef={scroll}
       actions={

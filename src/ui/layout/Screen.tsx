@@ -25,8 +25,8 @@ interface Props {
   title: string;
   /** For a screen that sets its title in the page itself. */
   hideTitle?: boolean;
-  /** Shows Back. It leads here if the screen was opened by its address. */
-  back?: Href;
+  /** Shows Back. It leads here if the screen was opened by its address, or does this. */
+  back?: Href | (() => void);
   /** Controls at the end of the header. */
   actions?: ReactNode;
   /** The main actions, in a row that stays above the tabs and the keyboard. */
@@ -90,7 +90,7 @@ export function Screen(props: Props): ReactElement {
           <IconButton
             icon={ArrowLeft}
             label="Back"
-            onPress={() => goBack(back)}
+            onPress={typeof back === 'function' ? back : () => goBack(back)}
             style={styles.back}
           />
         )}
