@@ -24,7 +24,9 @@ test('an entry at the foot of the screen scrolls up to show its steps', async ({
   await planDinner(page, 'Sunday');
   const entry = day(page, 'Sunday').getByRole('button', { name: /^Lentil soup/ });
   await entry.click();
-  await expect(page.getByRole('group', { name: 'Steps of Lentil soup' })).toBeInViewport({ ratio: 1 });
+  await expect(page.getByRole('group', { name: 'Steps of Lentil soup' })).toBeInViewport({
+    ratio: 1,
+  });
   await expect(entry).toBeInViewport();
 });
 

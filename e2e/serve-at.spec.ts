@@ -158,6 +158,33 @@ test('a corrected stage stays with its recipe, and a meal is saved, used again a
   );
 });
 
+test('a helper takes over one of two pans that need watching, and can be let off', async ({
+  page,
+}) => {
+  await page.clock.install({ time: sunday('18:00') });
+  for (const [title, step] of [
+    ['Risotto', 'Cook the rice for 25 minutes, stirring constantly.'],
+    ['Fried cod', 'Fry the cod for 12 minutes, turning often.'],
+  ]) {
+    await createRecipe(page, { title, steps: [step] });
+    await press(page, 'Serve at');
+    await expect(lane(page, title)).toBeVisible();
+  }
+  await press(page, 'Ask someone else to make Fried cod');
+  await expect(page.getByText(/will wait/)).toBeHidden();
+  await press(page, 'Cook it all myself');
+  await expect(page.getByText('Risotto will wait 12 minutes')).toBeVisible();
+
+  await press(page, 'Ask someone else to make Fried cod');
+  await expect(lane(page, 'Fried cod')).toHaveAccessibleName(/18:48 to 19:00, Your helper/);
+  await press(page, 'Start plan');
+  await expect(heading(page, 'Serving at 19:00')).toBeVisible();
+  await page.clock.setFixedTime(sunday('18:48:05'));
+  await expect(page.getByRole('region', { name: 'Now' })).toContainText(
+    /Risotto.*Fried cod.*For your helper/,
+  );
+});
+
 test('steps whose alarms went unheard are shown, and can be planned again', async ({ page }) => {
   await page.clock.install({ time: sunday('18:00') });
   await page.goto('/timers/serve-at');

@@ -1,5 +1,5 @@
 import type { Recipe } from '@/domain/recipe/types';
-import type { Dish, Menu } from '@/domain/serve-at/menu';
+import { MENU_LIMITS, type Dish, type Menu } from '@/domain/serve-at/menu';
 import { draftDish } from '@/domain/stages/draftDish';
 import type { DishDraft } from '@/domain/stages/types';
 
@@ -18,10 +18,21 @@ export async function recipeDishes(store: Store, ids: readonly string[]): Promis
   return recipes.map((recipe): Dish => {
     const named = { id: recipe.id, name: recipe.title };
     const row = corrections.find(({ recipeId }) => recipeId === recipe.id);
-    if (!row) return { ...draftDish(recipe), ...named, origin: 'drafted' };
+    if (!row) return { ...draftOf(recipe), ...named, origin: 'drafted' };
     const origin = row.stepsText === stepsText(recipe) ? 'corrected' : 'outdated';
     return { ...(JSON.parse(row.dish) as DishDraft), ...named, origin };
   });
+}
+
+/** Each change to a meal reads it again, so the latest drafts are kept, under their whole recipes. */
+const drafts = new Map<string, DishDraft>();
+
+function draftOf(recipe: Recipe): DishDraft {
+  const key = JSON.stringify(recipe);
+  const draft = drafts.get(key) ?? draftDish(recipe);
+  if (drafts.size > 2 * MENU_LIMITS.dishes) drafts.clear();
+  drafts.set(key, draft);
+  return draft;
 }
 
 /** A stored menu with its recipes as they are today. A deleted recipe stays as it last was. */

@@ -35,34 +35,41 @@ export async function clearDraft(store: Store): Promise<void> {
   await store.db.deleteFrom('mealDraft').execute();
 }
 
+async function writeDraft(store: Store, { menu, serveAt }: MealDraft): Promise<MealDraft> {
+  if (menu.dishes.length > MENU_LIMITS.dishes) {
+    throw new RangeError(`A meal can have up to ${MENU_LIMITS.dishes} dishes.`);
+  }
+  await store.db
+    .replaceInto('mealDraft')
+    .values({
+      id: 1,
+      menu: JSON.stringify(menu),
+      serveAt: serveAt === null ? null : new Date(serveAt).toISOString(),
+    })
+    .execute();
+  return { menu, serveAt };
+}
+
 /** Changes the draft as it is stored, so that quick taps build on each other. */
 export function changeDraft(
   store: Store,
   change: (draft: MealDraft) => Partial<MealDraft>,
-): Promise<void> {
+): Promise<MealDraft> {
   return transact(store, async (store) => {
     const draft = await readDraft(store);
-    const { menu, serveAt } = { ...draft, ...change(draft) };
-    if (menu.dishes.length > MENU_LIMITS.dishes) {
-      throw new RangeError(`A meal can have up to ${MENU_LIMITS.dishes} dishes.`);
-    }
-    await store.db
-      .replaceInto('mealDraft')
-      .values({
-        id: 1,
-        menu: JSON.stringify(menu),
-        serveAt: serveAt === null ? null : new Date(serveAt).toISOString(),
-      })
-      .execute();
+    return writeDraft(store, { ...draft, ...change(draft) });
   });
 }
 
-export async function addToDraft(store: Store, request: ServeAtRequest): Promise<void> {
+export async function addToDraft(store: Store, request: ServeAtRequest): Promise<MealDraft> {
   const dishes = await requestedDishes(store, request);
-  await changeDraft(store, ({ menu }) => {
-    if (!('date' in request)) return { menu: withDishes(menu, dishes) };
-    const usualTime = onDay(parseISO(request.date), USUAL_HOURS[request.slot]);
-    return { menu: withDishes(EMPTY_MENU, dishes), serveAt: ifAhead(store, usualTime) };
+  if (!('date' in request)) {
+    return changeDraft(store, ({ menu }) => ({ menu: withDishes(menu, dishes) }));
+  }
+  const usualTime = onDay(parseISO(request.date), USUAL_HOURS[request.slot]);
+  return writeDraft(store, {
+    menu: withDishes(EMPTY_MENU, dishes),
+    serveAt: ifAhead(store, usualTime),
   });
 }
 

@@ -38,11 +38,13 @@ export function mendsFor(timetable: Timetable): Mend[] {
     onlyPudding || host.dish.course === 'pudding'
       ? baking.filter(({ dish }) => isForgiving(dish))
       : baking;
+  const joinings = hosts.map((host) => waysToJoin(menu, host, movableTo(host)));
   return [
     ...ovenAsFound(menu, baking),
+    ...joinings.flatMap((ways) => ways.slice(0, 1)),
     ...waiting.flatMap((dish) => laterPudding(menu, dish, turns)),
-    ...hosts.flatMap((host) => waysToJoin(menu, host, movableTo(host))),
     ...earlierStarter(menu, waiting),
+    ...joinings.flatMap((ways) => ways.slice(1)),
     ...helper(menu, turns),
   ];
 }

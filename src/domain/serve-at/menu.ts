@@ -1,3 +1,4 @@
+import { oncePer } from '../basics/oncePer';
 import { roundTo } from '../quantity';
 import { totalSec } from '../stages/totalSec';
 import type { Course, DishDraft, Stage } from '../stages/types';
@@ -115,14 +116,14 @@ export function finishedBy(stages: Stage[]): number {
 }
 
 /** The dish's stages as this meal cooks them. */
-export function cookedStages({ stages, ovenChange, dayBeforeDone }: Dish): Stage[] {
+export const cookedStages = oncePer(({ stages, ovenChange, dayBeforeDone }: Dish): Stage[] => {
   const left = dayBeforeDone ? stages.slice(dayBeforeStages(stages).length) : stages;
   const dialled = left.map((stage) => ({
     ...stage,
     ovenC: stage.ovenC && roundTo(stage.ovenC, DIAL_STEP_C),
   }));
   return inOneLine(ovenChange ? atOtherTemperature(dialled, ovenChange) : dialled);
-}
+});
 
 /** Time in the oven scales against its temperature. Work done meanwhile takes as long as ever. */
 function atOtherTemperature(stages: Stage[], { fromC, toC }: OvenChange): Stage[] {

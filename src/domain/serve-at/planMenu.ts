@@ -21,7 +21,12 @@ const SITTING_MIN = { starter: 15, main: 25, pudding: 0 };
 type Occasion = Omit<Meal, 'dishes' | 'sittings'> & Pick<Timetable, 'ovenSoFar'>;
 
 /** Plans for the time asked for or, with too little time, for the earliest that can be met. */
-export function planMenu(chosen: Menu, { ovenSoFar, ...occasion }: Occasion): Timetable {
+export function planMenu(menu: Menu, occasion: Occasion): Timetable {
+  return prepareEarly(countBack(menu, occasion));
+}
+
+/** The plan with all preparation left to its last minute, which is enough to show what waits. */
+export function countBack(chosen: Menu, { ovenSoFar, ...occasion }: Occasion): Timetable {
   const menu = withoutDawnStarts(withStarters(chosen), occasion.serveAt);
   const now = roundUpTo(1, occasion.now);
   const meal: Meal = {
@@ -40,13 +45,7 @@ export function planMenu(chosen: Menu, { ovenSoFar, ...occasion }: Occasion): Ti
   if (plan.serveAt > meal.serveAt && !meal.started?.length) {
     plan = planMeal({ ...meal, serveAt: roundUpTo(5, plan.serveAt), previous: plan.stages });
   }
-  return prepareEarly({
-    menu,
-    serveAt: plan.serveAt,
-    plannedAt: now,
-    slots: plan.stages,
-    ovenSoFar,
-  });
+  return { menu, serveAt: plan.serveAt, plannedAt: now, slots: plan.stages, ovenSoFar };
 }
 
 function mealDishes(menu: Menu, serveAt: number, now: number): MealDish[] {

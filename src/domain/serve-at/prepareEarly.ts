@@ -18,7 +18,9 @@ export function prepareEarly(timetable: Timetable): Timetable {
 
   let freeFrom = timetable.plannedAt;
   for (const turn of turns.filter((one) => keepsMs(one) >= KEEPS_MS)) {
-    const others = turns.filter((other) => other !== turn);
+    const others = turns.filter(
+      (other) => other !== turn && !other.dish.byHelper === !turn.dish.byHelper,
+    );
     const length = turn.end - turn.start;
     const earliest = Math.max(freeFrom, earliestStart(turn, others));
     const chances = [...dialTimes, ...others.flatMap(timesInKitchen)].filter(

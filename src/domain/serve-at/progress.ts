@@ -1,20 +1,11 @@
-import { MINUTE_MS } from '../basics/time';
 import { groupByTime, type Call } from './calls';
 import { turnsOf, type Timetable, type Turn } from './timetable';
+import { FRESH_MS, type Unheard } from './unheard';
 
 export interface RunningPlan {
   timetable: Timetable;
   /** The ids of the meat checks that the cook has answered with Done. */
   checked: string[];
-}
-
-/** A call that takes no time of its own stays under Now for this long. */
-const FRESH_MS = 3 * MINUTE_MS;
-
-/** The first and the last of the alarms that rang with no one there to stop them. */
-export interface Unheard {
-  since: number;
-  latest: number;
 }
 
 interface Progress {
@@ -24,12 +15,6 @@ interface Progress {
   /** Left to itself at this moment. */
   cooking: Turn[];
   next: { at: number; calls: Call[] } | undefined;
-}
-
-/** Of the alarms that were due when the cook pressed Stop. Null for one that was stopped in time. */
-export function unheardOf(dueTimes: number[], now: number): Unheard | null {
-  const [since = now, latest = now] = [dueTimes[0], dueTimes.at(-1)];
-  return since < latest || since + FRESH_MS <= now ? { since, latest } : null;
 }
 
 /** The steps that the cook may not have heard, and that the screen no longer shows. */

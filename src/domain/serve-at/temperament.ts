@@ -1,4 +1,5 @@
 import { mainPart } from '../stages/title';
+import { oncePer } from '../basics/oncePer';
 import { totalSec } from '../stages/totalSec';
 import { anyWord, hours, minutes } from '../stages/words';
 import type { Dish } from './menu';
@@ -92,9 +93,9 @@ function isRested({ stages }: Dish): boolean {
   );
 }
 
-export function waitingOf(dish: Dish): Waiting {
+export const waitingOf = oncePer((dish: Dish): Waiting => {
   if (dish.serving !== 'keepsWarm') return WAITING[dish.serving];
   if (warmsThrough(dish)) return WAITING.warmsThrough;
   if (isPot(dish) || isSlowCooked(dish)) return WAITING.pot;
   return isRested(dish) || isDeep(dish) ? WAITING.holdsItsHeat : WAITING.keepsWarm;
-}
+});

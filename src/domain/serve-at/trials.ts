@@ -1,46 +1,60 @@
 import { sumOf } from '../basics/arrays';
 import { mendsFor, type Mend } from './mends';
-import { planMenu } from './planMenu';
-import { lanesOf, turnsOf, waitMin, type Timetable, type Turn } from './timetable';
-import { excessMin } from './waiting';
+import { countBack } from './planMenu';
+import { lanesOf, waitMin, type Timetable, type Turn } from './timetable';
+import { excessMin, isMadeAhead } from './waiting';
 
 /** A mend is tried by planning with it, which costs by the pair of stages. */
-const STAGE_PAIRS_IN_FULL = 1200;
+const STAGE_PAIRS = { inFull: 1200, inAll: 24_000 };
 
 export interface Trial {
   mend: Mend;
-  mended: Timetable;
+  waits: Waits;
   /** The last turns of the dishes whose long wait it at least halves. */
   helps: Turn[];
 }
 
+/** A plan's waiting, in minutes. */
+interface Waits {
+  /** Beyond what dishes can well take, and with nothing to make up for it. */
+  harm: number;
+  /** The same for what is baked ahead and warmed through. */
+  ahead: number;
+  /** All the time for which hot food stands about, finished or rested. */
+  idle: number;
+}
+
 /**
  * The mends that are shown to help the waiting dishes, best first. A feast cannot afford to plan
- * each in full, so it takes first fits, and only until every dish has been helped.
+ * each in full, so it takes first fits of the likeliest.
  */
 export function tryMends(timetable: Timetable, waiting: Turn[], ovens: number): Trial[] {
   const { slots, serveAt, plannedAt: now } = timetable;
-  const trials: Trial[] = [];
-  const isHelped = (turn: Turn): boolean => trials.some(({ helps }) => helps.includes(turn));
+  const before = waitsOf(lanesOf(timetable));
+  const pairs = slots.length ** 2;
+  const mends = mendsFor(timetable).slice(0, Math.ceil(STAGE_PAIRS.inAll / pairs));
 
-  for (const [index, mend] of mendsFor(timetable).entries()) {
-    const firstFit = (index + 1) * slots.length ** 2 > STAGE_PAIRS_IN_FULL;
-    if (firstFit && waiting.every(isHelped)) break;
-    const mended = planMenu(mend.menu, { serveAt, now, ovens, firstFit });
-    if (mended.serveAt > serveAt || harmMin(mended) >= harmMin(timetable)) continue;
-    trials.push({ mend, mended, helps: waiting.filter((turn) => halvesWait(mended, turn)) });
-  }
+  const trials = mends.flatMap((mend, index): Trial[] => {
+    const firstFit = (index + 1) * pairs > STAGE_PAIRS.inFull;
+    const mended = countBack(mend.menu, { serveAt, now, ovens, firstFit });
+    const lanes = lanesOf(mended);
+    const waits = waitsOf(lanes);
+    if (mended.serveAt > serveAt || byHarm(waits, before) >= 0) return [];
+    return [{ mend, waits, helps: waiting.filter((turn) => halvesWait(lanes, turn)) }];
+  });
   return trials.sort(
     (a, b) =>
       lastResort(a.mend) - lastResort(b.mend) ||
-      harmMin(a.mended) - harmMin(b.mended) ||
-      idleMin(a.mended) - idleMin(b.mended) ||
+      byHarm(a.waits, b.waits) ||
+      a.waits.idle - b.waits.idle ||
       roughness(a.mend) - roughness(b.mend),
   );
 }
 
-function halvesWait(mended: Timetable, finished: Turn): boolean {
-  return sumOf(lanesOf(mended)[finished.slot.dish] ?? [], excessMin) <= excessMin(finished) / 2;
+const byHarm = (a: Waits, b: Waits): number => a.harm - b.harm || a.ahead - b.ahead;
+
+function halvesWait(lanes: Turn[][], finished: Turn): boolean {
+  return sumOf(lanes[finished.slot.dish] ?? [], excessMin) <= excessMin(finished) / 2;
 }
 
 /** The cook may well be alone. */
@@ -53,15 +67,12 @@ function roughness(mend: Mend): number {
   return sumOf(mend.guests, ({ ovenChange }) => Math.abs(mend.ovenC - (ovenChange?.fromC ?? 0)));
 }
 
-/** The minutes by which finished dishes wait longer than they well can. */
-function harmMin(timetable: Timetable): number {
-  return sumOf(turnsOf(timetable), excessMin);
-}
-
-/** All the minutes for which hot food stands about, finished or rested. */
-function idleMin(timetable: Timetable): number {
-  const turns = turnsOf(timetable).filter(
-    ({ dish, stage, finishes }) => dish.serving !== 'cold' && (finishes || stage.standsOut),
-  );
-  return sumOf(turns, waitMin);
+function waitsOf(lanes: Turn[][]): Waits {
+  const standing = lanes
+    .flat()
+    .filter(
+      ({ dish, stage, finishes }) => dish.serving !== 'cold' && (finishes || stage.standsOut),
+    );
+  const ahead = sumOf(standing.filter(isMadeAhead), excessMin);
+  return { harm: sumOf(standing, excessMin) - ahead, ahead, idle: sumOf(standing, waitMin) };
 }

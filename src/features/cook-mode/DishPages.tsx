@@ -23,7 +23,14 @@ interface Props {
   onClose: PressHandler;
 }
 
-export function DishPages({ dish, dishes, onLeave, onMove, onChoose, onClose }: Props): ReactElement {
+export function DishPages({
+  dish,
+  dishes,
+  onLeave,
+  onMove,
+  onChoose,
+  onClose,
+}: Props): ReactElement {
   const { recipe, step, done } = dish;
   const [sheet, setSheet] = useState<'ingredients' | 'steps' | null>(null);
   const scroll = useRef<ScrollHandle>(null);

@@ -66,15 +66,15 @@ export function PlanWeek({ week, today, meals, onAdd, onSend }: Props): ReactEle
           message="Press + beside a day to choose a recipe. The whole week can then go to a shopping list."
         />
       )}
-<RevealContext value={reveal}>
-      <Row gap="xxl" align="flex-start">
-        {columns.map((column, index) => (
-          <Column key={index} grow>
-            <Ruled>{column}</Ruled>
-          </Column>
-        ))}
-      </Row>
-</RevealContext>
+      <RevealContext value={reveal}>
+        <Row gap="xxl" align="flex-start">
+          {columns.map((column, index) => (
+            <Column key={index} grow>
+              <Ruled>{column}</Ruled>
+            </Column>
+          ))}
+        </Row>
+      </RevealContext>
     </ScrollView>
   );
 }

@@ -34,7 +34,13 @@ function ScrollingSteps({ recipe, factor }: { recipe: Recipe; factor: number }):
 }
 
 /** An entry's servings, and its steps in full. */
-export function StepsPanel({ meal, onShown }: { meal: PlannedMeal; onShown: () => void }): ReactElement {
+export function StepsPanel({
+  meal,
+  onShown,
+}: {
+  meal: PlannedMeal;
+  onShown: () => void;
+}): ReactElement {
   const { data: recipe } = useRecipe(meal.recipeId);
   const setServings = useSetServings(meal.id);
   return (
@@ -51,7 +57,11 @@ export function StepsPanel({ meal, onShown }: { meal: PlannedMeal; onShown: () =
           onPress={() => openMealRecipe(meal)}
         />
       </Row>
-      {recipe && <View onLayout={onShown}><ScrollingSteps recipe={recipe} factor={servingsFactor(recipe, meal.servings)} /></View>}
+      {recipe && (
+        <View onLayout={onShown}>
+          <ScrollingSteps recipe={recipe} factor={servingsFactor(recipe, meal.servings)} />
+        </View>
+      )}
     </>
   );
 }

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { create } from 'zustand';
 
 import { readPlanAlarms, stopDueAlarms } from '@/data/serve-at/runningPlan';
-import { unheardOf, type Unheard } from '@/domain/serve-at/progress';
+import { unheardOf, type Unheard } from '@/domain/serve-at/unheard';
 import type { AlarmSource } from '@/domain/timers/alarm';
 import { useStoreQuery, useWrite } from '@/features/storage';
 import { useLatestPassed } from '@/features/timers/useClock';

@@ -1,7 +1,6 @@
-import { neighbours } from '../neighbours';
 import type { Rivals } from './rivals';
-import { search, type Arrangement, type Limits, type Place } from './search';
-import type { Kitchen, Task } from './tasks';
+import { search, type Arrangement, type Limits } from './search';
+import type { Kitchen, Place, Task } from './tasks';
 
 export interface Problem extends Kitchen {
   rivals: Rivals[];
@@ -19,65 +18,72 @@ export function arrange(
   kept: ReadonlyMap<Task, Place>,
   limits: Limits,
 ): Arrangement | null {
-  const fixed = new Map(kept);
-  for (const task of free.flat()) fixed.delete(task);
-  const started = problem.dishes.flat().filter((task) => task.started);
-  const present = new Set([...free.flat(), ...fixed.keys(), ...started, ...problem.sittings]);
-
+  const { present, undo } = bringIn(problem, free, kept);
   const settled: Rivals[] = [];
   const open: Rivals[] = [];
   for (const pair of problem.rivals) {
-    if (fixed.has(pair.a) && fixed.has(pair.b)) settled.push(pair);
-    else if (present.has(pair.a) && present.has(pair.b)) open.push(pair);
+    if (pair.a.kept && pair.b.kept) settled.push(pair);
+    else if (pair.a.present && pair.b.present) open.push(pair);
   }
   problem.network.steps += problem.rivals.length;
 
   const undoTimes = problem.network.checkpoint();
-  const undoOvens = assignOvens(fixed);
   const possible =
-    limitHolds(problem, present) &&
-    keepOrderOfWork(problem, fixed) &&
-    keepOtherOrders(problem, fixed, settled);
-  const found = possible ? search(problem, [...present], open, limits) : null;
-  undoOvens();
+    limitHolds(problem) && keepOrderOfWork(problem, present) && keepOtherOrders(problem, settled);
+  const found = possible ? search(problem, present, open, limits) : null;
   undoTimes();
+  undo();
   return found;
 }
 
-function assignOvens(places: Map<Task, Place>): () => void {
-  const before = [...places.keys()].map((task) => ({ task, oven: task.oven }));
-  places.forEach(({ oven }, task) => Object.assign(task, { oven, ovenSettled: true }));
-  return () => {
-    for (const { task, oven } of before) Object.assign(task, { oven, ovenSettled: task.started });
-  };
+/** Marks the tasks that take part in a search, and puts the kept ones in their ovens. */
+function bringIn(
+  { dishes, sittings }: Problem,
+  free: Task[][],
+  places: ReadonlyMap<Task, Place>,
+): { present: Task[]; undo: () => void } {
+  const ovensBefore = new Map<Task, number>();
+  for (const tasks of [...dishes, sittings]) {
+    const isFree = free.includes(tasks);
+    for (const task of tasks) {
+      task.kept = isFree ? undefined : places.get(task);
+      task.present = isFree || tasks === sittings || task.started || !!task.kept;
+      if (task.present) ovensBefore.set(task, task.oven);
+      if (task.kept) [task.oven, task.ovenSettled] = [task.kept.oven, true];
+    }
+  }
+  function undo(): void {
+    for (const [task, oven] of ovensBefore) [task.oven, task.ovenSettled] = [oven, task.started];
+  }
+  return { present: [...ovensBefore.keys()], undo };
 }
 
 /** The hold between each dish's last started stage and its next. */
-function limitHolds({ network, dishes, graceSec }: Problem, present: Set<Task>): boolean {
-  return dishes.every((dish) =>
-    neighbours(dish).every(([task, next]) => {
-      if (!present.has(next) || !task.started || next.started) return true;
-      const { durationSec, holdSec } = task.stage;
-      return network.require(next, task, -(durationSec + holdSec + (graceSec.get(dish) ?? 0)));
-    }),
-  );
+function limitHolds({ network, dishes, graceSec }: Problem): boolean {
+  return dishes.every((dish) => {
+    const next = dish.find(({ started }) => !started);
+    const task = next?.index ? dish[next.index - 1] : undefined;
+    if (!task || !next?.present) return true;
+    const { durationSec, holdSec } = task.stage;
+    return network.require(next, task, -(durationSec + holdSec + (graceSec.get(dish) ?? 0)));
+  });
 }
 
 /** Negative where `a` comes first. Whatever has started comes before whatever has not. */
-function compare(places: Map<Task, Place>, a: Task, b: Task): number {
+function compare(a: Task, b: Task): number {
   return (
     Number(b.started) - Number(a.started) ||
-    (places.get(a)?.at ?? 0) - (places.get(b)?.at ?? 0) ||
+    (a.kept?.at ?? 0) - (b.kept?.at ?? 0) ||
     a.stage.durationSec - b.stage.durationSec ||
     a.index - b.index
   );
 }
 
 /** The cook's work is one queue, so tying each task to the next is enough. */
-function keepOrderOfWork({ network }: Problem, places: Map<Task, Place>): boolean {
-  const latestFirst = [...places.keys()]
-    .filter((task) => task.stage.hands && task.dish !== null)
-    .sort((a, b) => compare(places, b, a));
+function keepOrderOfWork({ network }: Problem, tasks: Task[]): boolean {
+  const latestFirst = tasks
+    .filter((task) => task.kept && task.stage.hands && task.dish !== null)
+    .sort((a, b) => compare(b, a));
 
   let next: Task | undefined;
   for (const task of latestFirst) {
@@ -88,11 +94,11 @@ function keepOrderOfWork({ network }: Problem, places: Map<Task, Place>): boolea
 }
 
 /** Turns in an oven, and work before or after a sitting. */
-function keepOtherOrders({ network }: Problem, places: Map<Task, Place>, pairs: Rivals[]): boolean {
+function keepOtherOrders({ network }: Problem, pairs: Rivals[]): boolean {
   return pairs.every(({ a, b, ovenGapSec }) => {
     const overOven = ovenGapSec !== null && a.oven === b.oven;
     if (!overOven && b.dish !== null) return true;
-    const [first, second] = compare(places, a, b) < 0 ? [a, b] : [b, a];
+    const [first, second] = compare(a, b) < 0 ? [a, b] : [b, a];
     return network.require(first, second, first.stage.durationSec + (overOven ? ovenGapSec : 0));
   });
 }

@@ -1,7 +1,7 @@
 import { arrange, type Problem } from './arrange';
 import { findRivals } from './rivals';
-import type { Arrangement, Place } from './search';
-import { layOut, type Task } from './tasks';
+import type { Arrangement } from './search';
+import { layOut, type Place, type Task } from './tasks';
 import type { Meal, Plan, Slot } from './types';
 
 /** A step is one look at a pair of stages or at a constraint. */
@@ -49,7 +49,7 @@ function asBefore(problem: Problem, previous: Slot[] | undefined): Arrangement |
 /** Adds the dishes one at a time, those with least freedom first. */
 function dishByDish(problem: Problem): Arrangement {
   const isStarted = (dish: Task[]): boolean => dish[0]?.started ?? false;
-  const weight = (dish: Task[]): number => dish.at(-1)?.weight ?? 0;
+  const weight = (dish: Task[]): number => Math.max(0, ...dish.map((task) => task.weight));
   const started = problem.dishes.filter(isStarted);
   const waiting = problem.dishes.filter((dish) => !isStarted(dish));
   const limits = { cost: Infinity, steps: STEPS.placing };

@@ -1,11 +1,6 @@
 import { separateOvens } from './ovens';
 import type { Rivals } from './rivals';
-import type { Kitchen, Task } from './tasks';
-
-export interface Place {
-  at: number;
-  oven: number;
-}
+import type { Kitchen, Place, Task } from './tasks';
 
 export interface Arrangement {
   cost: number;

@@ -2,13 +2,18 @@ import { neighbours } from '../neighbours';
 import { Network, type Moment } from './network';
 import { linkOvens } from './ovens';
 import { GRILL_HEAT_SEC } from './rules';
-import type { Meal, MealDish, MealStage, Sitting } from './types';
+import type { Meal, MealDish, MealStage, Sitting, Slot } from './types';
 
 /** Serving on time comes before any amount of waiting. */
 const DELAY_WEIGHT = 1e6;
 
 /** Waiting costs this much more once a dish has been carved. */
 const DISHED_UP_SHARE = 0.25;
+
+export interface Place {
+  at: number;
+  oven: number;
+}
 
 /** A stage, or a sitting at the table, while its place is sought. `at` is its start. */
 export interface Task extends Moment {
@@ -27,6 +32,10 @@ export interface Task extends Moment {
   ovenSettled: boolean;
   /** Tasks that change oven whenever this one does. */
   readonly ovenLinks: Task[];
+  /** It takes part in the search that is under way. */
+  present: boolean;
+  /** Where it was in the arrangement whose order that search keeps. */
+  kept: Place | undefined;
 }
 
 export interface Kitchen {
@@ -37,8 +46,6 @@ export interface Kitchen {
   dishes: Task[][];
   sittings: Task[];
 }
-
-const UNLINKED = { last: null, reachSec: 0, leadSec: 0 };
 
 /** Counts each dish back from its serving time, as if it had the kitchen to itself. */
 export function layOut(meal: Meal): Kitchen {
@@ -59,19 +66,8 @@ function dishTasks(meal: Meal, dish: MealDish, dishIndex: number): Task[] {
   return stages.map((stage, index) => {
     const slot = meal.started?.find((one) => one.dish === dishIndex && one.stage === index);
     const startBy = slot ? Infinity : (stage.startBy ?? Infinity);
-    return {
-      at: Math.min(servedAfterSec - stage.durationSec, (startBy - meal.serveAt) / 1000),
-      weight: weightOf(dish, index),
-      ahead: [],
-      dish: dishIndex,
-      index,
-      stage,
-      started: slot !== undefined,
-      oven: slot?.oven ?? 0,
-      ovenSettled: slot !== undefined,
-      ovenLinks: [],
-      ...UNLINKED,
-    };
+    const at = Math.min(servedAfterSec - stage.durationSec, (startBy - meal.serveAt) / 1000);
+    return newTask({ at, weight: weightOf(dish, index), dish: dishIndex, index, stage }, slot);
   });
 }
 
@@ -82,18 +78,32 @@ function weightOf(dish: MealDish, index: number): number {
 }
 
 function sittingTask({ afterSec, durationSec }: Sitting, index: number): Task {
+  const stage = { label: 'At the table', durationSec, hands: true, ovenC: null, holdSec: 0 };
+  return newTask({ at: afterSec, weight: Infinity, dish: null, index, stage });
+}
+
+/** Every task, and its copy of the stage, has the same fields, which makes the search quicker. */
+function newTask(
+  { at, weight, dish, index, stage }: Pick<Task, 'at' | 'weight' | 'dish' | 'index' | 'stage'>,
+  startedIn?: Slot,
+): Task {
+  const { label, durationSec, hands, ovenC, holdSec, grill, sharesWithinC } = stage;
   return {
-    at: afterSec,
-    weight: Infinity,
+    at,
+    weight,
     ahead: [],
-    dish: null,
+    dish,
     index,
-    stage: { label: 'At the table', durationSec, hands: true, ovenC: null, holdSec: 0 },
-    started: false,
-    oven: 0,
-    ovenSettled: true,
+    stage: { label, durationSec, hands, ovenC, holdSec, grill, sharesWithinC },
+    started: startedIn !== undefined,
+    last: null,
+    reachSec: 0,
+    leadSec: 0,
+    oven: startedIn?.oven ?? 0,
+    ovenSettled: startedIn !== undefined,
     ovenLinks: [],
-    ...UNLINKED,
+    present: false,
+    kept: undefined,
   };
 }
 

@@ -9,7 +9,7 @@ import { useWrite } from '@/features/storage';
 import { Button, Chip, ChipRow, Sheet, Text } from '@/ui';
 
 import { useTimedFields } from '../dish/useTimedFields';
-import { SERVE_AT } from '../useDraft';
+import { SERVE_AT } from '../keys';
 import { SavedMenus } from './SavedMenus';
 
 const SOURCES = ['Recipe', 'Timer', 'Saved meal'] as const;

@@ -9,7 +9,8 @@ import { withDishes, type SavedMeal } from '@/domain/serve-at/menu';
 import { useStoreQuery, useWrite, type Outcome } from '@/features/storage';
 import { IconButton, ListRow, Ruled, toast } from '@/ui';
 
-import { SERVE_AT, useChangeDraft } from '../useDraft';
+import { SERVE_AT } from '../keys';
+import { useChangeDraft } from '../useDraft';
 
 /** Meals saved here, and sets of timers saved under Timers. A tap adds their dishes to the meal. */
 export function SavedMenus({ onAdded }: { onAdded?: () => void }): ReactNode {
@@ -22,7 +23,7 @@ export function SavedMenus({ onAdded }: { onAdded?: () => void }): ReactNode {
   const remove = useWrite(deleteSavedMeal, [SERVE_AT]);
   const restore = useWrite(saveMeal, [SERVE_AT]);
 
-  async function added(write: Promise<Outcome>): Promise<void> {
+  async function added(write: Promise<Outcome<unknown>>): Promise<void> {
     if ((await write).ok) onAdded?.();
   }
 

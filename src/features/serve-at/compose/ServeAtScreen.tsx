@@ -1,21 +1,17 @@
 import Plus from 'lucide-react-native/icons/plus';
 import Utensils from 'lucide-react-native/icons/utensils';
-import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 
-import { addToDraft } from '@/data/serve-at/meals';
-import { useWrite } from '@/features/storage';
 import { useKeepScreenOn } from '@/features/timers/useKeepScreenOn';
 import { Button, EmptyState, Screen } from '@/ui';
 
-import { SERVE_AT, useDraft } from '../useDraft';
-import { useServeAtRequest } from '../useServeAt';
+import { useDraft } from '../useDraft';
 import { AddDishSheet } from './AddDishSheet';
 import { MealPreview } from './MealPreview';
 import { SavedMenus } from './SavedMenus';
 
 export function ServeAtScreen(): ReactElement {
   useKeepScreenOn();
-  useArrivingDishes();
   const draft = useDraft();
   const [adding, setAdding] = useState(false);
   const add = (): void => setAdding(true);
@@ -46,15 +42,4 @@ function NoDishes({ onAdd }: { onAdd: () => void }): ReactElement {
       <SavedMenus />
     </Screen>
   );
-}
-
-/** Adds what another screen has sent. */
-function useArrivingDishes(): void {
-  const { request } = useServeAtRequest();
-  const add = useEffectEvent(useWrite(addToDraft, [SERVE_AT]));
-  useEffect(() => {
-    if (!request || useServeAtRequest.getState().request !== request) return;
-    useServeAtRequest.setState({ request: null });
-    void add(request);
-  }, [request]);
 }

@@ -1,7 +1,7 @@
 import Flame from 'lucide-react-native/icons/flame';
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import Users from 'lucide-react-native/icons/users';
-import { useDeferredValue, useMemo, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { keepUnitsTogether } from '@/domain/quantity';
@@ -24,12 +24,7 @@ interface Props {
 export function WaitingAdvice({ timetable, children }: Props): ReactElement {
   const wording = useWording();
   const { ovens } = useSettings();
-  // Advice plans the meal several times over, so the plan itself is drawn first.
-  const settled = useDeferredValue<Timetable | null>(timetable, null);
-  const advice = useMemo(
-    () => (settled ? advise(settled, ovens, wording) : []),
-    [settled, ovens, wording],
-  );
+  const advice = advise(timetable, ovens, wording);
   const cards = advice.map(({ id, problem, reason, mend }) => (
     <AdviceCard
       key={id}

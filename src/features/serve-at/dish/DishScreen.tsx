@@ -9,7 +9,8 @@ import { useWrite } from '@/features/storage';
 import { Banner, Button, goBack, Screen, Text, toast } from '@/ui';
 
 import { SERVE_AT_ROUTE } from '../routes';
-import { SERVE_AT, useChangeDraft, useDraft } from '../useDraft';
+import { SERVE_AT } from '../keys';
+import { useChangeDraft, useDraft } from '../useDraft';
 import { DishCharacter } from './DishCharacter';
 import { StageList } from './StageList';
 

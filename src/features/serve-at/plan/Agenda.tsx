@@ -3,9 +3,12 @@ import { Fragment, type ReactElement } from 'react';
 
 import { keepUnitsTogether } from '@/domain/quantity';
 import { groupByTime, type Call } from '@/domain/serve-at/calls';
-import { Column, makeStyles, Row, Section, space, Text, useLayout } from '@/ui';
+import { Column, makeStyles, Row, Section, space, Text, useDrawLimit, useLayout } from '@/ui';
 
 import { clock, dayName, notesOf } from './useWording';
+
+/** It comes under the timeline, so a phone shows no more of it than this at first. */
+const MINUTES_IN_SIGHT = 2;
 
 interface Props {
   title: string;
@@ -17,7 +20,10 @@ interface Props {
 export function Agenda({ title, calls, now }: Props): ReactElement {
   const styles = useStyles();
   const { fontScale } = useLayout();
-  const groups = groupByTime(calls).map((group) => ({ ...group, time: clock(group.at) }));
+  const limit = useDrawLimit(MINUTES_IN_SIGHT);
+  const groups = groupByTime(calls)
+    .slice(0, limit)
+    .map((group) => ({ ...group, time: clock(group.at) }));
   const minWidth = Math.max(...groups.map(({ time }) => time.length)) * 10.5 * fontScale;
 
   return (

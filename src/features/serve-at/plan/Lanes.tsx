@@ -43,6 +43,7 @@ export function DishLane({ dish, turns, across, onPress }: DishLaneProps): React
     <Lane
       name={dish.name}
       summary={span ?? 'ready'}
+      remark={dish.byHelper ? 'Your helper' : undefined}
       warning={wait}
       onPress={onPress && (() => onPress(dish))}
     >
@@ -100,21 +101,28 @@ interface LaneProps {
   name: string;
   /** What the bars show, for screen readers. */
   summary: string;
+  remark?: string;
   warning?: string;
   onPress?: () => void;
   children: ReactNode;
 }
 
-function Lane({ name, summary, warning, onPress, children }: LaneProps): ReactElement {
+function Lane({ name, summary, remark, warning, onPress, children }: LaneProps): ReactElement {
   const styles = useStyles();
   const { fontScale } = useLayout();
+  const spoken = [name, summary, remark, warning].filter(Boolean).join(', ');
   const content = (
     <>
-      <Row wrap={!!warning} style={styles.name}>
+      <Row wrap={!!(warning ?? remark)} style={styles.name}>
         <Text variant="title" numberOfLines={1} style={styles.nameText}>
           {name}
         </Text>
         {onPress && <Icon glyph={Pencil} tone="muted" size={15} />}
+        {remark && (
+          <Text variant="label" size={13} tone="muted">
+            {remark}
+          </Text>
+        )}
         {warning && (
           <Text variant="label" size={13} tone="caution">
             {warning}
@@ -127,11 +135,11 @@ function Lane({ name, summary, warning, onPress, children }: LaneProps): ReactEl
     </>
   );
   return onPress ? (
-    <Touchable label={`${name}, ${summary}. Edit`} onPress={onPress} style={styles.lane}>
+    <Touchable label={`${spoken}. Edit`} onPress={onPress} style={styles.lane}>
       {content}
     </Touchable>
   ) : (
-    <View accessible role="img" aria-label={`${name}, ${summary}`} style={styles.lane}>
+    <View accessible role="img" aria-label={spoken} style={styles.lane}>
       {content}
     </View>
   );

@@ -10,7 +10,7 @@ import { shareAsText } from '@/features/sharing/shareAsText';
 import { useWrite, type Outcome } from '@/features/storage';
 import { IconButton, MenuSheet, PromptSheet, toast, type MenuItem } from '@/ui';
 
-import { SERVE_AT } from '../useDraft';
+import { SERVE_AT } from '../keys';
 import { useWording } from './useWording';
 
 /** The header's menu: sharing and saving, then the screen's own items. */

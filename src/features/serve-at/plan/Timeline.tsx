@@ -13,6 +13,7 @@ import { DishLane, OvenLane, type Across } from './Lanes';
 import { clock } from './useWording';
 
 const DIGIT_WIDTH = 9;
+const CARD_EDGE = space.lg + 1;
 
 interface Props {
   timetable: Timetable;
@@ -24,8 +25,9 @@ interface Props {
 /** The meal at a glance: a lane for each dish and one for each oven. */
 export function Timeline({ timetable, now, onPressDish }: Props): ReactElement {
   const styles = useStyles();
-  const { fontScale } = useLayout();
-  const [width, setWidth] = useState(0);
+  const { fontScale, gutter, wide, width: screenWidth } = useLayout();
+  // An upright phone's width is known before layout, which saves drawing the lanes twice.
+  const [width, setWidth] = useState(wide ? 0 : screenWidth - 2 * (gutter + CARD_EDGE));
 
   const lanes = lanesOf(timetable);
   const spells = ovenSpells(timetable);

@@ -12,7 +12,8 @@ import { toast } from '@/ui';
 
 import { useSavePlan } from '../plan/useSavePlan';
 import { clock } from '../plan/useWording';
-import { SERVE_AT, useDraft } from '../useDraft';
+import { SERVE_AT } from '../keys';
+import { useDraft } from '../useDraft';
 import { RUNNING_PLAN } from '../useRunningPlan';
 import { forgetUnheard } from '../useServeAtAlarms';
 
