@@ -20,7 +20,7 @@ const ONLY_IF_WANTED =
 const IF_NEED_BE = /\b(?:minutes|mins?),? if (?:necessary|needed)\W*$/;
 const TIP_OPENERS = opensWith(
   "(?:top |pro |chef's |cook's )tips?, notes?, store(?!.* at least), leftovers?, alternat(?:iv)?ely, as an alternative, optional(?:ly)?",
-  "or, to keep, to cook indoors, reheat, if, otherwise, do not, don't",
+  "or, to keep, to cook indoors, reheat, if(?! \\w+ing (?:\\w+ )?(?:now|straight|right away|immediately)), otherwise, do not, don't",
   '(?:they|it) will(?!.* take), avoid, you (?:can|could|may|might), (?:i|we) (?:also |just )?(?:can|like|love|usually|often|find|prefer|recommend)',
 );
 const TIP_WORDS = anyWord(

@@ -31,14 +31,14 @@ const SAVOURY = anyWord(
 );
 const WILL_NOT_WAIT = anyWord(
   'yorkshires?, popovers?, toad in the hole, souffles?, risotto, omelet(?:te)?s?, scrambled, poached eggs?, fondants?',
-  'stir[ -]?fry, stir[ -]fried, tempura, steaks?(?! (?:and|&|pie)), carbonara, spaghetti(?! squash), linguine, tagliatelle, fettuccine',
+  'stir[ -]?fry, stir[ -]fried, tempura, steaks?(?! (?:and|&|pie)), carbonara, alfredo, spaghetti(?! squash), linguine, tagliatelle, fettuccine',
   'pasta(?! bake), noodles, chips, fries, fritters, pizza, crispy, toasties?, quesadillas?',
   'fried (?!rice)\\w+, grilled cheese, latkes, schnitzel, cacio e pepe$',
 );
 const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow');
 const COOLED_ONLY_TO_THICKEN = anyWord('soup, chowder, stew, curry');
 const EATEN_COLD = anyWord(
-  '(?<!warm .{0,30})salad, \\w*slaw, cookies?$, snickerdoodles, shortbread, brownies, cupcakes, bars, crackers, meringues, posset, mousse, trifle, cheesecake',
+  '(?<!warm .{0,30})salad, \\w*slaw, cookies?$, snickerdoodles, shortbread, brownies, cupcakes, bars, crackers, meringues, panna cotta, posset, mousse, trifle, cheesecake',
   'ho?umm?o?us, baba ghanoush, guacamole, salsa$, pesto$, pate, relish, chutney, jam, pickles?, granola, poke, ceviche, gazpacho, devill?ed eggs, cold, chilled',
 );
 const CAKE = anyWord(
@@ -62,6 +62,7 @@ function endsHot(spells: Spell[]): boolean {
     cooks(action) || (action.timed && isOnHeat(action.method));
   const heats = ({ actions, method }: Spell): boolean =>
     secondsOf({ actions: actions.filter(isHeating) }) >= minutes(method === 'work' ? 3 : 2);
+  if (spells.filter(({ meanwhile }) => !meanwhile).at(-1)?.method === 'chill') return false;
   const asWritten = [...spells].sort((a, b) => a.main.sentence.step - b.main.sentence.step);
   return asWritten.reduce((hot, spell) => heats(spell) || (hot && !cools(spell)), false);
 }

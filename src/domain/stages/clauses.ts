@@ -16,7 +16,7 @@ const LOOK_AHEAD = 12;
 const endsWith = (...patterns: string[]): RegExp => new RegExp(`(?:${patterns.join('|')})$`);
 
 const ADVERBS =
-  '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|meanwhile) ){0,2}';
+  '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|hard|soft|meanwhile) ){0,2}';
 /** An opening phrase that lacks its comma: "in a large bowl whisk", "while it is baking make". */
 const OPENING =
   '^(?:in|to|on|using|with|once|when|while)\\b[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|boiling|cooking|baking|cooks|bakes) ';
@@ -31,14 +31,14 @@ const STARTS_A_COMMAND = endsWith(
 );
 /** "Leave the dough to rise", "let it simmer", "continue to cook". */
 const STARTS_AN_INFINITIVE = endsWith(
-  "\\blet(?: [\\w'-]+){0,5} ",
+  "\\blet(?: (?!until)[\\w'-]+){0,5} ",
   "\\b(?:leave|allow|continue|aside)(?: [\\w'-]+){0,7}(?<!ready) to ",
 );
 const STARTS_A_PURPOSE = endsWith(
   '(?<!\\b(?:ready|begins?|starts?|starting|beginning|time|chance|going)) to ',
 );
 const STARTS_A_PARTICIPLE = endsWith(
-  '\\b(?:continue|carry on|keep|finish|start by|begin by) (?:first )?',
+  '\\b(?:continue|carry on|keep|finish|start by|begin by|^start|^begin) (?:first )?',
   '\\b(?:make|prepare|prep)\\b[^,]*,? by ',
 );
 const IS_NO_PLACE_FOR_A_VERB = endsWith('\\([^)]*', '\\b(?:the|an?) ');
@@ -51,7 +51,7 @@ const PURPOSES = anyWord('cool, rest, chill, rise, prove, marinate');
 const FOODS = anyWord('cream, juice, zest');
 const LOOKS = anyWord(
   'brown, warm, set, top, toast, roast, stew, mince, crumble, rub, smoke, char, soften, bubble, steam, spray, form',
-  'pickle, marinade, steep, stand, sizzle, core, rise, melt, dip, frost, infuse, skewer, work, break, dollop',
+  'pickle, marinade, brine, render, steep, stand, sizzle, core, rise, melt, dip, frost, infuse, skewer, work, break, dollop',
 );
 const OBJECT = /^ (?:the|an?|it|them|each|for|aside|with)\b/;
 const OBJECT_OR_PLACE =

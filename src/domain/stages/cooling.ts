@@ -6,7 +6,7 @@ import { anyWord, minutes } from './words';
 export const ICING = anyWord('frost(?:ing)?, buttercream, icing(?! sugar)');
 const COOLS = anyWord('cool');
 const FOR_LONG = anyWord('overnight, hours');
-const COLD_WATER = anyWord('(?:iced?|cold|running) water, ice bath');
+const COLD_WATER = anyWord('(?:iced?|cold|running) water, ice bath, tap');
 const ONCE_COOLED = /^(?:once|when) (?:\S+ ){0,5}(?:cool(?:ed)?|cold)\b(?! enough)/;
 const COOLED_FOOD = /\bcooled(?: \w+){1,2}/;
 const STILL_WARM = anyWord('warm, hot');

@@ -55,7 +55,7 @@ export const MEAT_WORDS = new RegExp(
     .join('|'),
 );
 
-export const FLESH = new RegExp(`${MEAT_WORDS.source}|${FISH.source}|tofu|tempeh|paneer`);
+export const FLESH = new RegExp(`${MEAT_WORDS.source}|${FISH.source}|\\bham\\b|tofu|tempeh|paneer`);
 
 const A_CORE_READING = anyWord(
   '(?:internal|core) temp\\w*, (?:reads|registers|reaches) (?:[56]\\d|1[2-4]\\d)\\w?',

@@ -6,9 +6,9 @@ import { anyWord, hours, minutes } from './words';
 type Guesses = [words: RegExp, seconds: number][];
 
 const VAGUE_HOURS: Guesses = [
-  [anyWord('overnight(?! if)'), hours(8)],
   [anyWord('(?:few|several) hours'), hours(3)],
   [anyWord('couple (?:of )?hours'), hours(2)],
+  [anyWord('overnight(?! if)'), hours(8)],
   [anyWord('cool .{0,30}(?:completely|fully|to room), (?:completely|fully) cool'), hours(1)],
 ];
 
@@ -31,7 +31,10 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     [anyWord('simmer'), minutes(2)],
   ],
   simmer: [
-    [anyWord('(?:warmed|heated) through, ^heat, ^warm, ^continue(?!.* until)'), minutes(2)],
+    [
+      anyWord('(?:warmed|heated) through, dissolve[sd], ^heat, ^warm, ^continue(?!.* until)'),
+      minutes(2),
+    ],
     [anyWord('thick\\w*, reduce, evaporate'), minutes(5)],
     [
       /^[^,]*\b(?:noodles|tortellini|ravioli|gnocchi|peas|asparagus|broccoli|green beans)\b/,
@@ -66,8 +69,12 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     [anyWord('microwave'), minutes(2)],
     [anyWord('^cook'), minutes(20)],
   ],
-  rest: [[anyWord('soak (?:up|on|in(?=,))'), 0]],
+  rest: [
+    [anyWord('soak (?:up|on|in(?=,))'), 0],
+    [anyWord('gelatine?, saffron'), minutes(5)],
+  ],
   work: [
+    [anyWord('^(?:repeat|continue).{0,30} (?:twice|times|layers|layering)'), minutes(4)],
     [anyWord('^line .{0,60}(?:pastry|dough)(?! (?:case )?with)'), minutes(5)],
     [anyWord('^(?:mix|whisk|beat|fold) in'), minutes(0.5)],
     [anyWord('^(?:pour|spoon|ladle) .{0,60}(?:each|between|among)'), minutes(2)],
@@ -96,6 +103,7 @@ export function guessedTime({ verb, text }: Clause, method: Method, sentence: st
     firstFit(method === 'work' ? [] : VAGUE_HOURS, text) ??
     firstFit(VAGUE_TIMES, text) ??
     firstFit(BY_METHOD[method], method === 'heatUp' ? sentence : text) ??
+    firstFit(known.method === 'simmer' ? BY_METHOD.simmer : [], sentence) ??
     (known.method === 'work' && method !== 'work' ? timeThere(text, method) : known.guessSec)
   );
 }

@@ -2,6 +2,7 @@ import { type Action, unwritten, warmsThePan } from './action';
 import { FISH, MEAT_WORDS } from './foods';
 import { PASTA } from './foodWords';
 import { BOILING_WATER } from './kitchen';
+import { needsHands } from './needsHands';
 import type { Meanwhile } from './sentences';
 import { isOnHeat, isOnHob } from './verbs';
 import { anyWord, minutes } from './words';
@@ -13,6 +14,7 @@ const OWN_WATER = anyWord(
   'salted water, (?:pan|pot|saucepan) of (?:\\w+ ){0,2}water, packet, package',
 );
 const ALWAYS_FRIED = anyWord('onions?, mushrooms, bacon');
+const A_POTFUL = anyWord('potato(?:es)?, large (?:pot|pan|saucepan)(?!.*(?:inch|steam))');
 const SHALLOW_PAN = anyWord('skillet, fry(?:ing)? ?pan, wok, deglaze');
 const FILLS_A_PAN = anyWord('water, stock, broth, pot, saucepan');
 
@@ -61,13 +63,21 @@ function unspokenCooking(adding: Action, before: Action[], after: Action[]): Act
     : [];
 }
 
-/** "Boil the water" only brings it to the boil, and a sauce in a hot frying pan is there at once. */
-function asComingToTheBoil(action: Action, before: Action[]): Action {
+/** Cold water is slow to boil, and a sauce in a hot frying pan is there at once. */
+function asComingToTheBoil(action: Action, before: Action[], after: Action[]): Action {
   if (action.timed) return action;
   if (BOILS_ONLY_WATER.test(action.text)) return { ...action, method: 'heatUp' };
   if (action.method !== 'heatUp') return action;
   const lately = [...before, action].map(({ sentence }) => sentence.text).join(' ');
-  const isShallow = SHALLOW_PAN.test(lately) && !FILLS_A_PAN.test(lately);
+  if (before.every(({ method }) => method === 'work') && lately.includes('water')) {
+    const seconds = A_POTFUL.test(lately) ? COMING_UP_SEC : COMING_UP_SEC / 2;
+    return { ...action, seconds: Math.max(action.seconds, seconds) };
+  }
+  const isAPanSauce =
+    before.some(({ method }) => method === 'fry') &&
+    !action.sentence.text.includes('water') &&
+    after.every((next) => !isOnHeat(next.method) || needsHands(next));
+  const isShallow = isAPanSauce || (SHALLOW_PAN.test(lately) && !FILLS_A_PAN.test(lately));
   return isShallow ? { ...action, seconds: Math.min(action.seconds, SHALLOW_BOIL_SEC) } : action;
 }
 
@@ -78,7 +88,8 @@ export function withHiddenWork(actions: Action[]): Action[] {
   let isPanHot = false;
   for (const [index, written] of actions.entries()) {
     const before = all.slice(-REACH);
-    const action = asComingToTheBoil(written, before);
+    const after = actions.slice(index + 1, index + 1 + REACH);
+    const action = asComingToTheBoil(written, before, after);
     const { method, sentence, text, timed, verb, meanwhile } = action;
     if (!hasBoiled && needsBoilingWater(action, isPanHot)) {
       const water = unwritten('heatUp', COMING_UP_SEC, 'water', sentence);
@@ -89,13 +100,13 @@ export function withHiddenWork(actions: Action[]): Action[] {
     }
     // A sauce that has come to the boil is no water for the pasta.
     hasBoiled ||= method === 'heatUp' && (!isPanHot || sentence.text.includes('water'));
-    if (verb === 'steam' || (verb === 'drain' && before.at(-1)?.method === 'simmer'))
-      hasBoiled = false;
     isPanHot ||= method === 'fry' || method === 'simmer';
+    if (verb === 'steam' || (verb === 'drain' && before.at(-1)?.method === 'simmer'))
+      [hasBoiled, isPanHot] = [false, false];
     const isWater = method === 'heatUp' && OWN_WATER.test(text);
     all.push(
       isWater ? { ...action, meanwhile: duringCooking(action, all) } : action,
-      ...unspokenCooking(action, before, actions.slice(index + 1, index + 1 + REACH)),
+      ...unspokenCooking(action, before, after),
     );
   }
   return all;

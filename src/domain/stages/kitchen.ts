@@ -43,7 +43,7 @@ export const BOILING_WATER = anyWord('(?:boiling|simmering),?(?: \\w+)? water');
 
 const OUTDOOR_GRILL = anyWord(
   'charcoal, coals, grates, the grate, burners, grill to [^.]{0,30}\\d{3} ?°?f, (?:gas|outdoor) grill, grill (?:pan|grate), griddle, (?:in)?direct heat',
-  '(?:barbecue|bbq)(?! sauce), (?:on|onto) (?:\\S+ ){0,3}grill',
+  '(?:barbecue|bbq)(?! sauce), (?<!(?:turn|switch|put) )(?:on|onto) (?:\\S+ ){0,3}grill',
 );
 const IRON = anyWord('waffle (?:iron|maker), (?:panini|sandwich) (?:press|grill|maker)');
 const ON_THE_GRILL = anyWord(

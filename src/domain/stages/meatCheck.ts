@@ -1,4 +1,4 @@
-import type { Action } from './action';
+import { type Action, cooks } from './action';
 import { MEAT_WORDS } from './foods';
 import { secondsOf, type Spell } from './spells';
 import { isOnHeat, isOnHob } from './verbs';
@@ -11,8 +11,11 @@ const TAKES_IT_OUT = anyWord(
   '^(?:remove|transfer|lift|take)(?! (?:off )?(?:the )?(?:lid|foil|cover)), set aside',
 );
 const ANOTHER_PAN = anyWord(
-  'an? (?:\\w+ ){0,2}(?:pot|saucepan), (?:another|separate) (?:\\w+ )?\\w*(?:pan|pot|skillet), packet, package, keep warm',
+  'an? (?:\\w+ ){0,2}(?:pot|\\w*pan|skillet), (?:another|separate) (?:\\w+ )?\\w*(?:pan|pot|skillet), packet, package, keep warm',
 );
+
+const WARMS_BREAD =
+  /^(?:put|pop|place|warm|heat|toast) (?:the )?(?:tortillas|buns|rolls|pit+as|naans?|bread)\b/;
 
 const namesMeat = ({ sentence }: Action): boolean =>
   MEAT_WORDS.test(sentence.text.replace(IN_PASSING, ''));
@@ -29,12 +32,21 @@ function carriesOn(spell: Spell, next: Spell): boolean {
   const sinceTheMeat = spell.actions.slice(
     Math.max(0, spell.actions.map(cooksMeat).lastIndexOf(true)),
   );
-  return (
-    isSameHeat &&
-    ![...sinceTheMeat, ...(next.openers ?? []), ...next.actions.slice(0, 1)].some(
-      ({ text, sentence }) => TAKES_IT_OUT.test(text) || ANOTHER_PAN.test(sentence.text),
-    )
-  );
+  const since = [...sinceTheMeat, ...(next.openers ?? []), ...next.actions.slice(0, 1)];
+  const leavesTheMeat = ({ text, sentence }: Action): boolean =>
+    TAKES_IT_OUT.test(text) || (sentence !== since[0]?.sentence && ANOTHER_PAN.test(sentence.text));
+  return isSameHeat && !since.some(leavesTheMeat);
+}
+
+/** Leaves out what follows the meat's rest, unless the meat goes back on the heat. */
+function withoutSauces(spells: Spell[]): Spell[] {
+  const restAt = spells.map(({ main }) => main.verb).lastIndexOf('rest');
+  const [before, after] = [spells.slice(0, Math.max(0, restAt)), spells.slice(restAt + 1)];
+  const isASauce = ({ method, actions }: Spell): boolean =>
+    (!isOnHeat(method) || isOnHob(method)) && !actions.some(cooksMeat);
+  return before.some(({ actions }) => actions.some(cooks)) && after.every(isASauce)
+    ? before
+    : spells;
 }
 
 /**
@@ -44,12 +56,12 @@ function carriesOn(spell: Spell, next: Spell): boolean {
 export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
   const firstNamed = spells.findIndex((spell) => actionsOf(spell).some(namesMeat));
   const isCooking = ({ method }: Spell): boolean => isOnHeat(method) && method !== 'heatUp';
-  const sinceNamed = spells.slice(Math.max(0, firstNamed)).filter(isCooking);
-  const cooking = sinceNamed.length > 0 ? sinceNamed : spells.filter(isCooking);
+  const sinceNamed = withoutSauces(spells).slice(Math.max(0, firstNamed)).filter(isCooking);
+  const cooking = sinceNamed.length > 0 ? sinceNamed : withoutSauces(spells).filter(isCooking);
   const longest = Math.max(...cooking.map(secondsOf));
   const cooksEverything = (spell: Spell): boolean =>
     !spell.meanwhile &&
-    (spell.method === 'bake' ||
+    ((spell.method === 'bake' && !WARMS_BREAD.test(spell.main.text)) ||
       (spell.method === 'appliance' && spell.main.timed) ||
       (secondsOf(spell) === longest && !spell.hands));
   const naming = cooking.filter((spell) => spell.actions.some(cooksMeat));

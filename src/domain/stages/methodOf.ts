@@ -1,5 +1,5 @@
 import type { Clause } from './clauses';
-import { PASTA } from './foodWords';
+import { GRAINS, PASTA } from './foodWords';
 import {
   APPLIANCE,
   type Heat,
@@ -25,7 +25,7 @@ const METHOD_ON: Record<Heat, Method> = {
 };
 
 const BOILED = anyWord(
-  '^cook (?:the |your |some |enough )?(?:brown |white |basmati )?(?:rice|quinoa|lentils), al dente, (?:package|packet|pack|box) (?:instructions|directions)',
+  '^(?:start )?cook(?:ing)? (?:the |your |some |enough )?(?:brown |white |basmati )?(?:rice|quinoa|lentils), al dente, (?:package|packet|pack|box) (?:instructions|directions)',
 );
 const BROWNS = anyWord(
   'browned, to brown, golden, caramel, amber, translucent, fragrant, crispy?(?!-), (?:per|each) side, until (?:the )?onions?',
@@ -47,7 +47,7 @@ const STAYS_ON_THE_HEAT = anyWord('at (?:this|that) temperature, per (?:pound|lb
 const COOKS_DOWN = /^(?:let|leave|allow)\b(?!.*cool).{0,40}\b(?:reduce|evaporate|thicken)\b/;
 const MIXING = anyWord('speed, mixer, processor, blender, beating, mixing, kneading');
 const TENDS_THE_HEAT = opensWith(
-  'add, place, put, return, turn, flip, cover, uncover, reduce, lower, increase, continue, drop, bring, keep, give',
+  'add, place, put, return, turn, flip, cover, uncover, reduce, lower, increase, continue, drop, bring, keep, give, tuck, nestle',
 );
 const STIRS_OVER_HEAT = /^(?:stir|whisk|toss|mix)\b.{0,80}\b(?:over|on) [^,]{0,20}heat\b/;
 const PROGRAMMES = opensWith(
@@ -97,7 +97,7 @@ function methodOverAFlame(
 ): Method | undefined {
   if (COOKS_DOWN.test(text)) return 'simmer';
   if (!isTimed) return verb && UNTIL_IT_COOKS.test(text) ? 'fry' : undefined;
-  return STIRS.test(verb ?? '') ? METHOD_ON[heat] : undefined;
+  return STIRS.test(verb ?? '') || /^set over\b/.test(text) ? METHOD_ON[heat] : undefined;
 }
 
 /** What a clause does to the food, in the kitchen as that clause leaves it. */
@@ -114,7 +114,10 @@ export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Me
   if (method === 'rest' && kitchen.isLit && UNDISTURBED.test(text))
     return METHOD_ON[kitchen.heat ?? 'pan'];
   if (DRIES_OR_SETS.test(text) && !INTO_COLD.test(text)) return 'rest';
-  if (BOILS_DOWN.test(text) || (verb === 'prepare' && PASTA.test(text) && /according/.test(text)))
+  if (
+    BOILS_DOWN.test(text) ||
+    (verb === 'prepare' && (PASTA.test(text) || GRAINS.test(text)) && /according/.test(text))
+  )
     return 'simmer';
   if (method === 'cook') return cookingMethod(clause, kitchen);
   if (method === 'grill' || method === 'bake') return METHOD_ON[kitchen.heat ?? 'oven'];

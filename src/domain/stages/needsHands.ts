@@ -8,9 +8,12 @@ const CONSTANT_CARE = anyWord(
 );
 const FREQUENT_CARE = anyWord(
   '(?:stir|whisk|toss|turn|flip)\\w* (?:\\w+ ){0,2}(?:frequently|often|regularly|every (?:minute|few minutes|[1-3]\\b))',
-  'and stir, (?:stirring|whisking)(?=,| until| for| with)',
+  'and stir, (?<!without )(?:stirring|whisking)(?=,| until| for| with)',
 );
 const STIRS = /^(?:keep |continue )?(?:stir|whisk|toss|mix|break|chop|mov)(?:e|r?ing)?\b(?! in\b)/;
+const CATCHES = anyWord(
+  '(?<!without )stirring, whisking, thick(?:en(?:s|ed)?)?, syrupy, bubbles?(?! form)',
+);
 const LITTLE_CARE = anyWord(
   'occasionally, now and (?:then|again), from time to time, every, once or twice',
 );
@@ -30,7 +33,7 @@ const NOT_WORTH_LEAVING_SEC = minutes(2);
 /** A dry pan is watched, unless it has a lid on or the cooking is long and slow. */
 function panNeedsWatching({ seconds, text, sentence, verb }: Action): boolean {
   if (seconds <= minutes(5) || PIECE_BY_PIECE.test(sentence.text)) return true;
-  if (verb !== 'heat' && UNDER_A_LID.test(sentence.text)) return false;
+  if (verb !== 'heat' && verb !== 'grill' && UNDER_A_LID.test(sentence.text)) return false;
   return seconds <= minutes(LITTLE_CARE.test(text) ? 15 : 20);
 }
 
@@ -42,6 +45,7 @@ export function needsHands(action: Action): boolean {
   if (method === 'bake' || method === 'grill') return false;
   if (seconds <= NOT_WORTH_LEAVING_SEC) return true;
   if (method === 'appliance') return false;
+  if (seconds <= minutes(5) && CATCHES.test(text) && !LITTLE_CARE.test(text)) return true;
   if (CONSTANT_CARE.test(timed ? text : sentence.text)) return true;
   if (STIRS.test(text) && !LITTLE_CARE.test(text)) return true;
   if (FREQUENT_CARE.test(text)) return seconds <= LONGEST_WORK_SEC;

@@ -8,7 +8,8 @@ import { afterClause, type Kitchen, openKitchen } from './kitchen';
 import { methodOf } from './methodOf';
 import { addOrAmend } from './references';
 import type { Sentence } from './sentences';
-import { withSideWork } from './sideWork';
+import { instructionsOf } from './meanwhile/instructions';
+import { withSideWork } from './meanwhile/sideWork';
 import { statedTime } from './statedTime';
 import { isWaiting } from './verbs';
 import { anyWord, opensWith } from './words';
@@ -69,7 +70,6 @@ export function readActions(sentences: Sentence[], foods: Food[], dish: string):
     }
   }
   const foodNames = [dish, ...foods.map(({ name }) => name)];
-  return withSideWork(sentences, withCooling(countBatches(actions, foods)), foodNames).filter(
-    takesTime,
-  );
+  const timed = withCooling(countBatches(actions, foods));
+  return withSideWork(instructionsOf(sentences, timed, foodNames)).filter(takesTime);
 }

@@ -72,8 +72,9 @@ function dropAnnouncement(earlier: Action[], action: Action): void {
     action.timed ||
     (bothWait && last.method === action.method) ||
     (last.sentence === action.sentence && (bothWait || last.method === 'bake'));
-  if (isSame && isSaidAgain && (last.method === 'bake' || !NAMES_AN_END.test(last.text)))
-    last.seconds = 0;
+  if (!isSame || !isSaidAgain || (last.method !== 'bake' && NAMES_AN_END.test(last.text))) return;
+  last.seconds = 0;
+  action.announcement = last;
 }
 
 /** In "Chill for an hour to marinate", the second verb gives the purpose of the first. */

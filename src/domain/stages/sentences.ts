@@ -25,6 +25,8 @@ const HOW_LONG_IT_TAKES = /\btakes?\b/i;
 const STEP_NUMBER = /^(?:step \d{1,2}[.):]?|\d{1,2}[.):]) /i;
 const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?)(?::|(?<!medium|low) [–—-] )\s*/;
 const STATES_A_PURPOSE = /\b(?:make|prepare) the(?: [a-z]+){1,3}(?=\W?$|:)/;
+/** A recipe card may say only "350 for 1 hour". */
+const BARE_DIAL = /^[1-5]\d[05] ?(?:°|degrees)? ?[cf]?(?: oven)?,? for\b/;
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
 const A_SUMMARY = /^[^\d.;!]{1,70}$/;
 const IN_TITLE_CASE = /^[A-Z]\S* (?:(?:the|and) )?[A-Z]/;
@@ -39,7 +41,7 @@ function splitStep(text: string): string[] {
   return (/[a-z]/.test(text) ? text : text.toLowerCase())
     .replace(BRACKETED_ASIDE, (aside) => (HOW_LONG_IT_TAKES.test(aside) ? aside : ''))
     .split(SENTENCE_END)
-    .map(plain);
+    .map((sentence) => plain(sentence).replace(BARE_DIAL, 'bake at $&'));
 }
 
 /** "Thread the skewers" may only head the sentences that say how: most of its words come again. */
@@ -49,11 +51,23 @@ function isSpelledOut(summary: string, rest: string): boolean {
   return words.filter((word) => detail.includes(word)).length * 3 > words.length * 2;
 }
 
-function sentencesOfStep(text: string, step: number, section: string | null): Sentence[] {
+/** Some writers head every step with a few words, as in "Make the filling. Heat the oil…". */
+function headsEveryStep(texts: string[]): boolean {
+  const headed = texts.filter((text) => FEW_WORDS.test(/^(.*?)\. (?=.{30})/.exec(text)?.[1] ?? ''));
+  return headed.length >= 3 && headed.length * 4 >= texts.length * 3;
+}
+
+function sentencesOfStep(
+  text: string,
+  step: number,
+  section: string | null,
+  isHeaded: boolean,
+): Sentence[] {
   let title = section;
   const sentences = splitStep(text);
   const [first = '', ...rest] = sentences;
-  if (FEW_WORDS.test(first) && isSpelledOut(first, rest.join(' ')))
+  const detail = rest.join(' ');
+  if (FEW_WORDS.test(first) && detail && (isHeaded || isSpelledOut(first, detail)))
     title = sentences.shift() ?? title;
   return sentences.map((sentence) => {
     const [leadIn = '', name = ''] = LEAD_IN.exec(sentence) ?? [];
@@ -82,6 +96,7 @@ export function sentencesOf(steps: DishSource['steps']): Sentence[] {
       ? text.endsWith(':') || HEADING_OPENERS.test(text) || ENDS_A_SENTENCE.test(next)
       : A_SUMMARY.test(text) && ENDS_A_SENTENCE.test(next) && isSpelledOut(text, next);
 
+  const isHeaded = headsEveryStep(texts);
   let section: string | null = null;
   return texts.flatMap((text, step) => {
     const heading = steps[step]?.heading;
@@ -89,7 +104,7 @@ export function sentencesOf(steps: DishSource['steps']): Sentence[] {
     const [next, afterNext] = [texts[step + 1] ?? '', texts[step + 2]];
     const isOverAnother = IN_TITLE_CASE.test(text) && isHeading(next, afterNext);
     if (!isHeading(text, isOverAnother ? afterNext : next))
-      return sentencesOfStep(text, step, section);
+      return sentencesOfStep(text, step, section, isHeaded);
     section = plain(text).replace(/:$/, '');
     return [];
   });

@@ -20,6 +20,7 @@ export interface Spell {
 
 /** Turning a tray or adding stock is part of starting the next stage. */
 const MOMENT_SEC = minutes(1.5);
+const MOST_TRIFLES = 3;
 /** Work of up to this length beside a hot pan belongs to the cooking. */
 const AT_THE_HOB_SEC = minutes(5);
 /** One job of this length, such as stirring a risotto, is worth an alarm of its own. */
@@ -32,10 +33,11 @@ const ONLY_WARMED = anyWord(
 export const secondsOf = ({ actions }: Pick<Spell, 'actions'>): number =>
   sumOf(actions, ({ seconds }) => seconds);
 
-/** The draining that a spell opens with, after a trifle or two at most. */
+/** The draining that a spell opens with, after a moment's other work at most. */
 export function drainingIn({ actions }: Spell): Action | undefined {
-  const first = actions.slice(0, 3).find(({ seconds }) => seconds >= minutes(0.5));
-  return first?.verb === 'drain' ? first : undefined;
+  const opening = actions.slice(0, MOST_TRIFLES + 1);
+  const at = opening.findIndex(({ verb }) => verb === 'drain');
+  return secondsOf({ actions: opening.slice(0, at) }) < MOMENT_SEC ? opening[at] : undefined;
 }
 
 function toSpell(action: Action): Spell {
@@ -88,7 +90,7 @@ const isAMoment = (spell: Spell): boolean =>
 const shareThePan = (first: Spell, second: Spell): boolean =>
   first.hands &&
   second.hands &&
-  !(first.actions[0]?.verb === 'drain' && first.method === 'work') &&
+  !(drainingIn(first) && first.method === 'work') &&
   (first.method === second.method || isBrief(first.method === 'work' ? first : second));
 
 /** The last trifles of `previous` that lead into `spell`: "add the stock", before "simmer". */

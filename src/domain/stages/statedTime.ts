@@ -6,7 +6,7 @@ import { anyWord, hours, opensWith } from './words';
 const NOT_A_LENGTH_BEFORE =
   /\b(?:every|each|last|the final|(?:during|in|after) the first|within|than|ready in(?: only| just)?|(?:been|you have|you've) \w+ed(?: \w+){0,3} for(?: at least)?|at the|check\w*(?: \w+){0,3} (?:at|after)|\w+ing(?: \w+){0,3} after) (?:about |around )?$/;
 const NOT_A_LENGTH_AFTER = opensWith(
-  'intervals?, increments?, bursts?, ahead, in advance, left, remain(?:s|ing)?, early, less, shy, short',
+  'intervals?, increments?, bursts?, ahead, in advance, left, remain(?:s|ing)?, early, less, shy, short, if (?:not|needed|necessary)',
   "before (?:the end|it is|it's|they are|they're|the \\w+ (?:is|are|has|have)), from the end, into, mark",
 );
 /** "An hour before serving, …" */
@@ -71,6 +71,10 @@ function perGrams(textAfter: string): number | null {
 export function statedTime(text: string, { waiting, weightG }: Context): StatedTime | null {
   const [first, ...others] = findDurations(text).filter((found) => isALength(text, found));
   if (!first) return null;
+
+  const total = others.find((found) => IN_ALL.test(after(text, found)));
+  if (total && /^ per\b/.test(after(text, first)))
+    return { seconds: total.seconds, guessed: false };
 
   const grams = perGrams(after(text, first));
   const ownWords = text.slice(0, others[0]?.start);

@@ -25,7 +25,7 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   [
     'work',
     0.5,
-    'scrape fluff seal nestle dot prick pierce dissolve release break push lift empty throw',
+    'scrape fluff seal nestle dot prick pierce dissolve release break push lift empty throw tuck pile',
   ],
   ['work', 1, 'combine grease line arrange spread strain sift sieve wash coat press fold'],
   ['work', 1, 'halve quarter zest juice score tear crumble crush pulse unroll tie invert massage'],
@@ -46,7 +46,7 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   [
     'fry',
     5,
-    'fry saute sautee sear brown stir-fry pan-fry deep-fry sweat soften griddle scramble char sizzle',
+    'fry saute sautee sear brown stir-fry pan-fry deep-fry sweat soften griddle scramble char sizzle render',
   ],
   ['cook', 2, 'heat warm'],
   ['cook', 3, 'toast'],
@@ -65,7 +65,7 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   ['rest', 15, 'cool'],
   ['rest', 30, 'soak thaw defrost'],
   ['rest', 60, 'rise prove proof ferment'],
-  ['chill', 30, 'marinate marinade'],
+  ['chill', 30, 'marinate marinade brine'],
   ['chill', 60, 'chill refrigerate'],
   ['chill', 120, 'freeze'],
 ];

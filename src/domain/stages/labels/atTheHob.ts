@@ -12,6 +12,7 @@ const FRIED_WHOLE = anyWord(
   '\\w*cakes, omelet(?:te)?s?, fritters, latkes, tortillas, naans?, \\w*breads?, crepes, waffles, do(?:ugh)?nuts, toast, quesadillas?',
 );
 const THICKENER = anyWord('flour, cornflour, cornstarch');
+const ROASTING_JUICES = anyWord('drippings?, roasting (?:tin|pan), fat (?:off|from) the tin');
 const LIQUID = anyWord('milk, cream, stock, broth, liquid, juices');
 const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, roux, (?<=the )sauce');
 
@@ -50,9 +51,12 @@ function byItsFoods(cooking: Action[], setting: Setting): string | undefined {
   if (!first) return undefined;
   const label = words(cookingVerb(first.action, setting.names), first.food);
   const isNew = (food: string): boolean =>
+    food !== 'the garlic' &&
     !food.split(' ').some((word) => word.length > 3 && first.food.includes(word.replace(/s$/, '')));
   const [second] = others
-    .filter(({ action, food }) => action.seconds >= minutes(3) && isNew(food))
+    .filter(
+      ({ action, food }) => action.method === 'fry' && action.seconds >= minutes(3) && isNew(food),
+    )
     .sort((a, b) => b.action.seconds - a.action.seconds);
   return (second && ifBrief(`${label}, then ${second.food}`)) ?? label;
 }
@@ -71,6 +75,8 @@ function sauceIn(text: string): string | undefined {
 function byItsManner(action: Action, setting: Setting): string {
   const { names, later } = setting;
   const verb = isStirring(action) ? 'stir' : cookingVerb(action, names);
+  const own = isStirring(action) ? undefined : phraseOf(action, names).object;
+  if (own && action.verb !== 'add') return words(verb, own);
   const extra = added(action, setting);
   if (extra) return both(`add ${extra}`, verb) ?? `add ${extra}`;
   const rest = phraseOf(action, names).until ?? lastNamed(action, setting, { stepsBack: 1 });
@@ -93,6 +99,7 @@ export function hobLabel(setting: Setting, purpose: string | undefined): string 
   const text = textOf(spell);
   if (text.includes('torch')) return 'brown it with a blowtorch';
   const cooking = spell.actions.filter(cooks).slice(0, MOST_ACTIONS);
+  if (THICKENER.test(text) && ROASTING_JUICES.test(text)) return 'make the gravy';
   const [first] = cooking;
   if (first && joinsThePot(first, setting)) return byItsManner(first, setting);
   const named = byItsFoods(cooking, setting) ?? purpose;

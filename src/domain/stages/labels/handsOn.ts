@@ -39,7 +39,7 @@ function ownWords(action: Action, setting: Setting): string | undefined {
   const { later, names } = setting;
   if (action.sentence === NO_SENTENCE)
     return isMostly(action, setting) ? knifeLabel(action, setting) : undefined;
-  if (!action.verb || TRIFLES.test(action.verb) || / if (?!using)/.test(action.text))
+  if (!action.verb || TRIFLES.test(action.verb) || /^add .* if (?!using)/.test(action.text))
     return undefined;
   const { verb, foods, object, pronoun, complement } = phraseOf(action, names);
   if (verb === 'knead') return 'knead the dough';
@@ -55,7 +55,10 @@ function ownWords(action: Action, setting: Setting): string | undefined {
   if (object) return NEEDS_A_PLACE.test(action.text) ? undefined : words(verb, object);
   if (!CUTS_UP.test(action.verb)) return undefined;
   if (complement && /^(?:into|with the)/.test(complement)) return words(verb, pronoun, complement);
-  const food = later.length === 0 && BAKES.test(dish) ? `the ${dish}` : lastNamed(action, setting);
+  const food =
+    later.length === 0 && BAKES.test(dish)
+      ? `the ${dish}`
+      : lastNamed(action, setting, { kind: verb === 'mash' ? /potato/ : undefined });
   return food && words(verb, food);
 }
 
@@ -75,7 +78,9 @@ function verbatim(actions: Action[]): string | undefined {
     .slice(0, MOST_ACTIONS)
     .sort((a, b) => b.seconds - a.seconds)
     .map(({ text, verb }) =>
-      verb && text.startsWith(`${verb} `) ? (text.split(QUOTE_ENDS)[0] ?? '').trim() : '',
+      verb && text.startsWith(`${verb} `)
+        ? (text.split(QUOTE_ENDS)[0] ?? '').replace(/ into \d+ /, ' into ').trim()
+        : '',
     )
     .find((quote) => quote.split(' ').length > 2 && !/\d/.test(quote) && ifBrief(quote));
 }

@@ -26,7 +26,9 @@ const MIXING = anyWord('mix, whisk, beat, stir, combine, fold, sift, cream, puls
 const SHAPING = anyWord('roll, shape, form, scoop, cut, slice, divide, flatten, stretch');
 const COATING = anyWord('dredge, dip, coat');
 const SPREADING = anyWord('frost, apply, pipe, spread, decorate, spoon, drizzle');
-const LAYERING = anyWord('assemble, layer, fill, spread, stuff, divide, arrange, distribute');
+const LAYERING = anyWord(
+  'assemble, layer, fill, spread, stuff, divide, arrange, distribute, repeat',
+);
 
 /** "Make the sauce", from a heading or from the step's own words. */
 function purposeOf({ main, actions }: Spell): string | undefined {
@@ -34,8 +36,9 @@ function purposeOf({ main, actions }: Spell): string | undefined {
   if (opening !== main.sentence.title && MIXTURES.test(opening ?? '')) return undefined;
   const title = main.sentence.title?.replace(/^(?:meanwhile,? |to )/, '') ?? '';
   if (MAKES.test(title)) return title.trim().replace(/^(\w+) (?:the |an? )?/, '$1 the ');
+  const inItsStep = actions.filter(({ sentence }) => sentence.step === main.sentence.step);
   const stated =
-    MAKES_A_PART.exec(main.sentence.text) ?? MAKES_A_PART.exec(actions[0]?.sentence.text ?? '');
+    MAKES_A_PART.exec(main.sentence.text) ?? MAKES_A_PART.exec(inItsStep[0]?.sentence.text ?? '');
   const mixture = `${stated?.[0] ?? ''} ${title}`
     .split(/\W+/)
     .filter((word) => MIXTURES.test(word))
@@ -112,8 +115,8 @@ function assembling({
   said,
   names: { dish = '' },
 }: Setting): string | undefined {
-  const hasParts =
-    earlier.some(({ method }) => isOnHeat(method) || dish === 'salad') && !spell.meanwhile;
+  const hasParts = earlier.some(({ method }) => method !== 'work') && !spell.meanwhile;
+  if (/baking beans|pie weights/.test(textOf(spell))) return 'line the pastry for baking blind';
   if (said.includes(`assemble the ${dish}`)) return undefined;
   const isSalad = dish === 'salad' && does(spell, /toss|combine|mix/);
   return hasParts &&

@@ -1,11 +1,11 @@
 import type { Action } from '../action';
 import { FLESH } from '../foods';
-import { GRAINS, MIXTURES, PASTA, POTFULS } from '../foodWords';
+import { MIXTURES, POTFULS } from '../foodWords';
 import type { Spell } from '../spells';
 import { VERBS } from '../verbs';
 import { anyWord } from '../words';
 import { phraseOf } from './phrases';
-import { added, cooked, lastNamed, leadUp, wholeDish } from './subject';
+import { added, BOILED, cooked, lastNamed, leadUp, wholeDish } from './subject';
 import { both, cookingVerb, type Setting, textOf, words } from './wording';
 
 const TENDS =
@@ -14,21 +14,29 @@ const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(foil|lid|paper|parchme
 const FILLS_A_CRUST =
   /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit) (?:case|base))\b/;
 const SPELLS_AHEAD = 8;
-const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|potatoes`);
 const COOKERS: [words: RegExp, verb: string][] = [
   [anyWord('slow[ -]?cook(?:er)?, crock[ -]?pot'), 'slow-cook'],
   [anyWord('air[ -]?fry(?:er)?'), 'air-fry'],
 ];
 
 export function heatUpLabel(action: Action, setting: Setting): string {
-  const { text, sentence } = action;
+  const { text } = action;
   if (text.includes('pressure')) return 'bring up to pressure';
   if (text.includes('water')) return 'bring the water to the boil';
   const heat = /\b(?<!not )boil/.test(text) ? 'to the boil' : 'to a simmer';
   const { object } = phraseOf(action, setting.names);
   const adding = added(action, setting);
   if (adding && !object) return both(`add ${adding}`, `bring ${heat}`) ?? `bring it ${heat}`;
-  const water = sentence.text.includes('water') ? 'the water' : undefined;
+  const water = textOf({
+    actions: [
+      action,
+      ...leadUp(action, setting)
+        .slice(0, 3)
+        .filter(({ method }) => method === 'work'),
+    ],
+  }).includes('water')
+    ? 'the water'
+    : undefined;
   return words('bring', object ?? cooked(action, setting) ?? water, heat);
 }
 
@@ -72,7 +80,8 @@ function foodInTheOven(setting: Setting): string | undefined {
     (isBatter ? `the ${names.dish ?? names.title}` : undefined) ??
     cooked(spell.main, setting) ??
     lastNamed(spell.main, setting, { kind: FLESH, stepsBack: 2 }) ??
-    lastNamed(spell.main, setting, { stepsBack: 0 })
+    lastNamed(spell.main, setting, { stepsBack: 0 }) ??
+    (FLESH.test(names.dish ?? '') && !spell.meanwhile ? `the ${names.dish}` : undefined)
   );
 }
 
@@ -112,7 +121,9 @@ export function cookingLabel(setting: Setting): string {
   if (carriesOn)
     return both(tendingOf(spell), verb) ?? (until ? words(verb, until) : `continue to ${verb}`);
   const food = isInOven ? (object ?? foodInTheOven(setting)) : foodInThePot(setting);
-  if (isInOven && (verb === 'cook' || verb === 'grill' || !(food ?? until)))
+  if (isInOven && (verb === 'cook' || verb === 'grill' || food?.endsWith(verb) || !(food ?? until)))
     return `put ${food ?? 'it'} ${method === 'bake' ? 'in the oven' : 'under the grill'}`;
-  return (food ?? until) ? words(verb, food ?? until) : `leave to ${verb}`;
+  return (food ?? until)
+    ? words(verb, food ?? until)
+    : `leave to ${verb === 'cook' && method === 'simmer' ? method : verb}`;
 }

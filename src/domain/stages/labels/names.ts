@@ -1,14 +1,14 @@
 import { fold, stem, wordsOf } from '../../text/words';
-import { FISH, type Food, MEAT_WORDS } from '../foods';
+import { FLESH, type Food, MEAT_WORDS } from '../foods';
 import { BAKES, GRAINS, MIXTURES, PASTA, POTFULS, SEASONINGS, STAPLES } from '../foodWords';
 import { mainPart } from '../title';
 import type { DishSource } from '../types';
 import { anyWord } from '../words';
 
 const GROUPS = anyWord(
-  'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, salad, whites, yolks, ingredients, mixture',
+  'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, salad, whites, yolks, liquid, ingredients, mixture',
 );
-const MAIN_FOODS = [MEAT_WORDS, FISH, PASTA, GRAINS];
+const MAIN_FOODS = [FLESH, PASTA, GRAINS];
 const KNOWN_FOODS = [MIXTURES, BAKES, POTFULS, GROUPS, STAPLES, ...MAIN_FOODS];
 
 /** Words of an ingredient's name that are not themselves a food. */
@@ -17,7 +17,7 @@ const NO_FOOD = anyWord(
   'large, medium, small, fresh, hot, cold, warm, dry, whole, soft, fine, light, thick, thin, low, high, ground, smooth',
   'pan, bowl, cups?, top, sides?, heat, taste, pinch, tablespoons?, teaspoons?, tbsp, tsp, inch, \\w{2,}[^e]ed, \\w{3,}ly, \\w*\\d\\w*, \\w',
   'cooking, baking, serving, remaining, boiling, frying, purpose, virgin, free, boneless, skinless, cut, pieces?, slices?, cubes',
-  'with, on, from, into, at, about, like, use, tender, golden, crispy?, room, temperature, size, skin, bone, fat, liquid, mix, pot',
+  'with, on, from, into, at, about, like, use, tender, golden, crispy?, room, temperature, size, skin, bone, fat, mix, pot, toad, hole',
 );
 /** Words that end a title without naming what is cooked. */
 const NO_DISH = anyWord(
@@ -35,15 +35,13 @@ export interface Names {
   title: string;
 }
 
-const isMeal = (word: string): boolean => MEAT_WORDS.test(word) || FISH.test(word);
-
 function dishNamed(title: string[], method: string, isFood: Names['isFood']): string | undefined {
   const lastFirst = title.filter((word) => !NO_DISH.test(word) && !NO_FOOD.test(word)).reverse();
   const [last, previous] = lastFirst;
   if (!last) return undefined;
   if (method.includes(`${last}s`) && /^(?:cookie|muffin|cupcake|pancake)$/.test(last))
     return `${last}s`;
-  if (previous && isMeal(previous) && MEAT_WORDS.test(last)) return `${previous} ${last}`;
+  if (previous && FLESH.test(previous) && MEAT_WORDS.test(last)) return `${previous} ${last}`;
   const isKnown = isFood(last) || /\w{3}[^su]s$/.test(last) || method.includes(`the ${last}`);
   if (isKnown && !STAPLES.test(last) && !SEASONINGS.test(last)) return last;
   return lastFirst.find((word) => [BAKES, POTFULS, ...MAIN_FOODS].some((kind) => kind.test(word)));

@@ -33,7 +33,7 @@ const ACCENTED = new Map([
 
 const PARTICLE = /^ (?:up|out|off|down|together)\b/;
 const ADDS_BY = anyWord(
-  'add, stir, whisk, mix, beat, fold, pour, tip, toss, drop, throw, sprinkle, scatter, sift, grate, spoon, drizzle, blend, mash, rub',
+  'add, stir, whisk, mix, beat, fold, pour, tip, toss, drop, throw, tuck, pile, sprinkle, scatter, sift, grate, spoon, drizzle, blend, mash, rub',
 );
 const PARTICLE_OF_WORK = /^ (?:up|out|off|down|together|in|over|through)\b/;
 const AFTER_THE_OBJECT = new RegExp(

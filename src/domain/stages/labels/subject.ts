@@ -1,5 +1,5 @@
 import { type Action, cooks, NO_SENTENCE } from '../action';
-import { BAKES, FILLED, POTFULS } from '../foodWords';
+import { BAKES, FILLED, GRAINS, PASTA, POTFULS } from '../foodWords';
 import { secondsOf, type Spell } from '../spells';
 import { isOnHeat } from '../verbs';
 import { minutes, opensWith } from '../words';
@@ -7,12 +7,13 @@ import { foodsNamed, isMain, isMinor, listOf, nounOf, phraseOf } from './phrases
 import type { Setting } from './wording';
 
 const ADDS = opensWith(
-  'add, (?:stir|pour|tip|whisk|toss|drop|mix|sprinkle|throw) in, combine, return(?!.*oven)',
+  'add, (?:stir|pour|tip|whisk|toss|drop|mix|sprinkle|throw|tuck) in, combine, return(?!.*oven)',
 );
 const HANDLES = opensWith(
-  'place, put, slide, transfer, arrange, lay, pop, drop, get, spread, toss, rub, season, coat, thread, dredge, scatter',
+  'place, put, tip, cover, slide, transfer, arrange, lay, pop, drop, get, spread, toss, rub, season, coat, thread, dredge, scatter',
 );
 const GOES_IN = new RegExp(`${ADDS.source}|${HANDLES.source}`);
+export const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|potatoes`);
 const ITS_STATE = /\buntil (?:the |all )?((?:\S+ ){1,3}?)(?:is|are|has|have|starts?|begins?)\b/;
 /** How many actions back the food may have been named. */
 const REACH = 30;
@@ -33,8 +34,10 @@ export function leadUp(action: Action, { spell, earlier }: Setting): Action[] {
     .reverse();
 }
 
-/** The work since the last cooking, as far back as the step before. Latest first. */
-function justBefore(action: Action, setting: Setting, isCooking = cooks): Action[] {
+const heats = (action: Action): boolean => cooks(action) || action.method === 'heatUp';
+
+/** The work since the last cooking, up to two steps back. Latest first. */
+function justBefore(action: Action, setting: Setting, isCooking: typeof cooks): Action[] {
   const before = leadUp(action, setting);
   const end = before.findIndex(
     (other) => isCooking(other) || action.sentence.step - other.sentence.step > 2,
@@ -48,7 +51,6 @@ function foodsOf(actions: Action[], kind: RegExp, { names }: Setting): string[] 
 
 /** "The stock and peas", where a bare "simmer" follows their adding. */
 export function added(action: Action, setting: Setting): string | undefined {
-  const heats = (other: Action): boolean => cooks(other) || other.method === 'heatUp';
   const foods = foodsOf([action, ...justBefore(action, setting, heats)].reverse(), ADDS, setting);
   return listOf(
     foods.filter((food) => food !== 'butter'),
@@ -60,16 +62,23 @@ export function added(action: Action, setting: Setting): string | undefined {
 export function cooked(action: Action, setting: Setting): string | undefined {
   const { names } = setting;
   const { sentence, text } = action;
-  const before = justBefore(action, setting);
+  // What goes into a pan after frying is a part of the dish, and no longer the food that is cooked.
+  const isAStew =
+    action.method === 'simmer' &&
+    setting.earlier.at(-2)?.method === 'fry' &&
+    !setting.spell.meanwhile;
+  const before = justBefore(action, setting, isAStew ? heats : cooks);
   const inThisStep = before.filter((other) => other.sentence.step === sentence.step);
   const wentIn = (actions: Action[]): string[] => foodsOf(actions, GOES_IN, setting);
   const onlyMain = (foods: string[]): string[] => foods.filter((food) => isMain(food, names));
   const isInAPan = action.method !== 'bake' && action.method !== 'grill';
   const choices = [
     phraseOf(action, names).foods,
+    phraseOf(action.announcement ?? action, names).foods,
     ...inThisStep.map((other) => (isInAPan || !ADDS.test(other.text) ? wentIn([other]) : [])),
     foodsNamed(ITS_STATE.exec(text)?.[1] ?? '', names),
     ...before.map((other) => onlyMain(wentIn([other]))),
+    foodsNamed(action.method === 'simmer' ? (BOILED.exec(sentence.text)?.[0] ?? '') : '', names),
     onlyMain(foodsNamed(sentence.title ?? '', names)),
   ];
   const telling = choices.map((foods) => foods.filter((food) => !isMinor(food)));
@@ -106,21 +115,16 @@ export function wholeDish({ spell, earlier, later, names: { dish } }: Setting): 
   const rest = leaves < 0 ? [] : later.slice(leaves);
   const isShorter = (other: Spell): boolean => secondsOf(other) <= secondsOf(spell);
   const isLongest = earlier.filter(isAlike).every(isShorter);
-  if (
-    rest.some(
-      (other) => isAlike(other) && !(BAKES.test(dish) && secondsOf(other) * 2 < secondsOf(spell)),
-    )
-  )
-    return undefined;
+  // A cake is still a cake when it goes back in for its topping to brown.
+  const isOnlyAFinish = (other: Spell): boolean =>
+    BAKES.test(dish) && secondsOf(other) * 2 < secondsOf(spell);
+  if (!rest.filter(isAlike).every(isOnlyAFinish)) return undefined;
   if (POTFULS.test(dish)) return spell.method !== 'bake' && isLongest ? `the ${dish}` : undefined;
-  if (BAKES.test(dish)) return spell.method === 'simmer' ? undefined : `the ${dish}`;
+  if (spell.method === 'simmer') return undefined;
   // Tacos are not yet tacos while their filling roasts.
+  const mostWorkSec = minutes(FILLED.test(dish) ? 0 : 3);
   const goesOn = rest.some(
-    (other) => isOnHeat(other.method) || (other.hands && secondsOf(other) > minutes(3)),
+    (other) => isOnHeat(other.method) || (other.hands && secondsOf(other) > mostWorkSec),
   );
-  return goesOn ||
-    spell.method === 'simmer' ||
-    (FILLED.test(dish) && rest.some(({ hands }) => hands))
-    ? undefined
-    : `the ${dish}`;
+  return goesOn && !BAKES.test(dish) ? undefined : `the ${dish}`;
 }

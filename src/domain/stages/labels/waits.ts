@@ -8,8 +8,10 @@ import { lastNamed } from './subject';
 import { command, type Setting, textOf, words } from './wording';
 
 const JUST_MADE = /^(?:make|finish|shape|roll out|knead) (the (?!marinade|filling)\w+)$/;
-const BAKED = /^(?:bake|roast) (the .*)/;
+const BAKED = /^(?:bake|roast|put(?=.* in the oven)) (the .*?)(?: in the oven)?$/;
 const STAYS_IN = /\bin (?:the )?(?:\S+ )?oven/;
+const OUT_OF_THE_FRIDGE =
+  /^(?:take|remove) .{0,40}(?:out of|from) (?:the )?(?:fridge|refrigerator)/;
 const GROWS = anyWord('rise, risen, doubled?, doubles');
 
 function comesOutOfTheOven({ spell, earlier }: Setting): boolean {
@@ -53,6 +55,8 @@ function verbOf({ spell, earlier, later }: Setting): string {
 export function waitLabel(setting: Setting): string {
   const { spell, names } = setting;
   const { main } = spell;
+  if (OUT_OF_THE_FRIDGE.test(main.sentence.text))
+    return `take ${lastNamed(main, setting) ?? 'it'} out of the fridge`;
   const verb = verbOf(setting);
   const own =
     main.verb === verb && verb !== 'stand' && main.text.startsWith(`${verb} `)
@@ -62,7 +66,8 @@ export function waitLabel(setting: Setting): string {
 
   const isFlesh =
     verb === 'marinate' || verb === 'thaw' || (verb === 'rest' && FLESH.test(main.sentence.text));
-  const food = isFlesh ? lastNamed(main, setting, { kind: FLESH }) : waitingFood(setting);
+  const flesh = lastNamed(main, setting, { kind: FLESH, stepsBack: isFlesh ? undefined : 0 });
+  const food = isFlesh ? flesh : (waitingFood(setting) ?? flesh);
   if (/^freeze|\bthe freezer\b/.test(main.text)) return `put ${food ?? 'it'} in the freezer`;
   if (main.method === 'chill' && !isFlesh) return `put ${food ?? 'it'} in the fridge`;
   if (comesOutOfTheOven(setting))

@@ -1,6 +1,6 @@
-import { findDurations } from '../duration/findDurations';
-import type { Meanwhile, Sentence } from './sentences';
-import { anyWord, opensWith } from './words';
+import { findDurations } from '../../duration/findDurations';
+import type { Meanwhile, Sentence } from '../sentences';
+import { anyWord, opensWith } from '../words';
 
 const AN_EARLIER_FOOD =
   '(?!(?:\\S+ ){0,4}(?:still|hot|warm|running)\\b)(?:the|it|they|that|this|your|\\w+ (?:is|are))';

@@ -1,6 +1,6 @@
-import { rejoined, secondsOf, type Spell } from './spells';
-import { isWaiting } from './verbs';
-import { minutes } from './words';
+import { rejoined, secondsOf, type Spell } from '../spells';
+import { isWaiting } from '../verbs';
+import { minutes } from '../words';
 
 /** Draining or mashing may stand between the cooking and the "meanwhile" that refers to it. */
 export const FOLLOW_UP_SEC = minutes(6);
