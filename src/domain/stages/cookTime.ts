@@ -7,8 +7,10 @@ const LONG_COOKING_SEC = minutes(10);
 /** Where the steps leave the one long cooking untimed, it takes the rest of the recipe's cook time. */
 export function withCookTime(actions: Action[], cookMin: number | null | undefined): Action[] {
   const cooking = actions.filter(cooks);
-  const [long, another] = cooking.filter(({ seconds }) => seconds >= LONG_COOKING_SEC);
-  if (!cookMin || !long || another || long.timed || long.method === 'fry') return actions;
+  const [long, another] = cooking.filter(
+    ({ method, seconds }) => method !== 'fry' && seconds >= LONG_COOKING_SEC,
+  );
+  if (!cookMin || !long || another || long.timed) return actions;
   const seconds = minutes(cookMin) - sumOf(cooking, (action) => action.seconds) + long.seconds;
   const isDrained = actions.slice(actions.indexOf(long)).some(({ verb }) => verb === 'drain');
   if (isDrained || seconds < LONG_COOKING_SEC / 2) return actions;

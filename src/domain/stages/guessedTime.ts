@@ -74,6 +74,8 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     [anyWord('gelatine?, saffron'), minutes(5)],
   ],
   work: [
+    [anyWord('^spread .{0,30}(?:icing|frosting|buttercream|ganache)'), minutes(3)],
+    [anyWord('^(?:mix|stir|work) in (?:the )?flour'), minutes(1.5)],
     [anyWord('^(?:repeat|continue).{0,30} (?:twice|times|layers|layering)'), minutes(4)],
     [anyWord('^line .{0,60}(?:pastry|dough)(?! (?:case )?with)'), minutes(5)],
     [anyWord('^(?:mix|whisk|beat|fold) in'), minutes(0.5)],

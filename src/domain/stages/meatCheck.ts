@@ -61,7 +61,8 @@ export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
   const longest = Math.max(...cooking.map(secondsOf));
   const cooksEverything = (spell: Spell): boolean =>
     !spell.meanwhile &&
-    ((spell.method === 'bake' && !WARMS_BREAD.test(spell.main.text)) ||
+    !WARMS_BREAD.test(spell.main.text) &&
+    (spell.method === 'bake' ||
       (spell.method === 'appliance' && spell.main.timed) ||
       (secondsOf(spell) === longest && !spell.hands));
   const naming = cooking.filter((spell) => spell.actions.some(cooksMeat));

@@ -18,7 +18,7 @@ const recent = (actions: Action[], fits: (action: Action) => boolean): Action | 
 
 function takeTimeOf(source: Action, action: Action): void {
   Object.assign(action, { seconds: source.seconds, timed: true, guessed: source.guessed });
-  action.text += source.text;
+  action.text += action.sentence === source.sentence ? source.text : `. ${source.text}`;
   if (action.text.includes('stir') && action.method === 'work' && isOnHeat(source.method))
     action.method = 'fry';
 }

@@ -19,6 +19,8 @@ const CARRIES_ON = '(?:or|until|and|per|on each|at|to)\\b';
 const SENTENCE_END = new RegExp(
   `(?<!${ABBREVIATION})[.!?][)*]{0,3} (?!${CARRIES_ON})|(?<=[a-z]{3})\\.(?=[A-Z])|\\n`,
 );
+/** Each clause is read against its whole sentence, so an endless one is cut into pieces. */
+const LONGEST_SENTENCE = /.{1,1000}(?= |$)|.{1,1000}/g;
 const BRACKETED_ASIDE =
   /\((?:if|you|i|we|or|note|tip|optional|alternatively|at this point|pre-?heating|the|this|it|for)\b[^()]{0,600}\)/gi;
 const HOW_LONG_IT_TAKES = /\btakes?\b/i;
@@ -41,6 +43,7 @@ function splitStep(text: string): string[] {
   return (/[a-z]/.test(text) ? text : text.toLowerCase())
     .replace(BRACKETED_ASIDE, (aside) => (HOW_LONG_IT_TAKES.test(aside) ? aside : ''))
     .split(SENTENCE_END)
+    .flatMap((sentence) => sentence.match(LONGEST_SENTENCE) ?? [])
     .map((sentence) => plain(sentence).replace(BARE_DIAL, 'bake at $&'));
 }
 

@@ -1,4 +1,5 @@
 import { type Action, cooks, warmsThePan } from '../action';
+import { FLESH } from '../foods';
 import { POTFULS } from '../foodWords';
 import { isOnHeat } from '../verbs';
 import { anyWord, minutes } from '../words';
@@ -13,23 +14,25 @@ const FRIED_WHOLE = anyWord(
 );
 const THICKENER = anyWord('flour, cornflour, cornstarch');
 const ROASTING_JUICES = anyWord('drippings?, roasting (?:tin|pan), fat (?:off|from) the tin');
+const THICKENS = anyWord('thick(?:en(?:s|ed)?)?, roux, sauce');
 const LIQUID = anyWord('milk, cream, stock, broth, liquid, juices');
-const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, roux, (?<=the )sauce');
+const ONLY_A_START = /^the (?:garlic(?: cloves?)?|sauce|roux)$/;
+const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, (?<=the )sauce');
 
 const isStirring = ({ verb, timed }: Action): boolean =>
   verb === 'whisk' || (verb === 'stir' && !timed);
 
 /** The dish itself is in the pan when it is stirred at length, or is the last thing to be fried. */
-function dishInThePan(
-  action: Action,
-  { spell, later, names: { dish } }: Setting,
-): string | undefined {
+function dishInThePan(action: Action, setting: Setting): string | undefined {
+  const { spell, later } = setting;
+  const { dish } = setting.names;
   if (!dish || spell.meanwhile) return undefined;
   const isLast =
     action.sentence.step === spell.actions.filter(cooks).at(-1)?.sentence.step &&
     !later.some(({ method }) => isOnHeat(method));
   const isWhole = POTFULS.test(dish) ? action.seconds >= minutes(15) : FRIED_WHOLE.test(dish);
-  return isWhole && isLast ? `the ${dish}` : undefined;
+  const isUnformed = /^the (?:dough|batter)$/.test(cooked(action, setting) ?? '');
+  return isWhole && (isLast || isUnformed) ? `the ${dish}` : undefined;
 }
 
 function foodInThePan(action: Action, setting: Setting): string | undefined {
@@ -43,22 +46,26 @@ function foodInThePan(action: Action, setting: Setting): string | undefined {
 }
 
 /** "Fry the bacon, then the leeks": the first food that is cooked, and the longest after it. */
-function byItsFoods(cooking: Action[], setting: Setting): string | undefined {
-  const [first, ...others] = cooking.flatMap((action) => {
+function byItsFoods(
+  cooking: Action[],
+  setting: Setting,
+  sauce: string | undefined,
+): string | undefined {
+  const all = cooking.flatMap((action) => {
     const food = foodInThePan(action, setting);
     return food ? { action, food } : [];
   });
+  const telling = all.filter(({ food }) => !ONLY_A_START.test(food));
+  const [first, ...others] = telling.length > 0 || sauce ? telling : all;
   if (!first) return undefined;
   const label = words(cookingVerb(first.action, setting.names), first.food);
   const isNew = (food: string): boolean =>
-    food !== 'the garlic' &&
     !food.split(' ').some((word) => word.length > 3 && first.food.includes(word.replace(/s$/, '')));
   const [second] = others
-    .filter(
-      ({ action, food }) => action.method === 'fry' && action.seconds >= minutes(3) && isNew(food),
-    )
+    .filter(({ action, food }) => action.method === 'fry' || FLESH.test(food))
+    .filter(({ action, food }) => action.seconds >= minutes(3) && isNew(food))
     .sort((a, b) => b.action.seconds - a.action.seconds);
-  return (second && ifBrief(`${label}, then ${second.food}`)) ?? label;
+  return (second ? ifBrief(`${label}, then ${second.food}`) : sauce && both(label, sauce)) ?? label;
 }
 
 const MOST_ACTIONS = 8;
@@ -102,14 +109,15 @@ export function hobLabel(setting: Setting, purpose: string | undefined): string 
   if (THICKENER.test(text) && ROASTING_JUICES.test(text)) return 'make the gravy';
   const [first] = cooking;
   if (first && joinsThePot(first, setting)) return byItsManner(first, setting);
-  const named = byItsFoods(cooking, setting) ?? purpose;
-  if (named) return named;
-
   const sauce = sauceIn(text);
-  if (sauce)
-    return `${said.some((label) => label.includes(sauce)) ? 'finish' : 'make'} the ${sauce}`;
+  const making =
+    sauce && `${said.some((label) => label.includes(sauce)) ? 'finish' : 'make'} the ${sauce}`;
+  const named =
+    byItsFoods(cooking, setting, THICKENS.test(text) ? making : undefined) ?? purpose ?? making;
+  if (named) return named;
   if (first) return byItsManner(first, setting);
   const heatUp = spell.actions.find(({ method }) => method === 'heatUp');
   if (heatUp) return heatUpLabel(heatUp, setting);
-  return command(spell.actions.find(warmsThePan), names) ?? 'put the pan on the heat';
+  const warming = spell.actions.find(warmsThePan) ?? spell.main;
+  return command(warming, names) ?? `heat ${added(warming, setting) ?? 'the pan'}`;
 }

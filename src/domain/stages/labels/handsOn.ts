@@ -5,7 +5,7 @@ import { isOnHeat, isWaiting } from '../verbs';
 import { anyWord, minutes, opensWith } from '../words';
 import { hobLabel } from './atTheHob';
 import { jobLabel, newPurpose } from './jobs';
-import { foodsNamed, isMain, listOf, phraseOf } from './phrases';
+import { foodsNamed, isMain, isMinor, listOf, phraseOf } from './phrases';
 import { cooked, lastNamed } from './subject';
 import { ifBrief, type Setting, words } from './wording';
 
@@ -16,6 +16,7 @@ const TRIFLES = opensWith(
 );
 const NEEDS_A_PLACE = opensWith('(?:pour|tip)(?! in), spoon, ladle, divide, dip, fold(?! in)');
 const CUTS_UP = anyWord('carve, slice, shred, cut, decorate, blend, puree, mash');
+const TOUCHES = anyWord('add, melt, sprinkle, combine, mix');
 const BLENDS = anyWord('blend, puree, blitz, whizz?');
 const MIXES = /^(?:mix|whisk|beat|stir|combine|toss|cream|blend)\b(?! (?:in|through)\b)/;
 const QUOTE_ENDS = /[,.;:(!]| (?:until|using|so|about|then|that|with an?)\b| and ?$/;
@@ -34,6 +35,12 @@ function knifeLabel({ text }: Action, { names }: Setting): string {
   );
 }
 
+/** "Add the butter" does not name five minutes' work, nor the finishing of a dish. */
+function isOnlyATouch(action: Action, foods: string[], { spell, later }: Setting): boolean {
+  const isSmallPart = action.seconds * 3 < secondsOf(spell) || later.length === 0;
+  return isSmallPart && TOUCHES.test(action.verb ?? '') && foods.length > 0 && foods.every(isMinor);
+}
+
 /** An action in its own words, if they say enough. */
 function ownWords(action: Action, setting: Setting): string | undefined {
   const { later, names } = setting;
@@ -42,6 +49,7 @@ function ownWords(action: Action, setting: Setting): string | undefined {
   if (!action.verb || TRIFLES.test(action.verb) || /^add .* if (?!using)/.test(action.text))
     return undefined;
   const { verb, foods, object, pronoun, complement } = phraseOf(action, names);
+  if (isOnlyATouch(action, foods, setting)) return undefined;
   if (verb === 'knead') return 'knead the dough';
   const { dish = '' } = names;
   if (!object && BLENDS.test(action.verb) && POTFULS.test(dish) && later.length === 0)
@@ -117,7 +125,7 @@ function drainLabel(draining: Action, setting: Setting): string {
     spell: boiling,
     earlier: earlier.slice(0, earlier.indexOf(boiling)),
   };
-  const own = phraseOf(draining, names).foods.filter((food) => !food.endsWith('water'));
+  const own = phraseOf(draining, names).foods.filter((food) => !/(?:water|liquid)$/.test(food));
   const food =
     listOf(own, names) ??
     (inThePot &&
@@ -139,9 +147,11 @@ export function handsOnLabel(setting: Setting): string {
 
   const dish = `the ${names.dish ?? 'dish'}`;
   const isLast = !later.some(({ hands, method }) => hands || isOnHeat(method));
+  const forTheOven =
+    later[0]?.method === 'bake' && !spell.meanwhile ? `get ${dish} ready for the oven` : undefined;
   const otherwise = isLast
     ? `finish ${dish}`
-    : (verbatim(spell.actions) ?? `carry on with ${dish}`);
+    : (forTheOven ?? verbatim(spell.actions) ?? `carry on with ${dish}`);
   const first = drainingIn(spell);
   if (!first) return workLabel(spell.actions, setting) ?? otherwise;
   // Draining cannot wait, so the alarm always names it.

@@ -1,9 +1,9 @@
 import { ICING } from '../cooling';
 import { FLESH } from '../foods';
 import { BAKES, FILLED, MIXTURES } from '../foodWords';
-import type { Spell } from '../spells';
+import { secondsOf, type Spell } from '../spells';
 import { isOnHeat, isWaiting } from '../verbs';
-import { anyWord } from '../words';
+import { anyWord, minutes } from '../words';
 import { lastNamed } from './subject';
 import { ifBrief, type Setting, textOf } from './wording';
 
@@ -64,6 +64,16 @@ function icing({ spell, earlier, said, names: { dish } }: Setting): string | und
   return !isMade && does(spell, /beat|whip|whisk|cream|blend|melt/)
     ? ifBrief(`make the ${kind} and ${finish}`)
     : finish;
+}
+
+export const STARTS_THE_YEAST = 'start the yeast';
+
+function startingYeast({ spell, later }: Setting): string | undefined {
+  const text = textOf(spell);
+  const isLeft = later[0]?.method === 'rest' && secondsOf(later[0]) <= minutes(15);
+  return isLeft && /(?<!nutritional) yeast\b/.test(text) && !FLOUR.test(text)
+    ? STARTS_THE_YEAST
+    : undefined;
 }
 
 function mixing({ spell, later, said, names: { dish = '' } }: Setting): string | undefined {
@@ -127,9 +137,17 @@ function assembling({
     : undefined;
 }
 
+function forTheOven({ spell, earlier, later, names: { dish = '' } }: Setting): string | undefined {
+  const isLastWork =
+    later[0]?.method === 'bake' && !later.some(({ method }, at) => at > 1 && method === 'bake');
+  const isLong = secondsOf(spell) > 2 * spell.main.seconds && secondsOf(spell) >= minutes(5);
+  const fits = isLastWork && isLong && earlier.length > 0 && !spell.meanwhile && !purposeOf(spell);
+  return fits && BAKES.test(dish) ? `get the ${dish} ready for the oven` : undefined;
+}
+
 /** Names work as a cook would, where it is one of the usual jobs: "make the batter", "ice the cake". */
 export function jobLabel(setting: Setting): string | undefined {
-  for (const job of [icing, coating, mixing, shaping, assembling]) {
+  for (const job of [icing, coating, startingYeast, mixing, shaping, assembling, forTheOven]) {
     const label = job(setting);
     if (label) return label;
   }

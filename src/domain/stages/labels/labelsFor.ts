@@ -7,6 +7,10 @@ import type { Names } from './names';
 import { waitLabel } from './waits';
 import type { Setting } from './wording';
 
+/** How many spells either way a label may draw on. */
+const REACH = 20;
+const COOKS = /^(cook|fry|bak|roast)e? /;
+
 function wordsFor(setting: Setting): string {
   const { spell, earlier } = setting;
   const { actions, main, method } = spell;
@@ -21,10 +25,13 @@ function wordsFor(setting: Setting): string {
 
 /** A short imperative for each spell, fit for an alarm, in the recipe's own words where it has any. */
 export function labelsFor(spells: Spell[], names: Names): string[] {
-  const said: string[] = [];
+  const labels: string[] = [];
   for (const [index, spell] of spells.entries()) {
-    const [earlier, later] = [spells.slice(0, index), spells.slice(index + 1)];
-    said.push(wordsFor({ spell, earlier, later, said, names }));
+    const from = Math.max(0, index - REACH);
+    const [earlier, said] = [spells.slice(from, index), labels.slice(from)];
+    const later = spells.slice(index + 1, index + 1 + REACH);
+    const label = wordsFor({ spell, earlier, later, said, names });
+    labels.push(said.includes(label) ? label.replace(COOKS, 'finish $1ing ') : label);
   }
-  return said.map(capitalise);
+  return labels.map(capitalise);
 }

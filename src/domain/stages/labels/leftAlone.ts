@@ -5,7 +5,7 @@ import type { Spell } from '../spells';
 import { VERBS } from '../verbs';
 import { anyWord } from '../words';
 import { phraseOf } from './phrases';
-import { added, BOILED, cooked, lastNamed, leadUp, wholeDish } from './subject';
+import { added, BOILED, cooked, lastNamed, leadUp, namedBeside, wholeDish } from './subject';
 import { both, cookingVerb, type Setting, textOf, words } from './wording';
 
 const TENDS =
@@ -26,7 +26,10 @@ export function heatUpLabel(action: Action, setting: Setting): string {
   const heat = /\b(?<!not )boil/.test(text) ? 'to the boil' : 'to a simmer';
   const { object } = phraseOf(action, setting.names);
   const adding = added(action, setting);
-  if (adding && !object) return both(`add ${adding}`, `bring ${heat}`) ?? `bring it ${heat}`;
+  if (adding && !object)
+    return (
+      both(`add ${adding}`, `bring ${heat}`) ?? `add ${adding.split(' and ')[0]} and bring ${heat}`
+    );
   const water = textOf({
     actions: [
       action,
@@ -81,6 +84,7 @@ function foodInTheOven(setting: Setting): string | undefined {
     cooked(spell.main, setting) ??
     lastNamed(spell.main, setting, { kind: FLESH, stepsBack: 2 }) ??
     lastNamed(spell.main, setting, { stepsBack: 0 }) ??
+    namedBeside(spell.main, setting) ??
     (FLESH.test(names.dish ?? '') && !spell.meanwhile ? `the ${names.dish}` : undefined)
   );
 }

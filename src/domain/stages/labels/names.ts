@@ -29,6 +29,8 @@ export interface Names {
   isFood: (word: string) => boolean;
   /** Meat, fish, pasta, rice or a food in the title, which name a stage before other foods do. */
   isMainFood: (word: string) => boolean;
+  /** "Wings" for "wing", where the ingredients have several. */
+  asListed: (word: string) => string;
   /** What the title calls the dish: "crumble" for "Apple crumble with custard". */
   dish: string | undefined;
   /** The last words of the title, whatever they are. */
@@ -49,7 +51,8 @@ function dishNamed(title: string[], method: string, isFood: Names['isFood']): st
 
 export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
   const inTitle = wordsOf(mainPart(title));
-  const bought = new Set(foods.flatMap(({ name }) => wordsOf(name)).map(stem));
+  const listed = new Set(foods.flatMap(({ name }) => wordsOf(name)));
+  const bought = new Set([...listed].map(stem));
   const isListed = (word: string): boolean =>
     KNOWN_FOODS.some((kind) => kind.test(word)) ||
     (bought.has(stem(fold(word))) && !NO_FOOD.test(fold(word)));
@@ -57,6 +60,7 @@ export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
   const starring = new Set(inTitle.map(stem));
   return {
     dish,
+    asListed: (word) => [word, `${word}s`, `${word}es`].find((form) => listed.has(form)) ?? word,
     title: inTitle.slice(-2).join(' ') || 'dish',
     isFood: (word) => isListed(word) || stem(word) === stem(dish ?? ''),
     isMainFood: (word) =>

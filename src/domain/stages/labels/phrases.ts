@@ -48,6 +48,7 @@ const BETWEEN_FOODS = new RegExp(AFTER_THE_OBJECT, 'g');
 const WARE = anyWord(
   'tins?, trays?, foil, lid, paper, pans?, skillet, wok, griddle, sheets?, dish, liners, cutters?, scoop',
 );
+const EITHER_STOCK = /\b\w{1,12} or \w+ (?=stock|broth)/;
 const VAGUE = /^(?:ingredients|mixture|juice)$/;
 
 const PLAIN_WORD = `(?!(?:and|but|or|with|then|about|for|in|on|to|of|until|over|at|before)\\b)[a-zà-ÿ'-]+`;
@@ -66,14 +67,15 @@ const accented = (word: string): string => ACCENTED.get(word) ?? word;
 export const nounOf = (food: string): string => food.slice(food.lastIndexOf(' ') + 1);
 
 /** "spring onions", of "half of the sliced spring onions". */
-function thingOf(item: string, { isFood }: Names): string | undefined {
+function thingOf(item: string, { isFood, asListed }: Names): string | undefined {
   const words: string[] = item.match(/[a-zà-ÿ\d]+/g) ?? [];
   const isNoun = (word = ''): boolean => isFood(word) || WARE.test(word);
   while (words.length > 0 && !isNoun(words.at(-1))) words.pop();
   const [first, ...rest] = words.slice(-MOST_WORDS_A_FOOD);
   if (!first) return undefined;
   const describes = isNoun(first) || first === 'dry' || first === 'wet';
-  return (describes ? [first, ...rest] : rest).map(accented).join(' ');
+  const [noun = first] = rest;
+  return [...(describes && rest.length > 0 ? [first] : []), asListed(noun)].map(accented).join(' ');
 }
 
 function thingsIn(words: string, names: Names): string[] {
@@ -91,7 +93,8 @@ export const isMain = (food: string, names: Names): boolean => names.isMainFood(
 
 /** An onion or an egg may be what a pan is for. Butter, stock and flour never are. */
 export const isMinor = (food: string): boolean =>
-  food.endsWith(' sauce') || (STAPLES.test(nounOf(food)) && !/onion|garlic|egg/.test(food));
+  / (?:sauce|seeds)$|liquid$/.test(food) ||
+  (STAPLES.test(nounOf(food)) && !/onion|garlic|egg/.test(food));
 
 /** "the chicken and leeks": the two foods that matter most, in the recipe's order. */
 export function listOf(foods: string[], names: Names): string | undefined {
@@ -104,7 +107,10 @@ export function listOf(foods: string[], names: Names): string | undefined {
 }
 
 export function phraseOf({ verb, text }: Clause, names: Names): Phrase {
-  const afterVerb = text.replace(/ ?\([^)]*\)?/g, '').replace(/^\S*[a-z]/, '');
+  const afterVerb = text
+    .replace(EITHER_STOCK, '')
+    .replace(/ ?\([^)]*\)?/g, '')
+    .replace(/^\S*[a-z]/, '');
   const particles = ADDS_BY.test(verb ?? '') ? PARTICLE_OF_WORK : PARTICLE;
   const particle = particles.exec(afterVerb)?.[0] ?? '';
   const rest = afterVerb.slice(particle.length);

@@ -53,7 +53,7 @@ function foodsOf(actions: Action[], kind: RegExp, { names }: Setting): string[] 
 export function added(action: Action, setting: Setting): string | undefined {
   const foods = foodsOf([action, ...justBefore(action, setting, heats)].reverse(), ADDS, setting);
   return listOf(
-    foods.filter((food) => food !== 'butter'),
+    foods.filter((food) => !/^(?:butter|liquid)$/.test(food)),
     setting.names,
   );
 }
@@ -83,6 +83,17 @@ export function cooked(action: Action, setting: Setting): string | undefined {
   ];
   const telling = choices.map((foods) => foods.filter((food) => !isMinor(food)));
   return listOf(telling.find((foods) => foods.length > 0) ?? [], names);
+}
+
+/** The first food that the action's own sentence names. */
+export function namedBeside({ sentence, text }: Action, { names }: Setting): string | undefined {
+  const opening = sentence.text.slice(0, Math.max(0, sentence.text.indexOf(text)));
+  return listOf(
+    foodsNamed(opening, names)
+      .filter((food) => !isMinor(food))
+      .slice(0, 1),
+    names,
+  );
 }
 
 interface Search {

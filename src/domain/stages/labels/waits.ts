@@ -4,14 +4,17 @@ import { rises } from '../holds';
 import { secondsOf } from '../spells';
 import { isOnHeat, VERBS } from '../verbs';
 import { anyWord, minutes } from '../words';
-import { lastNamed } from './subject';
+import { STARTS_THE_YEAST } from './jobs';
+import { lastNamed, namedBeside } from './subject';
 import { command, type Setting, textOf, words } from './wording';
 
-const JUST_MADE = /^(?:make|finish|shape|roll out|knead) (the (?!marinade|filling)\w+)$/;
+const JUST_MADE =
+  /^(?:make|finish|shape|roll out|knead|assemble|coat|drain|toast|sear|grill|boil|simmer) (the (?!.*(?:marinade|filling|ingredients))\w+(?: \w+)?)$/;
 const BAKED = /^(?:bake|roast|put(?=.* in the oven)) (the .*?)(?: in the oven)?$/;
 const STAYS_IN = /\bin (?:the )?(?:\S+ )?oven/;
 const OUT_OF_THE_FRIDGE =
   /^(?:take|remove) .{0,40}(?:out of|from) (?:the )?(?:fridge|refrigerator)/;
+const STEEPS = anyWord('soak, pickle, steep');
 const GROWS = anyWord('rise, risen, doubled?, doubles');
 
 function comesOutOfTheOven({ spell, earlier }: Setting): boolean {
@@ -56,7 +59,8 @@ export function waitLabel(setting: Setting): string {
   const { spell, names } = setting;
   const { main } = spell;
   if (OUT_OF_THE_FRIDGE.test(main.sentence.text))
-    return `take ${lastNamed(main, setting) ?? 'it'} out of the fridge`;
+    return `bring ${lastNamed(main, setting) ?? 'it'} to room temperature`;
+  if (setting.said.at(-1) === STARTS_THE_YEAST) return 'leave the yeast to froth';
   const verb = verbOf(setting);
   const own =
     main.verb === verb && verb !== 'stand' && main.text.startsWith(`${verb} `)
@@ -73,5 +77,10 @@ export function waitLabel(setting: Setting): string {
   if (comesOutOfTheOven(setting))
     return `take ${food ?? 'it'} out to ${verb === 'stand' ? 'rest' : verb}`;
   if (main.text.includes('dry')) return 'leave to dry';
-  return words('leave', food, 'to', verb);
+  return words(
+    'leave',
+    food ?? (STEEPS.test(verb) ? namedBeside(main, setting) : undefined),
+    'to',
+    verb,
+  );
 }

@@ -41,6 +41,9 @@ function namesIt(
   return BAKES.test(text) || (BASES.test(text) && !BASES.test(part));
 }
 
+const boils = (action: Action): boolean =>
+  action.method === 'simmer' && action.verb !== 'warm' && cooks(action);
+
 const opensAPan = (action: Action): boolean =>
   NEW_PAN.test(action.sentence.text) ||
   action.verb === 'melt' ||
@@ -71,7 +74,7 @@ function movesOn(
         timed &&
         !(hasCooked && verb === 'rest' && seconds <= SHORT_REST_SEC && isOnHob(left.method))
       );
-    return verb === 'drain' && !hasCooked;
+    return verb === 'drain' && !side.some(boils);
   });
 }
 
@@ -84,8 +87,8 @@ function tendsItsOwnPot(
   const [first, ...rest] = actions;
   if (!first || foods.some(left.holds) || left.action.method === 'heatUp') return false;
   if (boilsASide(first)) return foods.length > 0 && !rest.some(cooks);
-  const boils = before.filter(({ method }) => method !== 'work').at(-1)?.method === 'simmer';
-  return boils && first.verb === 'drain' && rest.length <= 1;
+  const lastHeat = before.filter(({ method }) => method !== 'work').slice(-1);
+  return lastHeat.some(boils) && first.verb === 'drain' && rest.length <= 1;
 }
 
 /** Whether an instruction has to wait for what was left alone. `before` is the work beside it so far. */

@@ -1,0 +1,49 @@
+import { draft } from '@test/drafts';
+
+test.each([
+  ['Yorkshire puddings', '2 eggs', 'Bake for 20 minutes.', 'main', 'atOnce'],
+  ['Fish pie', '400 g cod', 'Bake for 30 minutes.', 'main', 'keepsWarm'],
+  ['Plum crumble', '80 g sugar', 'Bake for 35 minutes.', 'pudding', 'keepsWarm'],
+  ['Lemon posset', '80 g sugar', 'Simmer for 3 minutes. Chill for 3 hours.', 'pudding', 'cold'],
+  ['Green salad', '1 lettuce', 'Whisk the dressing.', 'main', 'atOnce'],
+  ['Hummus', '1 tin chickpeas', 'Simmer for 15 minutes. Blend.', 'main', 'cold'],
+  ['Pancakes', '2 tbsp sugar', 'Fry for 4 minutes. Serve at once.', 'main', 'atOnce'],
+  [
+    'Chocolate cake',
+    '80 g sugar',
+    'Bake for 30 minutes. Let cool. Melt the chocolate. Spread it on top.',
+    'pudding',
+    'cold',
+  ],
+])('%s', (title, ingredient, step, course, serving) => {
+  expect(draft(step, [ingredient], title)).toMatchObject({ course, serving });
+});
+
+test('a sweet breakfast is no pudding', () => {
+  const ingredients = ['2 tbsp sugar', '1 tsp vanilla'];
+  expect(
+    draft('Fry for 4 minutes.', ingredients, 'French toast', { category: 'Breakfast' }).course,
+  ).toBe('main');
+});
+
+test('bought ice cream makes a pudding, although no sugar is listed', () => {
+  expect(draft('Freeze.', ['1 l vanilla ice cream'], 'Frozen cake').course).toBe('pudding');
+});
+
+test.each([
+  ['Chicken (Cheesecake Factory style)', 'Fry for 10 minutes.', { serving: 'keepsWarm' }],
+  ['Chilled pea soup', 'Simmer for 10 minutes.', { serving: 'cold' }],
+  ['Burrata appetizer', 'Fry the figs for 5 minutes.', { course: 'starter' }],
+])('%s is known by its title', (title, steps, character) => {
+  expect(draft(steps, [], title)).toMatchObject(character);
+});
+
+test.each([
+  ['Nut cake', ['100 g sugar'], 'Bake for 30 minutes.', 'pudding', 'cold'],
+  ['Nut cake', ['100 g sugar'], 'Bake for 30 minutes. Serve warm.', 'pudding', 'keepsWarm'],
+  ['Baked brie with apple', ['1 brie', 'honey'], 'Bake for 20 minutes.', 'main', 'keepsWarm'],
+  ['Trout dip', ['100 g smoked trout'], 'Blend.', 'starter', 'cold'],
+  ['Corn on the cob', ['4 cobs'], 'Boil for 2 minutes. Leave for 10 minutes.', 'main', 'keepsWarm'],
+])('%s: %s, %s', (title, ingredients, steps, course, serving) => {
+  expect(draft(steps, ingredients, title)).toMatchObject({ course, serving });
+});

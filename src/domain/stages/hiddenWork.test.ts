@@ -1,0 +1,44 @@
+import { draft, outline, reads } from '@test/drafts';
+
+describe('hidden work', () =>
+  reads([
+    ['Boil the potatoes for 15 minutes.', '~5H ~10 15', ['4 potatoes, peeled and chopped']],
+    ['Simmer for 15 minutes.', '15', ['400 g tin chopped tomatoes']],
+    ['Bring to the boil, then simmer for 20 minutes.', '~5 20'],
+    ['Cook on high pressure for 8 minutes.', '~10 8'],
+    ['Bring a pan of water to the boil and add the pasta. Drain.', '~10 ~10 ~1H'],
+    ['Peel the potatoes and cut them into chunks.', '~13H', ['1.2 kg floury potatoes']],
+    ['Peel the garlic.', '~3H', ['2 cloves garlic']],
+    [['Simmer the sauce for 1 hour.', 'Boil the spaghetti for 10 minutes.'], '60 +~10 +10'],
+  ]));
+
+describe('cooling that has no stated time', () => {
+  reads([
+    [['Bake at 180C for 40 minutes.', 'Let it cool completely.'], '40@180 ~60'],
+    [['Bake at 180C for 40 minutes.', 'Let it cool.', 'Beat the buttercream.'], '40@180 ~60 ~3H'],
+    [['Bake at 180C for 10 minutes.', 'Let them cool completely.'], '10@180 ~20'],
+    [['Simmer for 5 minutes.', 'Let it cool to room temperature.'], '5 ~20'],
+    [['Simmer for 5 minutes.', 'Cool in iced water.'], '5 ~5'],
+  ]);
+});
+
+test('pasta water is put on during the frying, and the pasta is not left in it', () => {
+  const { stages } = draft([
+    'Fry the meatballs for 8 minutes.',
+    'Cook the spaghetti for 9 minutes.',
+    'Drain.',
+  ]);
+  expect(outline(stages)).toBe('8H +~10 9 ~1H');
+  expect(stages[2].holdSec).toBe(0);
+});
+
+describe('more that goes unsaid', () =>
+  reads([
+    ['Heat the oil in a pan. Add the beef. Bake at 200C for 10 minutes.', '~7H 10@200'],
+    ['Heat the oil to 180C. Fry for 4 minutes.', '~10H'],
+    ['Put the potatoes in cold water. Bring to the boil. Simmer for 15 minutes.', '~10 15'],
+    ['Soak the beans for 4 hours. Fry the onions for 5 minutes.', '240 ~7H', ['3 onions, chopped']],
+    [['Bake at 180C for 15 minutes.', 'Decorate the cooled cupcakes.'], '15@180 ~20 ~5H'],
+    ['Bake at 180C for 40 minutes. Cool for 10 minutes, then cool completely.', '40@180 ~60'],
+    [['Shape the base. Refrigerate.', 'Beat for 4 minutes. Chill for 3 hours.'], '~9H 180'],
+  ]));

@@ -1,0 +1,35 @@
+import { draft } from '@test/drafts';
+
+test('preparation may wait for hours, and food on the heat not at all', () => {
+  const { stages } = draft('Slice the leeks. Fry for 6 minutes. Simmer for 20 minutes.');
+  expect(stages.map(({ holdSec }) => holdSec)).toEqual([4 * 3600, 0, 0]);
+});
+
+test('batter goes from the jug into the hot tin and the oven without a wait', () => {
+  const { stages } = draft(
+    [
+      'Heat the oven to 220C. Heat the tin in the oven for 8 minutes.',
+      'Pour the batter into the hot oil, filling each hole halfway.',
+      'Bake for 20 minutes.',
+    ],
+    ['4 tbsp oil'],
+    'Yorkshire puddings',
+  );
+  expect(stages).toMatchObject([
+    { label: 'Heat the tin', ovenC: 220, holdSec: 0 },
+    { label: 'Pour the batter into the hot oil', hands: true, holdSec: 0 },
+    { label: 'Bake the puddings', ovenC: 220 },
+  ]);
+});
+
+test.each([
+  ['Slice the apples. Bake for 30 minutes.', 4 * 60],
+  ['Whisk the flour with the milk. Bake for 30 minutes.', 15],
+  ['Simmer the beans for 5 minutes. Drain.', 0],
+])('the first stage of “%s” may wait %i minutes', (steps, holdMin) => {
+  expect(draft(steps, ['1 tsp baking powder']).stages[0].holdSec).toBe(holdMin * 60);
+});
+
+test('a dish that ends in the fridge waits there', () => {
+  expect(draft('Chill for 1 hour.').stages.at(-1).waitIn).toBe('fridge');
+});

@@ -1,0 +1,41 @@
+import { draft } from '@test/drafts';
+
+test.each([
+  ['4 boneless, skinless chicken thighs', 74],
+  ['4 boneless (skinless chicken breasts)', 74],
+  ['1 tbsp oil, for the chicken', undefined],
+  ['500 g minced beef', 71],
+  ['2 pork chops', 63],
+  ['500 ml chicken stock', undefined],
+  ['200 g cooked chicken', undefined],
+  ['2 tuna steaks', undefined],
+  ['4 vegetarian sausages', undefined],
+])('%s is checked for a core of %s', (ingredient, coreC) => {
+  expect(draft('Fry for 10 minutes.', [ingredient]).stages.at(-1).coreC).toBe(coreC);
+});
+
+test('meat is checked after its second side, and not after a sauce made while it rests', () => {
+  const { stages } = draft(
+    [
+      'Fry the chicken for 6 minutes. Turn, cover and cook for 6 minutes.',
+      'Rest for 5 minutes.',
+      'Simmer the cream for 4 minutes.',
+    ],
+    ['2 chicken breasts'],
+  );
+  expect(stages.map(({ coreC }) => coreC)).toEqual([undefined, 74, undefined, undefined]);
+});
+
+test('fish is checked only where its recipe uses a thermometer', () => {
+  const coreOf = (step) => draft(step, ['4 salmon fillets']).stages.at(-1).coreC;
+  expect(coreOf('Roast at 200C for 12 minutes, until the thickest part reads 63°C.')).toBe(63);
+  expect(coreOf('Roast at 200C for 12 minutes, until it flakes.')).toBeUndefined();
+});
+
+test.each([
+  ['Fry the chicken for 6 minutes. Add the stock and simmer for 5 minutes.', 1],
+  ['Fry the chicken for 9 minutes. Put the tortillas in the oven to heat.', 0],
+  ['Fry for 9 minutes. Rest for 5 minutes. Simmer the port for 12 minutes.', 0],
+])('in “%s”, stage %i is checked', (steps, checked) => {
+  expect(draft(steps, ['2 chicken breasts']).stages.findIndex(({ coreC }) => coreC)).toBe(checked);
+});
