@@ -6,7 +6,7 @@ import { ovenSpells, spellsDuring } from './ovenSpells';
 import { ovenGapSec, SHARED_OVEN_C } from './planner/rules';
 import { courseTimes, lanesOf, turnsOf, waitMin, type Timetable, type Turn } from './timetable';
 import { tryMends, type Trial } from './trials';
-import { excessMin, isMadeAhead, longWait, workDuringWait } from './waiting';
+import { busyDuringWait, excessMin, isMadeAhead, longWait } from './waiting';
 import { ovenSetting, type Wording } from './wording';
 
 export interface Advice {
@@ -88,25 +88,30 @@ function problem(finished: Turn[]): string {
   return `${names} will wait ${waits.size > 1 ? 'up to ' : ''}${longest}`;
 }
 
+/** "Roast beef", of "Roast beef with a mustard crust". */
+function shortName({ name }: Dish): string {
+  return name.replace(/ (?:with |[(|]).*| recipe$/i, '');
+}
+
 function namesOf(dishes: Dish[]): string {
-  const names = dishes.map(({ name }) => name);
+  const names = dishes.map(shortName);
   return [names.slice(0, -1).join(', '), ...names.slice(-1)].filter(Boolean).join(' and ');
 }
 
 function reason(finished: Turn, timetable: Timetable, wording: Wording): string {
   const turns = turnsOf(timetable);
   const rival = ovenRival(finished, turns);
-  if (rival?.stage.grill) return `The grill is needed for ${rival.dish.name}.`;
+  if (rival?.stage.grill) return `The grill is needed for ${shortName(rival.dish)}.`;
   if (rival?.stage.ovenC) {
-    return `The oven is needed at ${ovenSetting(rival.stage.ovenC, wording)} for ${rival.dish.name}.`;
+    return `The oven is needed at ${ovenSetting(rival.stage.ovenC, wording)} for ${shortName(rival.dish)}.`;
   }
   const starterAt = courseTimes(timetable).get('starter') ?? Infinity;
   if (finished.end <= starterAt && starterAt < finished.wantedAt) {
     return 'You will be at the table for the starter.';
   }
-  const [longest] = workDuringWait(finished, turns);
-  return longest
-    ? `Your hands are needed for ${longest.dish.name}.`
+  const [busiest] = busyDuringWait(finished, turns);
+  return busiest
+    ? `Your hands are needed for ${shortName(busiest)}.`
     : 'There is no later moment when you are free to see to it.';
 }
 
@@ -125,7 +130,7 @@ function ovenRival({ dish, wantedAt }: Turn, turns: Turn[]): Turn | undefined {
 function offer(mend: Mend, finished: Turn[], wording: Wording): string {
   if (mend.kind === 'laterPudding') return `Serve pudding ${mend.minutes} minutes later`;
   if (mend.kind === 'earlierStarter') return `Serve the starter ${mend.minutes} minutes earlier`;
-  if (mend.kind === 'helper') return `Ask someone else to make ${mend.dish.name}`;
+  if (mend.kind === 'helper') return `Ask someone else to make ${shortName(mend.dish)}`;
   const [only, second] = mend.guests;
   const areJustNamed =
     finished.length === mend.guests.length &&
@@ -133,7 +138,7 @@ function offer(mend: Mend, finished: Turn[], wording: Wording): string {
   const names = second && areJustNamed ? 'them' : namesOf(mend.guests);
   if (mend.kind === 'ovenAsFound') return `Let ${names} share the oven at the other dishes’ heat`;
   const time = only && !second ? changeOfTime(only) : '';
-  return `Cook ${names} at ${ovenSetting(mend.ovenC, wording)} with ${mend.host.name}${time}`;
+  return `Cook ${names} at ${ovenSetting(mend.ovenC, wording)} with ${shortName(mend.host)}${time}`;
 }
 
 function changeOfTime(dish: Dish): string {

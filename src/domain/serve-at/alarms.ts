@@ -20,5 +20,6 @@ export function alarmsOf(calls: Call[]): PlanAlarm[] {
 
 /** What to do comes first, because a long dish name is cut short on a lock screen. */
 function briefly({ title, turn }: Call): string {
-  return turn ? `${title} · ${turn.dish.name}` : title;
+  if (!turn) return title;
+  return `${turn.dish.byHelper ? 'Helper: ' : ''}${title} · ${turn.dish.name}`;
 }

@@ -84,3 +84,9 @@ test('cooked food that waits for its last touch is kept hot', () => {
   const squash = aDish('Squash', ['Roast 40 @180 hold30', 'Toss 2 hands']);
   expect(text(squash, yorkshires)).toContain('Squash: Take out of the oven (Keep hot until 18:58)');
 });
+
+test('a salad that waits is not kept hot', () => {
+  const salad = aDish('Orzo salad', ['Toss 20 hands'], { serving: 'atOnce' });
+  const fish = aDish('Fish', ['Fry 18 hands'], { serving: 'atOnce' });
+  expect(text(salad, fish)).toContain('Toss (20 min · Then keep covered until 19:00)');
+});

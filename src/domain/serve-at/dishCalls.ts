@@ -12,6 +12,7 @@ import { waitMin, type OvenSpell, type Turn } from './timetable';
 import { isHeldUp, isOnHeat, type Care } from './waiting';
 import { dialSetting, ovenName, type Wording } from './wording';
 
+const TAKING_OUT = opensWith('take');
 const DRAINING = opensWith('drain');
 
 const KEEPING: Record<WaitingPlace, string> = {
@@ -43,7 +44,7 @@ function startCall(care: Care, setting: Setting): Call {
   const notes = [`${stage.guessed ? 'About ' : ''}${formatDuration(wholeSec)}`];
   if (turn.dish.byHelper) notes.push('For your helper');
   if (!stage.hands && !stage.besideOven) notes.push(...ovenNotes(turn, setting));
-  if (care.leavesOven) notes.push('Out of the oven');
+  if (care.leavesOven && !TAKING_OUT.test(stage.label)) notes.push('Out of the oven');
   if (out?.at === 'end' || out?.minutes === 0) notes.push('In the fridge');
   if (!needsEndCall(care)) notes.push(...afterwards(care, setting.wording));
   return {

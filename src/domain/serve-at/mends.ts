@@ -3,7 +3,7 @@ import { changeDish, courseOffsets, SLIGHT_CHANGE_C, type Dish, type Menu } from
 import { ovenGapSec, SHARED_OVEN_C } from './planner/rules';
 import { hasMeat, isDeep, isDelicate, isForgiving } from './temperament';
 import { turnsOf, type Timetable, type Turn } from './timetable';
-import { waitsLong, workDuringWait } from './waiting';
+import { busyDuringWait, waitsLong } from './waiting';
 
 const MOST_COOLER_C = 40;
 const MOST_COOLER_FOR_VEGETABLES_C = 50;
@@ -147,8 +147,8 @@ function earlierStarter(menu: Menu, waiting: Dish[]): Mend[] {
 function helper(menu: Menu, turns: Turn[]): Mend[] {
   if (menu.dishes.some(({ byHelper }) => byHelper)) return [];
   const fromTheHob = turns.filter((turn) => waitsLong(turn) && turn.stage.ovenC === null);
-  const inTheWay = fromTheHob.flatMap((finished) => workDuringWait(finished, turns));
-  return firstOfEach(inTheWay, ({ dish }) => dish).map(({ dish }) => ({
+  const inTheWay = fromTheHob.flatMap((finished) => busyDuringWait(finished, turns));
+  return [...new Set(inTheWay)].map((dish) => ({
     kind: 'helper',
     dish,
     menu: changeDish(menu, dish.id, { byHelper: true }),

@@ -55,11 +55,19 @@ function spellsOfOven(oven: number, timetable: Timetable): OvenSpell[] {
     }
     const heatFrom = grill ? hotAt - GRILL_HEAT_SEC * 1000 : withAStep(hotAt - PREHEAT_MS, all);
     const setAt = Math.max(heatFrom, on?.end ?? heatFrom, plannedAt);
-    if (on) on.end = setAt;
-    const from = on && { ovenC: on.ovenC, grill: on.grill };
+    if (on && on.setAt > plannedAt && isPassing(on, setAt, turns)) spells.pop();
+    const before = on && spells.at(-1);
+    if (before) before.end = setAt;
+    const from = before ? { ovenC: before.ovenC, grill: before.grill } : null;
     spells.push({ oven, ovenC, grill, setAt, hotAt, end, from });
   }
   return spells;
+}
+
+/** A setting that would last a few minutes, with nothing going in at it, is not worth the turn. */
+function isPassing({ from, setAt }: OvenSpell, until: number, turns: Turn[]): boolean {
+  const nothingGoesIn = !turns.some(({ start }) => setAt <= start && start < until);
+  return from !== null && until - setAt <= LEAST_NOTICE_MS && nothingGoesIn;
 }
 
 /** Heating an oven a few minutes early saves it an alarm of its own. */

@@ -64,6 +64,13 @@ describe('the oven', () => {
     ]);
   });
 
+  test('skips a setting that would last only for minutes', () => {
+    const lamb = aDish('Lamb', [['Roast 60 @180', { coreC: 63 }], 'Rest 30']);
+    const roots = aDish('Roots', ['Roast 60 @200'], { takesOvenAsFound: true });
+    const all = lines(plan([lamb, roots, aDish('Tart', ['Bake 30 @190']), yorkshires]));
+    expect(all.filter((line) => line.includes('oven up'))).toEqual(['18:34 Turn the oven up to 220 °C']);
+  });
+
   test('is not shared with the grill', () => {
     const timetable = plan([carrots, aDish('Toast', [['Grill 3 @220', { grill: true }]])]);
     expect(lines(timetable)).toEqual(
@@ -127,6 +134,12 @@ describe('courses and waiting', () => {
     });
     expect(lines(plan([chicken, salad]))).toContain('18:34 Bean salad: Whisk');
     expect(lines(plan([salad]))).toContain('18:54 Bean salad: Whisk');
+  });
+
+  test('a salad is made before the pans go on, where there is no quiet moment after', () => {
+    const pasta = aDish('Pasta', [['Fry 15 hands', { onHob: true }], 'Simmer 8', 'Boil 8', 'Drain 2 hands']);
+    const salad = aDish('Salad', ['Chop 11 hands hold120', 'Dress 2 hands'], { serving: 'atOnce' });
+    expect(lines(plan([pasta, salad])).slice(0, 2)).toEqual(['18:14 Salad: Chop', '18:25 Pasta: Fry']);
   });
 
   test('a cake is iced ahead, however quick the icing', () => {

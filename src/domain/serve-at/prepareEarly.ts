@@ -6,6 +6,7 @@ import { courseTimes, turnsOf, type Timetable, type Turn } from './timetable';
 /** Work counts as preparation where the food can then wait this long. */
 const KEEPS_MS = 60 * MINUTE_MS;
 const MOST_EARLIER_MS = 90 * MINUTE_MS;
+const RUSH_MS = 30 * MINUTE_MS;
 
 /**
  * Counting back leaves all chopping to its last minute, with no time to spare. This brings each
@@ -22,13 +23,20 @@ export function prepareEarly(timetable: Timetable): Timetable {
       (other) => other !== turn && !other.dish.byHelper === !turn.dish.byHelper,
     );
     const length = turn.end - turn.start;
-    const earliest = Math.max(freeFrom, earliestStart(turn, others));
+    const earliest = earliestStart(turn, others);
+    const fits = (at: number): boolean =>
+      earliest <= at && at < turn.start && at + length <= sitDownAt && isQuiet(others, at, at + length);
     const chances = [...dialTimes, ...others.flatMap(timesInKitchen)].filter(
-      (at) => at >= earliest && at + length <= sitDownAt && isQuiet(others, at, at + length),
+      (at) => at >= freeFrom && fits(at),
     );
+    // With no quiet stretch to be had, coming in earlier is better than chopping between the pans.
+    const isRushed = turn.end > sitDownAt - RUSH_MS && !isQuiet(others, turn.start, turn.end);
+    const justBefore = others.map(({ start }) => start - length).filter(fits);
+    if (isRushed && chances.length === 0 && justBefore.length > 0) chances.push(Math.max(...justBefore));
+
     turn.start = Math.min(turn.start, ...chances);
     turn.end = turn.start + length;
-    freeFrom = turn.end;
+    freeFrom = Math.max(freeFrom, turn.end);
   }
 
   const starts = new Map(turns.map(({ slot, start }) => [slot, start]));

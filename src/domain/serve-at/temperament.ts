@@ -16,7 +16,7 @@ interface Waiting {
 
 /** How each kind of dish takes to waiting once it is finished. */
 const WAITING = {
-  atOnce: { weight: 500, patienceMin: 5, mostMinHot: 60 },
+  atOnce: { weight: 500, patienceMin: 8, mostMinHot: 60 },
   keepsWarm: { weight: 100, patienceMin: 20, mostMinHot: 60 },
   holdsItsHeat: { weight: 50, patienceMin: 30, mostMinHot: 75 },
   pot: { weight: 40, patienceMin: 45, mostMinHot: 90 },
@@ -36,12 +36,18 @@ const DEEP_DISH = anyWord(
   'lasagn[ae], moussaka, gratin, dauphinoise, scalloped, casserole, hotpot, bake, pie, stuffing',
   'mac(?:aroni)? (?:\\S+ )?cheese, cauliflower cheese, (?:baked|jacket) potato(?:es)?',
 );
+const SALAD = anyWord('salad, \\w*slaw');
 const ROASTED_ROOTS = anyWord('potato(?:es)?, chips, fries, wedges');
 
 const isCalled = (kind: RegExp, { name }: Dish): boolean => kind.test(mainPart(name));
 
 export function hasMeat(dish: Dish): boolean {
   return dish.perishables.includes('meat') || dish.stages.some((stage) => stage.coreC);
+}
+
+/** A salad may be served at once, for its leaves' sake, and still not want keeping hot. */
+export function isServedHot(dish: Dish): boolean {
+  return dish.serving !== 'cold' && !isCalled(SALAD, dish);
 }
 
 /** Batters, doughs and cakes rise only at their own temperature. */

@@ -1,5 +1,7 @@
+import { groupBy, sumOf } from '../basics/arrays';
 import type { Stage, WaitingPlace } from '../stages/types';
-import { hasMeat, waitingOf, warmsThrough } from './temperament';
+import type { Dish } from './menu';
+import { hasMeat, isServedHot, waitingOf, warmsThrough } from './temperament';
 import { waitMin, type Turn } from './timetable';
 
 /** A longer wait than this says where the food goes. */
@@ -29,12 +31,15 @@ export function isHeldUp(turn: Turn): boolean {
   return !turn.finishes && waitMin(turn) * 60 > turn.stage.holdSec;
 }
 
-/** What the cook's hands are busy with while a finished dish waits, longest first. */
-export function workDuringWait({ end, wantedAt }: Turn, turns: Turn[]): Turn[] {
-  return turns
+/** The dishes that the cook's hands are busy with while a finished one waits, the busiest first. */
+export function busyDuringWait({ end, wantedAt }: Turn, turns: Turn[]): Dish[] {
+  const work = turns
     .filter(({ stage, dish }) => stage.hands && !dish.byHelper)
-    .filter((turn) => turn.end > end && turn.start < wantedAt)
-    .sort((a, b) => b.stage.durationSec - a.stage.durationSec);
+    .filter((turn) => turn.end > end && turn.start < wantedAt);
+  const length = (own: Turn[]): number => sumOf(own, ({ stage }) => stage.durationSec);
+  return [...groupBy(work, ({ dish }) => dish)]
+    .sort(([, a], [, b]) => length(b) - length(a))
+    .map(([dish]) => dish);
 }
 
 /** Bread or a pudding that is baked while the oven is free, and is as good warmed through. */
@@ -78,13 +83,13 @@ export function careOf(lane: Turn[]): Care[] {
 
     const minutes = waitMin(turn);
     const isCooked = turn.finishes || (lastCooking >= 0 && index >= lastCooking && !stage.waitIn);
-    const staysHot = isCooked && minutes <= waitingOf(dish).mostMinHot;
+    const staysHot = isCooked && isServedHot(dish) && minutes <= waitingOf(dish).mostMinHot;
     let waitIn: WaitingPlace | null = null;
     if (minutes > SHORT_WAIT_MIN) waitIn = staysHot ? 'hot' : coolPlace(turn);
     const isOut = minutes > 0 && (waitIn === null || waitIn === 'covered');
     if (isOut && !mayStandOut(turn, minutes)) waitIn = staysHot ? 'hot' : 'fridge';
 
-    const reheat = turn.finishes && dish.serving !== 'cold' && waitIn !== null && waitIn !== 'hot';
+    const reheat = turn.finishes && isServedHot(dish) && waitIn !== null && waitIn !== 'hot';
     const leavesOven = !!stage.standsOut && !!before?.stage.ovenC && waitMin(before) === 0;
     return { turn, next: lane[index + 1]?.stage, leavesOven, out, waitIn, reheat };
   });
@@ -99,7 +104,7 @@ function partOut(stage: Stage, before: Stage | undefined, mostMin: number): Care
 function coolPlace({ finishes, dish, stage }: Turn): WaitingPlace {
   // A cake that has been left to cool stays where it is, for as long as that is safe.
   if (stage.standsOut && !hasMeat(dish) && !dish.perishables.includes('fish')) return 'covered';
-  const isHot = isOnHeat(stage) || dish.serving !== 'cold';
+  const isHot = isOnHeat(stage) || isServedHot(dish);
   const spoils = finishes && !isHot && dish.perishables.length > 0;
   return spoils || stage.waitIn === 'fridge' ? 'fridge' : 'covered';
 }

@@ -3,9 +3,9 @@ import { hours, minutes, opensWith } from './words';
 
 const DISHING_UP = opensWith(
   'carve, slice, cut, shred, scoop, spoon, ladle, divide, serve, fluff, turn out, unmou?ld',
-  'finish, garnish, sprinkle, scatter, dust, drizzle, top',
+  'assemble, finish, garnish, sprinkle, scatter, dust, drizzle, top',
 );
-const LONGEST_SEC = minutes(8);
+const LONGEST_SEC = minutes(10);
 
 /** As a dish's last stage, this is done on its way to the table. */
 export function dishesUp({ label, hands, onHob, ovenC, meanwhile, durationSec }: Stage): boolean {

@@ -5,7 +5,7 @@ import { useState, type ReactElement } from 'react';
 import { servingAhead, type Timetable } from '@/domain/serve-at/timetable';
 import { prepareAlarms } from '@/features/timers/alarmConditions';
 import { formatTimeOfDay } from '@/features/timers/formatTimeOfDay';
-import { Button, ConfirmSheet } from '@/ui';
+import { Button, ConfirmSheet, dismissToast } from '@/ui';
 
 import { useSavePlan } from '../plan/useSavePlan';
 import { RUNNING_PLAN_ROUTE } from '../routes';
@@ -25,6 +25,8 @@ export function StartButton({ timetable }: { timetable: Timetable }): ReactEleme
     prepareAlarms();
     if (!(await savePlan({ timetable, checked: [] })).ok) return;
     forgetUnheard();
+    // An Undo that is still on offer would change the draft, and not this plan.
+    dismissToast();
     router.replace(RUNNING_PLAN_ROUTE);
     // With a time of its own, the draft lapses once this meal is over.
     await changeDraft(() => ({ serveAt: timetable.serveAt }));

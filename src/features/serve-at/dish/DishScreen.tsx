@@ -1,4 +1,4 @@
-import { Redirect, useLocalSearchParams } from 'expo-router';
+import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { forgetCorrection } from '@/data/serve-at/dishes';
@@ -6,7 +6,7 @@ import { correctDish } from '@/data/serve-at/meals';
 import { changeDish, withoutDish, type Dish, type MealDraft } from '@/domain/serve-at/menu';
 import { withStarters } from '@/domain/serve-at/starters';
 import { useWrite } from '@/features/storage';
-import { Banner, Button, goBack, Screen, Text, toast } from '@/ui';
+import { Banner, Button, Screen, Text, toast } from '@/ui';
 
 import { SERVE_AT_ROUTE } from '../routes';
 import { SERVE_AT } from '../keys';
@@ -14,12 +14,16 @@ import { useChangeDraft, useDraft } from '../useDraft';
 import { DishCharacter } from './DishCharacter';
 import { StageList } from './StageList';
 
+function backToMeal(): void {
+  router.dismissTo(SERVE_AT_ROUTE);
+}
+
 export function DishScreen(): ReactElement {
   const { id } = useLocalSearchParams<{ id: string }>();
   const draft = useDraft();
   const dish = draft && withStarters(draft.menu).dishes.find((one) => one.id === id);
 
-  if (!draft) return <Screen title="Dish" back={SERVE_AT_ROUTE} />;
+  if (!draft) return <Screen title="Dish" back={backToMeal} />;
   return dish ? <DishEditor dish={dish} draft={draft} /> : <Redirect href={SERVE_AT_ROUTE} />;
 }
 
@@ -28,7 +32,7 @@ function DishEditor({ dish, draft }: { dish: Dish; draft: MealDraft }): ReactEle
   const correct = useWrite(correctDish, [SERVE_AT]);
 
   async function remove(): Promise<void> {
-    goBack(SERVE_AT_ROUTE);
+    backToMeal();
     if (!(await change(({ menu }) => ({ menu: withoutDish(menu, dish) }))).ok) return;
     toast(`Removed ${dish.name}`, { label: 'Undo', onPress: () => change(() => draft) });
   }
@@ -36,11 +40,11 @@ function DishEditor({ dish, draft }: { dish: Dish; draft: MealDraft }): ReactEle
   const footer = (
     <>
       <Button label="Remove from meal" onPress={remove} />
-      <Button label="Done" kind="primary" grow onPress={() => goBack(SERVE_AT_ROUTE)} />
+      <Button label="Done" kind="primary" grow onPress={backToMeal} />
     </>
   );
   return (
-    <Screen title={dish.name} back={SERVE_AT_ROUTE} footer={footer}>
+    <Screen title={dish.name} back={backToMeal} footer={footer}>
       <Origin dish={dish} />
       {dish.dayBeforeDone && <DayBeforeDone dish={dish} />}
       <StageList stages={dish.stages} onChange={(stages) => correct({ ...dish, stages })} />

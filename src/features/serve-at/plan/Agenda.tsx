@@ -8,7 +8,7 @@ import { Column, makeStyles, Row, Section, space, Text, useDrawLimit, useLayout 
 import { clock, dayName, notesOf } from './useWording';
 
 /** It comes under the timeline, so a phone shows no more of it than this at first. */
-const MINUTES_IN_SIGHT = 2;
+const MINUTES_IN_SIGHT = 3;
 
 interface Props {
   title: string;

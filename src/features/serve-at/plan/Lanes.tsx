@@ -13,6 +13,8 @@ import { Bar, Thread, type BarKind } from './Bar';
 import { clock, useWording } from './useWording';
 
 const TRACK_HEIGHT = 24;
+/** On a narrower screen, measured in text at its normal size, a remark goes under the name. */
+const ROOM_FOR_A_REMARK = 300;
 
 /** A time's distance from the left edge, in px. */
 export type Across = (time: number) => number;
@@ -109,11 +111,11 @@ interface LaneProps {
 
 function Lane({ name, summary, remark, warning, onPress, children }: LaneProps): ReactElement {
   const styles = useStyles();
-  const { fontScale } = useLayout();
+  const { fontScale, width } = useLayout();
   const spoken = [name, summary, remark, warning].filter(Boolean).join(', ');
   const content = (
     <>
-      <Row wrap={!!(warning ?? remark)} style={styles.name}>
+      <Row wrap={!!(warning ?? remark) && width / fontScale < ROOM_FOR_A_REMARK} style={styles.name}>
         <Text variant="title" numberOfLines={1} style={styles.nameText}>
           {name}
         </Text>

@@ -37,26 +37,26 @@ interface NowProps {
 export function NowCard({ calls, freeUntil, menu, onLonger }: NowProps): ReactElement {
   const styles = useStyles();
   const roomFor = useLayout().width < SMALL_PHONE ? 1 : 2;
-  const work = calls.find(({ kind }) => kind === 'work')?.turn;
-  const begun = work ?? calls.find(({ kind }) => kind === 'leave')?.turn;
+  const own = calls.filter(({ turn }) => !turn?.dish.byHelper);
+  const helpers = calls.filter((call) => !own.includes(call));
+  const begun = own.find(({ kind }) => kind === 'work') ?? own.find(({ kind }) => kind === 'leave');
+  const instruction = (call: Call, isLarge: boolean): ReactElement => (
+    <Instruction key={call.id} call={call} variant={isLarge ? 'display' : 'heading'}>
+      {call.turn && call.kind === 'work' && <LongerButton turn={call.turn} onLonger={onLonger} />}
+    </Instruction>
+  );
+  // The recipe's words go under their own step, so that step comes after the others.
+  const inOrder = [...own.filter((call) => call !== begun), ...(begun ? [begun] : [])];
+
   return (
     <Card role="region" aria-label="Now" style={calls.length > 0 && styles.busy}>
       <Text variant="overline" tone="accent" level={2}>
         Now
       </Text>
-      {calls.map((call) => (
-        <Instruction
-          key={call.id}
-          call={call}
-          variant={calls.length > roomFor ? 'heading' : 'display'}
-        >
-          {call.turn && call.kind === 'work' && (
-            <LongerButton turn={call.turn} onLonger={onLonger} />
-          )}
-        </Instruction>
-      ))}
-      {calls.length === 0 && freeUntil && <Free until={freeUntil} />}
-      {begun && <RecipeStep turn={begun} menu={menu} />}
+      {inOrder.map((call) => instruction(call, calls.length <= roomFor))}
+      {own.length === 0 && freeUntil && <Free until={freeUntil} />}
+      {begun?.turn && <RecipeStep turn={begun.turn} menu={menu} />}
+      {helpers.map((call) => instruction(call, false))}
     </Card>
   );
 }
