@@ -102,7 +102,7 @@ test('finds no fault with slow-cooked meat that waits under foil', () => {
 
 test('offers an earlier starter where the main course cannot be cooked after it', () => {
   const soup = aDish('Soup', ['Simmer 20'], { course: 'starter' });
-  const steak = aDish('Steak', ['Fry 22 hands'], { serving: 'atOnce' });
+  const steak = aDish('Steak', ['Fry 32 hands'], { serving: 'atOnce' });
   expect(advise(plan([soup, steak]), 1, wording)).toMatchObject([
     {
       reason: 'You will be at the table for the starter.',
@@ -115,4 +115,11 @@ test('moves a dish by as few degrees as will do', () => {
   const roasties = aDish('Roasties', ['Roast 30 @230']);
   const tart = aDish('Tart', ['Bake 30 @180'], { course: 'pudding' });
   expect(offers([chicken, roasties, tart])[0]).toMatch(/^Cook Roasties at 190 °C with Chicken/);
+});
+
+test('has two dishes meet halfway, rather than move one far', () => {
+  const bird = aDish('Bird', [['Roast 65 @220', { coreC: 74 }]]);
+  expect(offers([bird, aDish('Stuffing', ['Bake 50 @180'])])).toEqual([
+    'Cook Bird and Stuffing at 200 °C',
+  ]);
 });

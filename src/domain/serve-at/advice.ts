@@ -138,7 +138,8 @@ function offer(mend: Mend, finished: Turn[], wording: Wording): string {
   const names = second && areJustNamed ? 'them' : namesOf(mend.guests);
   if (mend.kind === 'ovenAsFound') return `Let ${names} share the oven at the other dishes’ heat`;
   const time = only && !second ? changeOfTime(only) : '';
-  return `Cook ${names} at ${ovenSetting(mend.ovenC, wording)} with ${shortName(mend.host)}${time}`;
+  const company = mend.host ? ` with ${shortName(mend.host)}` : '';
+  return `Cook ${names} at ${ovenSetting(mend.ovenC, wording)}${company}${time}`;
 }
 
 function changeOfTime(dish: Dish): string {

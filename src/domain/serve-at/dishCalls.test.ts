@@ -90,3 +90,14 @@ test('a salad that waits is not kept hot', () => {
   const fish = aDish('Fish', ['Fry 18 hands'], { serving: 'atOnce' });
   expect(text(salad, fish)).toContain('Toss (20 min · Then keep covered until 19:00)');
 });
+
+test('chips wait a little, so that grilled meat need not wait long', () => {
+  const chops = aDish('Chops', [['Grill 7 @240', { grill: true, coreC: 63 }]]);
+  const chips = aDish('Chips', ['Roast 35 @230'], { serving: 'atOnce' });
+  expect(lines(plan([chops, chips]))).toContain('18:53 Chops: Grill');
+});
+
+test('peeled potatoes wait in water', () => {
+  const mash = aDish('Mash', ['Peel the potatoes 8 hands hold240', ['Boil 20', onHob]]);
+  expect(text(chicken, mash)).toContain('Then keep in cold water until 18:40');
+});

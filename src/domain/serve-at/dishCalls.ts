@@ -13,6 +13,7 @@ import { isHeldUp, isOnHeat, type Care } from './waiting';
 import { dialSetting, ovenName, type Wording } from './wording';
 
 const TAKING_OUT = opensWith('take');
+const PEELING_POTATOES = /^(?:prepare|peel|cut) the (?:\w+ )?potatoes$/i;
 const DRAINING = opensWith('drain');
 
 const KEEPING: Record<WaitingPlace, string> = {
@@ -83,7 +84,9 @@ function needsEndCall({ turn, waitIn, out }: Care): boolean {
   if (stage.coreC) return true;
   if (waitMin(turn) === 0) return false;
   if (isOnHeat(stage)) return !stage.hands || !!stage.overlaps || isHeldUp(turn);
-  return !!stage.standsOut && !out && (waitIn === 'fridge' || waitIn === 'hot');
+  // No one is called from the table to move a pudding that is cooling anyway.
+  const isMoved = waitIn === 'fridge' || (waitIn === 'hot' && turn.dish.course !== 'pudding');
+  return !!stage.standsOut && !out && isMoved;
 }
 
 function endCalls(care: Care, { plannedAt, wording }: Setting): Call[] {
@@ -130,8 +133,11 @@ function waitNotes({ turn, waitIn }: Care, wording: Wording): string[] {
 }
 
 /** What becomes of the food once the work or the check that is being called is over. */
-function afterwards({ turn, waitIn }: Care, wording: Wording): string[] {
+function afterwards({ turn, next, waitIn }: Care, wording: Wording): string[] {
   const { stage } = turn;
+  if (waitIn && PEELING_POTATOES.test(stage.label) && next?.onHob && !next.hands) {
+    return [`Then keep in cold water until ${wording.clock(turn.wantedAt)}`];
+  }
   const takeOff = isOnHeat(stage) && waitMin(turn) > 1 && waitIn !== 'hot';
   const steps = [
     ...(takeOff ? [`take ${offTheHeat(stage)}`] : []),

@@ -1,19 +1,16 @@
 import { totalSec } from '../stages/totalSec';
-import { changeDish, courseOffsets, SLIGHT_CHANGE_C, type Dish, type Menu } from './menu';
-import { ovenGapSec, SHARED_OVEN_C } from './planner/rules';
-import { hasMeat, isDeep, isDelicate, isForgiving } from './temperament';
+import { changeDish, courseOffsets, type Dish, type Menu } from './menu';
+import { ovenMends } from './ovenMends';
+import { ovenGapSec } from './planner/rules';
 import { turnsOf, type Timetable, type Turn } from './timetable';
 import { busyDuringWait, waitsLong } from './waiting';
 
-const MOST_COOLER_C = 40;
-const MOST_COOLER_FOR_VEGETABLES_C = 50;
-const MOST_HOTTER_C = 40;
 const MOST_PUDDING_DELAY_MIN = 30;
 const EARLIER_STARTER_MIN = [10, 20];
 
 /** A change to this meal that may shorten a wait. `guests` are as they would be after it. */
 export type Mend = { menu: Menu } & (
-  | { kind: 'sameHeat'; guests: Dish[]; host: Dish; ovenC: number }
+  | { kind: 'sameHeat'; guests: Dish[]; host: Dish | undefined; ovenC: number }
   | { kind: 'ovenAsFound'; guests: Dish[] }
   | { kind: 'laterPudding'; minutes: number }
   | { kind: 'earlierStarter'; minutes: number }
@@ -27,88 +24,12 @@ export function mendsFor(timetable: Timetable): Mend[] {
   const waiting = turns.filter(waitsLong).map(({ dish }) => dish);
   if (waiting.length === 0) return [];
 
-  const baking = turns
-    .filter(({ stage }) => stage.ovenC !== null && !stage.grill)
-    .sort((a, b) => forPudding(a) - forPudding(b) || b.stage.durationSec - a.stage.durationSec);
-  // Cooler and longer comes first, as it is the less likely to spoil anything.
-  const hosts = firstOfEach(baking, heatOf).sort((a, b) => heatOf(a) - heatOf(b));
-  const onlyPudding = waiting.every(({ course }) => course === 'pudding');
-  // Meat and fish are never moved for a pudding's sake.
-  const movableTo = (host: Turn): Turn[] =>
-    onlyPudding || host.dish.course === 'pudding'
-      ? baking.filter(({ dish }) => isForgiving(dish))
-      : baking;
-  const joinings = hosts.map((host) => waysToJoin(menu, host, movableTo(host)));
   return [
-    ...ovenAsFound(menu, baking),
-    ...joinings.flatMap((ways) => ways.slice(0, 1)),
     ...waiting.flatMap((dish) => laterPudding(menu, dish, turns)),
     ...earlierStarter(menu, waiting),
-    ...joinings.flatMap((ways) => ways.slice(1)),
+    ...ovenMends(menu, turns, waiting),
     ...helper(menu, turns),
   ];
-}
-
-const heatOf = ({ stage }: Turn): number => stage.ovenC ?? 0;
-const forPudding = ({ dish }: Turn): number => Number(dish.course === 'pudding');
-const apartC = (a: Turn, b: Turn): number => Math.abs(heatOf(a) - heatOf(b));
-const clash = (a: Turn, b: Turn): boolean => a.dish !== b.dish && apartC(a, b) > SHARED_OVEN_C;
-
-const isSlight = (guest: Turn, host: Turn): boolean =>
-  isForgiving(guest.dish) && apartC(guest, host) <= SLIGHT_CHANGE_C;
-
-function firstOfEach(turns: Turn[], key: (turn: Turn) => unknown): Turn[] {
-  return turns.filter((turn) => turn === turns.find((other) => key(other) === key(turn)));
-}
-
-function withGuests(menu: Menu, guests: Dish[]): Menu {
-  return guests.reduce((changed, guest) => changeDish(changed, guest.id, guest), menu);
-}
-
-function mayJoin(guest: Turn, host: Turn): boolean {
-  const { dish } = guest;
-  return !dish.ovenChange && apartC(guest, host) <= leewayC(dish, heatOf(host) < heatOf(guest));
-}
-
-/** Meat is never hurried, and delicate baking is left be. */
-function leewayC(dish: Dish, isCooler: boolean): number {
-  if (hasMeat(dish)) return isCooler ? MOST_COOLER_C : 0;
-  if (isDelicate(dish)) return 0;
-  if (!isCooler) return isDeep(dish) ? SLIGHT_CHANGE_C : MOST_HOTTER_C;
-  return isForgiving(dish) && !isDeep(dish) ? MOST_COOLER_FOR_VEGETABLES_C : MOST_COOLER_C;
-}
-
-/** The turns' dishes all together, then each alone. */
-function partiesOf(turns: Turn[]): Turn[][] {
-  const all = firstOfEach(turns, ({ dish }) => dish);
-  return [...(all.length > 1 ? [all] : []), ...all.map((one) => [one])];
-}
-
-/** Cooks other dishes at the host's temperature. */
-function waysToJoin(menu: Menu, host: Turn, baking: Turn[]): Mend[] {
-  const able = baking.filter((turn) => clash(turn, host) && mayJoin(turn, host));
-  const ovenC = heatOf(host);
-  return partiesOf(able).map((party) => {
-    const guests = party.map((turn) => ({
-      ...turn.dish,
-      ovenChange: { fromC: heatOf(turn), toC: ovenC },
-      takesOvenAsFound: false,
-    }));
-    return { kind: 'sameHeat', guests, host: host.dish, ovenC, menu: withGuests(menu, guests) };
-  });
-}
-
-/** Potatoes go in beside the beef, and stay in when the oven is turned up for the Yorkshires. */
-function ovenAsFound(menu: Menu, baking: Turn[]): Mend[] {
-  const able = baking
-    .filter(({ dish }) => !dish.takesOvenAsFound && !dish.ovenChange && dish.course !== 'pudding')
-    .filter((guest) => baking.some((host) => clash(guest, host) && isSlight(guest, host)));
-  const guests = firstOfEach(able, ({ dish }) => dish).map(({ dish }) => ({
-    ...dish,
-    takesOvenAsFound: true,
-  }));
-  if (guests.length === 0) return [];
-  return [{ kind: 'ovenAsFound', guests, menu: withGuests(menu, guests) }];
 }
 
 /** Just late enough to bake once the main course is out of the oven, or else as late as is decent. */

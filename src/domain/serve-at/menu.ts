@@ -46,7 +46,7 @@ export interface Menu {
   puddingAfterMin: number;
 }
 
-export const EMPTY_MENU: Menu = { dishes: [], starterBeforeMin: 30, puddingAfterMin: 40 };
+export const EMPTY_MENU: Menu = { dishes: [], starterBeforeMin: 40, puddingAfterMin: 40 };
 
 /** The meal being put together. With no time, it is served as soon as it can be. */
 export interface MealDraft {

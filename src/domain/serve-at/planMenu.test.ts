@@ -68,7 +68,9 @@ describe('the oven', () => {
     const lamb = aDish('Lamb', [['Roast 60 @180', { coreC: 63 }], 'Rest 30']);
     const roots = aDish('Roots', ['Roast 60 @200'], { takesOvenAsFound: true });
     const all = lines(plan([lamb, roots, aDish('Tart', ['Bake 30 @190']), yorkshires]));
-    expect(all.filter((line) => line.includes('oven up'))).toEqual(['18:34 Turn the oven up to 220 °C']);
+    expect(all.filter((line) => line.includes('oven up'))).toEqual([
+      '18:34 Turn the oven up to 220 °C',
+    ]);
   });
 
   test('is not shared with the grill', () => {
@@ -137,9 +139,17 @@ describe('courses and waiting', () => {
   });
 
   test('a salad is made before the pans go on, where there is no quiet moment after', () => {
-    const pasta = aDish('Pasta', [['Fry 15 hands', { onHob: true }], 'Simmer 8', 'Boil 8', 'Drain 2 hands']);
+    const pasta = aDish('Pasta', [
+      ['Fry 15 hands', { onHob: true }],
+      'Simmer 8',
+      'Boil 8',
+      'Drain 2 hands',
+    ]);
     const salad = aDish('Salad', ['Chop 11 hands hold120', 'Dress 2 hands'], { serving: 'atOnce' });
-    expect(lines(plan([pasta, salad])).slice(0, 2)).toEqual(['18:14 Salad: Chop', '18:25 Pasta: Fry']);
+    expect(lines(plan([pasta, salad])).slice(0, 2)).toEqual([
+      '18:14 Salad: Chop',
+      '18:25 Pasta: Fry',
+    ]);
   });
 
   test('a cake is iced ahead, however quick the icing', () => {

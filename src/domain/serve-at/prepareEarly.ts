@@ -25,14 +25,18 @@ export function prepareEarly(timetable: Timetable): Timetable {
     const length = turn.end - turn.start;
     const earliest = earliestStart(turn, others);
     const fits = (at: number): boolean =>
-      earliest <= at && at < turn.start && at + length <= sitDownAt && isQuiet(others, at, at + length);
+      earliest <= at &&
+      at < turn.start &&
+      at + length <= sitDownAt &&
+      isQuiet(others, at, at + length);
     const chances = [...dialTimes, ...others.flatMap(timesInKitchen)].filter(
       (at) => at >= freeFrom && fits(at),
     );
     // With no quiet stretch to be had, coming in earlier is better than chopping between the pans.
     const isRushed = turn.end > sitDownAt - RUSH_MS && !isQuiet(others, turn.start, turn.end);
     const justBefore = others.map(({ start }) => start - length).filter(fits);
-    if (isRushed && chances.length === 0 && justBefore.length > 0) chances.push(Math.max(...justBefore));
+    if (isRushed && chances.length === 0 && justBefore.length > 0)
+      chances.push(Math.max(...justBefore));
 
     turn.start = Math.min(turn.start, ...chances);
     turn.end = turn.start + length;

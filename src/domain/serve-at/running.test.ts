@@ -185,8 +185,8 @@ test('a delay after a course has been served moves only the courses to come', ()
       (at) => (at - serveAt) / MIN,
     );
 
-  expect(minutesAfterDelayAt(serveAt - 25 * MIN)).toEqual([-30, 10, 50]);
-  expect(minutesAfterDelayAt(serveAt + 2 * MIN)).toEqual([-30, 0, 50]);
+  expect(minutesAfterDelayAt(serveAt - 25 * MIN)).toEqual([-40, 10, 50]);
+  expect(minutesAfterDelayAt(serveAt + 2 * MIN)).toEqual([-40, 0, 50]);
 });
 
 const anyDish = fc.record({

@@ -1,5 +1,5 @@
-import { mainPart } from '../stages/title';
 import { oncePer } from '../basics/oncePer';
+import { mainPart } from '../stages/title';
 import { totalSec } from '../stages/totalSec';
 import { anyWord, hours, minutes } from '../stages/words';
 import type { Dish } from './menu';
@@ -17,6 +17,7 @@ interface Waiting {
 /** How each kind of dish takes to waiting once it is finished. */
 const WAITING = {
   atOnce: { weight: 500, patienceMin: 8, mostMinHot: 60 },
+  friedMeat: { weight: 200, patienceMin: 20, mostMinHot: 60 },
   keepsWarm: { weight: 100, patienceMin: 20, mostMinHot: 60 },
   holdsItsHeat: { weight: 50, patienceMin: 30, mostMinHot: 75 },
   pot: { weight: 40, patienceMin: 45, mostMinHot: 90 },
@@ -99,9 +100,15 @@ function isRested({ stages }: Dish): boolean {
   );
 }
 
+/** Meat from a pan or the grill is thin, and soon dries out. */
+function isFriedMeat({ stages }: Dish): boolean {
+  return stages.some(({ coreC, hands, grill }) => coreC && (hands || grill));
+}
+
 export const waitingOf = oncePer((dish: Dish): Waiting => {
   if (dish.serving !== 'keepsWarm') return WAITING[dish.serving];
   if (warmsThrough(dish)) return WAITING.warmsThrough;
   if (isPot(dish) || isSlowCooked(dish)) return WAITING.pot;
-  return isRested(dish) || isDeep(dish) ? WAITING.holdsItsHeat : WAITING.keepsWarm;
+  if (isRested(dish) || isDeep(dish)) return WAITING.holdsItsHeat;
+  return isFriedMeat(dish) ? WAITING.friedMeat : WAITING.keepsWarm;
 });

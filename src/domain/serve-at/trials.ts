@@ -20,7 +20,7 @@ interface Waits {
   harm: number;
   /** The same for what is baked ahead and warmed through. */
   ahead: number;
-  /** All the time for which hot food stands about, finished or rested. */
+  /** All the time for which hot food other than pudding stands about, finished or rested. */
   idle: number;
 }
 
@@ -45,9 +45,11 @@ export function tryMends(timetable: Timetable, waiting: Turn[], ovens: number): 
   return trials.sort(
     (a, b) =>
       lastResort(a.mend) - lastResort(b.mend) ||
-      byHarm(a.waits, b.waits) ||
+      a.waits.harm - b.waits.harm ||
       a.waits.idle - b.waits.idle ||
-      roughness(a.mend) - roughness(b.mend),
+      roughness(a.mend) - roughness(b.mend) ||
+      a.waits.ahead - b.waits.ahead ||
+      guestCount(a.mend) - guestCount(b.mend),
   );
 }
 
@@ -60,12 +62,15 @@ function halvesWait(lanes: Turn[][], finished: Turn): boolean {
 /** The cook may well be alone. */
 const lastResort = ({ kind }: Mend): number => Number(kind === 'helper');
 
-/** The fewer degrees moved the better, and to one temperature, since times are then put right. */
+/** Two small changes are better than a large one, and any is better than times left as they were. */
 function roughness(mend: Mend): number {
   if (mend.kind === 'ovenAsFound') return Number.MAX_SAFE_INTEGER;
   if (mend.kind !== 'sameHeat') return 0;
-  return sumOf(mend.guests, ({ ovenChange }) => Math.abs(mend.ovenC - (ovenChange?.fromC ?? 0)));
+  const savoury = mend.guests.filter(({ course }) => course !== 'pudding');
+  return sumOf(savoury, ({ ovenChange }) => (mend.ovenC - (ovenChange?.fromC ?? 0)) ** 2);
 }
+
+const guestCount = (mend: Mend): number => ('guests' in mend ? mend.guests.length : 0);
 
 function waitsOf(lanes: Turn[][]): Waits {
   const standing = lanes
@@ -73,6 +78,7 @@ function waitsOf(lanes: Turn[][]): Waits {
     .filter(
       ({ dish, stage, finishes }) => dish.serving !== 'cold' && (finishes || stage.standsOut),
     );
+  const savoury = standing.filter(({ dish }) => dish.course !== 'pudding');
   const ahead = sumOf(standing.filter(isMadeAhead), excessMin);
-  return { harm: sumOf(standing, excessMin) - ahead, ahead, idle: sumOf(standing, waitMin) };
+  return { harm: sumOf(standing, excessMin) - ahead, ahead, idle: sumOf(savoury, waitMin) };
 }

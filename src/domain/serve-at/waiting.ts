@@ -10,6 +10,9 @@ const SHORT_WAIT_MIN = 15;
 /** Perishable food may not stand out for two hours. The rest of those is left for working on it. */
 const MOST_MIN_OUT = 90;
 
+/** Cooked food is not sent to the fridge for the sake of its last few minutes. */
+const MOST_MIN_OUT_UNTIL_SERVED = 110;
+
 /** Raw food that may not stand out for all of its time does so for this long at the end. */
 const TAKING_OFF_THE_CHILL_MIN = 60;
 
@@ -67,8 +70,8 @@ export interface Care {
 export function careOf(lane: Turn[]): Care[] {
   const lastCooking = lane.map(({ stage }) => isOnHeat(stage)).lastIndexOf(true);
   let minutesOut = 0;
-  const mayStandOut = ({ dish }: Turn, minutes: number): boolean => {
-    if (dish.perishables.length > 0 && minutesOut + minutes > MOST_MIN_OUT) return false;
+  const mayStandOut = ({ dish }: Turn, minutes: number, mostMin: number): boolean => {
+    if (dish.perishables.length > 0 && minutesOut + minutes > mostMin) return false;
     minutesOut += minutes;
     return true;
   };
@@ -77,8 +80,10 @@ export function careOf(lane: Turn[]): Care[] {
     const { stage, dish } = turn;
     const before = lane[index - 1];
     if (stage.ovenC !== null || stage.coreC) minutesOut = 0;
-    const tooLong = stage.standsOut && !mayStandOut(turn, stage.durationSec / 60);
-    const out = tooLong ? partOut(stage, before?.stage, MOST_MIN_OUT - minutesOut) : null;
+    const tooLong = stage.standsOut && !mayStandOut(turn, stage.durationSec / 60, MOST_MIN_OUT);
+    const out = tooLong
+      ? partOut(stage, before?.stage, Math.max(0, MOST_MIN_OUT - minutesOut))
+      : null;
     minutesOut += out?.minutes ?? 0;
 
     const minutes = waitMin(turn);
@@ -87,7 +92,8 @@ export function careOf(lane: Turn[]): Care[] {
     let waitIn: WaitingPlace | null = null;
     if (minutes > SHORT_WAIT_MIN) waitIn = staysHot ? 'hot' : coolPlace(turn);
     const isOut = minutes > 0 && (waitIn === null || waitIn === 'covered');
-    if (isOut && !mayStandOut(turn, minutes)) waitIn = staysHot ? 'hot' : 'fridge';
+    const mostMin = index < lastCooking ? MOST_MIN_OUT : MOST_MIN_OUT_UNTIL_SERVED;
+    if (isOut && !mayStandOut(turn, minutes, mostMin)) waitIn = staysHot ? 'hot' : 'fridge';
 
     const reheat = turn.finishes && isServedHot(dish) && waitIn !== null && waitIn !== 'hot';
     const leavesOven = !!stage.standsOut && !!before?.stage.ovenC && waitMin(before) === 0;

@@ -115,7 +115,10 @@ function Lane({ name, summary, remark, warning, onPress, children }: LaneProps):
   const spoken = [name, summary, remark, warning].filter(Boolean).join(', ');
   const content = (
     <>
-      <Row wrap={!!(warning ?? remark) && width / fontScale < ROOM_FOR_A_REMARK} style={styles.name}>
+      <Row
+        wrap={!!(warning ?? remark) && width / fontScale < ROOM_FOR_A_REMARK}
+        style={styles.name}
+      >
         <Text variant="title" numberOfLines={1} style={styles.nameText}>
           {name}
         </Text>
