@@ -2,7 +2,7 @@ import { aisleFor } from '../aisles/aisleFor';
 import { isLoneAmount, proseScore } from '../import/lineKinds';
 import { startsWithAmount, withoutBullet, withoutStepNumber } from '../import/lines';
 import { sectionNamed } from '../import/sections';
-import { chain, drop, lineOf, typeSize } from './geometry';
+import { chain, drop, lineOf, linesNear, typeSize, type LinesNear } from './geometry';
 import { mend } from './mend';
 import { runsOf, SAME_ROW_EM } from './placeWords';
 import type { Line, ScannedWord, Word } from './types';
@@ -52,10 +52,8 @@ function isText({ text, words }: Line): boolean {
 }
 
 /** The lines around a gap show whether it is a wide space or the gutter between two columns. */
-function isGutter(left: Line, right: Line, pieces: Line[], em: number): boolean {
-  const nearby = pieces.filter(
-    (piece) => piece !== right && Math.abs(piece.middle - right.middle) < NEARBY_EM * em,
-  );
+function isGutter(left: Line, right: Line, near: LinesNear, em: number): boolean {
+  const nearby = near(right, NEARBY_EM * em);
   const aligned = nearby.filter(
     (piece) => piece !== left && Math.abs(piece.left - right.left) < DEEPEST_INDENT_EM * em,
   );
@@ -65,13 +63,14 @@ function isGutter(left: Line, right: Line, pieces: Line[], em: number): boolean 
 
 function joinPieces(pieces: Line[]): Line[] {
   const bodyEm = typeSize(pieces);
+  const near = linesNear(pieces);
   const rows = chain(pieces, (left, right) => {
     const em = Math.max(bodyEm, Math.min(left.em, right.em));
     const gap = (right.left - left.right) / em;
     if (gap < -1 || Math.abs(drop(left, right)) > SAME_ROW_EM * em) return null;
     if (isBullet(left.text)) return gap < WIDEST_GAP_EM ? gap : null;
     if (leadsIn(left) && !startsWithAmount(right.text)) return gap;
-    return gap < WIDEST_GAP_EM && !isGutter(left, right, pieces, em) ? gap : null;
+    return gap < WIDEST_GAP_EM && !isGutter(left, right, near, em) ? gap : null;
   });
   return rows.map((row) => lineOf(row.flatMap((piece) => piece.words)));
 }

@@ -65,6 +65,20 @@ const FURTHEST_GAP_EM = 9;
 /** More legible words than fit in two rows across a photo. It keeps the search linear. */
 const MOST_ON_ONE_LEVEL = 150;
 
+/** The other lines whose middles are less than `reach` above or below a line's. */
+export type LinesNear = (line: Line, reach: number) => Line[];
+
+export function linesNear(lines: Line[]): LinesNear {
+  const downwards = [...lines].sort((a, b) => a.middle - b.middle);
+  const places = new Map(downwards.map((line, place) => [line, place]));
+  return (line, reach) => {
+    const place = places.get(line) ?? 0;
+    return downwards
+      .slice(Math.max(0, place - MOST_ON_ONE_LEVEL), place + MOST_ON_ONE_LEVEL)
+      .filter((other) => other !== line && Math.abs(other.middle - line.middle) < reach);
+  };
+}
+
 /** The pairs, left one first, that are near enough to be neighbours in a row. */
 function nearPairs<Item extends Placed>(items: Item[]): [Item, Item][] {
   const pairs: [Item, Item][] = [];

@@ -1,3 +1,4 @@
+import { groupBy } from '../basics/arrays';
 import { cleanDraft } from '../import/cleanDraft';
 import { takeFacts } from '../import/factLines';
 import { endsSentence, isCommand } from '../import/lineKinds';
@@ -60,10 +61,12 @@ function rowOf(paragraph: Paragraph): Row {
   };
 }
 
-/** The text reader may have trimmed a row, split it or joined it to another. */
-function sourceOf(text: string, rows: Row[]): Row | undefined {
-  const overlaps = (row: Row): boolean => row.text.includes(text) || text.includes(row.text);
-  return rows.find((row) => row.text === text) ?? rows.find((row) => row.doubt && overlaps(row));
+/** Finds the row behind a text. The text reader may have trimmed it, split it or joined it to another. */
+function sourcesIn(rows: Row[]): (text: string) => Row | undefined {
+  const byText = groupBy(rows, (row) => row.text);
+  const doubted = rows.filter((row) => row.doubt).slice(0, RECIPE_LIMITS.ingredients + RECIPE_LIMITS.steps);
+  return (text) =>
+    byText.get(text)?.[0] ?? doubted.find((row) => row.text.includes(text) || text.includes(row.text));
 }
 
 /** Reads the words found in one or more photos, in order, as one recipe. Null if they hold none. */
@@ -75,21 +78,22 @@ export function readScan(photos: ScannedWord[][]): RecipeDraft | null {
     .map(rowOf);
 
   // The editor cannot mark servings or times, so doubtful ones are left for the cook to fill in.
-  const unsure = rows.filter((row) => row.doubt && statesFact(row.text));
+  const unsure = new Set(rows.filter((row) => row.doubt && statesFact(row.text)));
   const { facts, unplaced, rest } = takeFacts(
-    rows.filter((row) => !unsure.includes(row)).map((row) => row.text),
+    rows.filter((row) => !unsure.has(row)).map((row) => row.text),
   );
   const { ingredients, steps, notes } = readBody(rest);
   if (steps.length === 0 && !ingredients.some((row) => /\p{N}/u.test(row.rawText))) return null;
 
+  const sourceOf = sourcesIn(rows);
   return cleanDraft({
     title: withoutShouting(title?.text ?? ''),
     ingredients: ingredients.map((row) => {
-      const source = sourceOf(row.rawText, rows);
+      const source = sourceOf(row.rawText);
       return { ...row, doubt: source?.doubt ?? source?.countDoubt };
     }),
-    steps: steps.map((row) => ({ ...row, doubt: sourceOf(row.text, rows)?.doubt })),
+    steps: steps.map((row) => ({ ...row, doubt: sourceOf(row.text)?.doubt })),
     ...facts,
-    notes: [...notes, ...unplaced, ...unsure.map((row) => `${row.text} (hard to read)`)].join('\n'),
+    notes: [...notes, ...unplaced, ...Array.from(unsure, (row) => `${row.text} (hard to read)`)].join('\n'),
   });
 }

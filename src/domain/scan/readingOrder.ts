@@ -1,6 +1,6 @@
-import { leastBy } from '../basics/arrays';
+import { inBatches, leastBy } from '../basics/arrays';
 import { sectionNamed } from '../import/sections';
-import { DISPLAY_SIZE, drop, shareColumn, typeSize } from './geometry';
+import { DISPLAY_SIZE, drop, linesNear, shareColumn, typeSize, type LinesNear } from './geometry';
 import type { Line } from './types';
 
 /** A line, and the stretch of the page's width that it governs. */
@@ -8,6 +8,10 @@ interface Claim {
   line: Line;
   left: number;
   right: number;
+  /** The claims that are read after this one. */
+  followers: Claim[];
+  /** How many have still to be read before it. */
+  waitsFor: number;
 }
 
 /** Beyond this, no curve of the page changes which of two lines is the upper. */
@@ -23,7 +27,7 @@ function isAbove(upper: Line, lower: Line): boolean {
  * "Method" is as wide as the text that it heads, so it follows both columns of a list above it. The
  * lines of a title are as wide as each other, so that nothing comes between them.
  */
-function claimOf(line: Line, lines: Line[], bodyEm: number): Claim {
+function claimOf(line: Line, near: LinesNear, bodyEm: number): Claim {
   const around = { left: line.left - line.em, right: line.right + line.em };
   const isLabel = sectionNamed(line.text) !== null;
   const governs = (other: Line): boolean => {
@@ -32,11 +36,14 @@ function claimOf(line: Line, lines: Line[], bodyEm: number): Claim {
     const areDisplay = Math.min(line.em, other.em) > DISPLAY_SIZE * bodyEm;
     return areDisplay && Math.abs(drop(line, other)) < 2 * line.em;
   };
-  const governed = [line, ...lines.filter((other) => shareColumn(around, other) && governs(other))];
+  const nearby = near(line, (HEADING_REACH_EM + CLEARLY_APART_EM) * line.em);
+  const governed = [line, ...nearby.filter((other) => shareColumn(around, other) && governs(other))];
   return {
     line,
     left: Math.min(...governed.map((each) => each.left)),
     right: Math.max(...governed.map((each) => each.right)),
+    followers: [],
+    waitsFor: 0,
   };
 }
 
@@ -64,27 +71,38 @@ function leftOf(claim: Claim, outwards: Claim[]): Claim[] {
  * A line is read after those above it in its column, and after the columns to its left as far as a
  * line that spans both. The rules are Breuel's, from "High Performance Document Layout Analysis".
  */
-export function inReadingOrder(lines: Line[]): Line[] {
-  const bodyEm = typeSize(lines);
-  const claims = [...lines]
-    .sort((a, b) => a.middle - b.middle)
-    .map((line) => claimOf(line, lines, bodyEm));
-  const waiting = claims.map((claim, index) => ({
-    claim,
-    after: new Set([
+function inOrder(claims: Claim[]): Line[] {
+  claims.forEach((claim, index) => {
+    const earlier = [
       ...claims.filter((other) => overlap(claim, other) && isAbove(other.line, claim.line)),
       ...leftOf(claim, claims.slice(0, index).reverse()),
       ...leftOf(claim, claims.slice(index + 1)),
-    ]),
-  }));
+    ];
+    claim.waitsFor = earlier.length;
+    for (const { followers } of earlier) followers.push(claim);
+  });
 
+  const waiting = [...claims];
   const ordered: Line[] = [];
   while (waiting.length > 0) {
     // Where the rules contradict each other, the line that waits for the fewest goes first.
-    const next = leastBy(waiting, (each) => each.after.size);
+    const next = leastBy(waiting, (claim) => claim.waitsFor);
     waiting.splice(waiting.indexOf(next), 1);
-    for (const { after } of waiting) after.delete(next.claim);
-    ordered.push(next.claim.line);
+    for (const follower of next.followers) follower.waitsFor--;
+    ordered.push(next.line);
   }
   return ordered;
+}
+
+/** More than two pages of three columns hold. Each is compared with every other. */
+const MOST_LINES_AT_ONCE = 400;
+
+/** A photo with more lines than that is read in bands from the top, which keeps the time linear. */
+export function inReadingOrder(lines: Line[]): Line[] {
+  const bodyEm = typeSize(lines);
+  const near = linesNear(lines);
+  const claims = [...lines]
+    .sort((a, b) => a.middle - b.middle)
+    .map((line) => claimOf(line, near, bodyEm));
+  return inBatches(claims, MOST_LINES_AT_ONCE).flatMap(inOrder);
 }

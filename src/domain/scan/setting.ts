@@ -47,7 +47,8 @@ function hadRoom(before: Line, line: Line, block: Line[]): boolean {
   const firstWord = (line.words[0]?.right ?? line.right) - line.left;
   const width = (each: Line): number => each.right - each.left;
   // A much wider line is text that runs across the top or the foot of several columns.
-  const column = block.filter((each) => width(each) < MUCH_WIDER * median(block.map(width)));
+  const widest = MUCH_WIDER * median(block.map(width));
+  const column = block.filter((each) => width(each) < widest);
   const columnEdge = Math.max(
     line.right,
     before.left + NARROWEST_COLUMN_EM * line.em,
