@@ -1,5 +1,7 @@
-import { anyOf, WORD_END } from '../quantity/pattern';
-import { MEASURE_PATTERN } from '../quantity/units';
+import { DIGITS, either, END, marks, matches, notBefore, occursIn, series, SPACED, spelt, words } from '../quantity/grammar';
+import { LETTER } from '../quantity/pattern';
+import { tokenise } from '../quantity/tokens';
+import { ANY_MEASURE } from '../quantity/findAmounts';
 import { joinLines, startsWithAmount, withoutBullet, withoutStepNumber } from './lines';
 
 const KITCHEN_VERBS =
@@ -14,15 +16,21 @@ const KITCHEN_VERBS =
 /** Also foods or adjectives ("brown sugar"), so they count as verbs only before "the" and the like. */
 const VERBS_OR_FOODS = 'brown butter cream garnish roast toast top warm'.split(' ');
 
-const VERB = `(?:${anyOf(KITCHEN_VERBS)}(?! of )|${anyOf(VERBS_OR_FOODS)} (?:the|a|with|for|together|until))${WORD_END}`;
-const LEAD_IN =
-  '(?:(?:then|now|next|first|just|finally|meanwhile|\\p{L}{3,12}ly),? |(?:in|on|using|with|when|once|while|after|to) [^,]{1,60}, )?';
-const COMMAND = new RegExp(`(?:^|[.!:] )${LEAD_IN}${VERB}`, 'iu');
+const VERB = either(
+  series(words(KITCHEN_VERBS), notBefore('of', SPACED)),
+  series(words(VERBS_OR_FOODS), 'the, a, with, for, together, until'),
+);
+const LEAD_IN = either(
+  spelt(`(?:then|now|next|first|just|meanwhile|${LETTER}{3,12}ly),? `),
+  spelt('(?:in|on|using|with|when|once|while|after|to) [^,]{1,60}, '),
+);
+const COMMAND = either(VERB, series(LEAD_IN, VERB));
+const LATER_COMMAND = series(marks('.!:'), SPACED, COMMAND);
 
-const AMOUNT = '[\\d¼-¾⅐-⅞][\\d¼-¾⅐-⅞ .,/⁄–-]{0,12}';
-const MEASURED = new RegExp(`^${AMOUNT}${MEASURE_PATTERN}${WORD_END}`, 'iu');
-const LONE_AMOUNT = new RegExp(`^${AMOUNT}(?:${MEASURE_PATTERN}|\\p{L}{1,4}\\.)?$`, 'iu');
-const MEASURED_ANYWHERE = new RegExp(`\\p{N} ?${MEASURE_PATTERN}${WORD_END}`, 'iu');
+const AMOUNT = spelt('[\\d¼-¾⅐-⅞][\\d¼-¾⅐-⅞ .,/⁄–-]{0,12}');
+const MEASURED = series(AMOUNT, ANY_MEASURE);
+const LONE_AMOUNT = series(AMOUNT, either(END, series(ANY_MEASURE, END), spelt(`${LETTER}{1,4}\\.$`)));
+const MEASURED_ANYWHERE = series(DIGITS, ANY_MEASURE);
 /** "180 for 50 mins". */
 const OVEN_SHORTHAND = /^\d{3} ?°? ?[CF]?(?: fan| degrees)? for \d/i;
 const KITCHEN_WORD =
@@ -31,14 +39,15 @@ const KITCHEN_WORD =
 /** Tells a recipe from other things with a list and steps, by a kitchen's measures or its words. */
 export function soundsLikeCooking(ingredients: string[], steps: string[]): boolean {
   return (
-    ingredients.some((line) => MEASURED_ANYWHERE.test(line)) ||
+    ingredients.some((line) => occursIn(MEASURED_ANYWHERE, tokenise(line))) ||
     steps.some((line) => KITCHEN_WORD.test(line))
   );
 }
 
 /** Tells the cook to do something, in English: "Whisk the eggs", "In a bowl, mix…". */
 export function isCommand(line: string): boolean {
-  return COMMAND.test(line);
+  const first = tokenise(line);
+  return matches(COMMAND, first) || occursIn(LATER_COMMAND, first);
 }
 
 export function endsSentence(line: string): boolean {
@@ -47,12 +56,12 @@ export function endsSentence(line: string): boolean {
 
 /** "2" or "200 g" with no food after it. */
 export function isLoneAmount(line: string): boolean {
-  return LONE_AMOUNT.test(line);
+  return matches(LONE_AMOUNT, tokenise(line));
 }
 
 /** Starts with an amount and a kitchen's measure: "200 g flour". */
 export function isMeasured(line: string): boolean {
-  return MEASURED.test(line);
+  return matches(MEASURED, tokenise(line));
 }
 
 export function isNumbered(line: string): boolean {

@@ -59,7 +59,7 @@ const OTHER = either(
   marks('%°º˚'),
 );
 
-const MEASURE = words(MEASURE_WORDS);
+export const ANY_MEASURE = words(MEASURE_WORDS);
 /** "3 T-bone steaks", "1 l'oignon". */
 const ONLY_LIKE_A_MEASURE = series(
   either(series('t, c', HYPHEN), series('t, c, l', JOINED, marks("'’"))),
@@ -112,7 +112,7 @@ function readSingle(number: Token): FoundAmount | null {
   if (afterOther) return toAmount(number, afterOther, 'other');
 
   const measure = match(DASH, next) ?? next;
-  const after = match(MEASURE, measure);
+  const after = match(ANY_MEASURE, measure);
   if (!after || matches(ONLY_LIKE_A_MEASURE, measure)) return toAmount(number, next, 'food');
   const spelling = textBetween(measure, after);
   const found = toAmount(number, match(PLURAL_MARK, after) ?? after, 'food', readUnit(spelling));

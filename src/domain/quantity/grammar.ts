@@ -58,6 +58,10 @@ export function seek(wanted: Rule, from: Token, limit?: Token): Token {
   return token;
 }
 
+export function occursIn(wanted: Rule, first: Token): boolean {
+  return seek(wanted, first).kind !== 'end';
+}
+
 /** The first token from which the rule takes everything up to `limit`, or null. */
 export function seekEnding(wanted: Rule, from: Token, limit: Token): Token | null {
   for (let token = from; token.start < limit.start; token = token.next) {
