@@ -1,4 +1,16 @@
-import { DIGITS, either, END, marks, matches, notBefore, occursIn, series, SPACED, spelt, words } from '../quantity/grammar';
+import {
+  DIGITS,
+  either,
+  END,
+  marks,
+  matches,
+  notBefore,
+  occursIn,
+  series,
+  SPACED,
+  spelt,
+  words,
+} from '../quantity/grammar';
 import { LETTER } from '../quantity/pattern';
 import { tokenise } from '../quantity/tokens';
 import { ANY_MEASURE } from '../quantity/findAmounts';
@@ -29,7 +41,10 @@ const LATER_COMMAND = series(marks('.!:'), SPACED, COMMAND);
 
 const AMOUNT = spelt('[\\d¼-¾⅐-⅞][\\d¼-¾⅐-⅞ .,/⁄–-]{0,12}');
 const MEASURED = series(AMOUNT, ANY_MEASURE);
-const LONE_AMOUNT = series(AMOUNT, either(END, series(ANY_MEASURE, END), spelt(`${LETTER}{1,4}\\.$`)));
+const LONE_AMOUNT = series(
+  AMOUNT,
+  either(END, series(ANY_MEASURE, END), spelt(`${LETTER}{1,4}\\.$`)),
+);
 const MEASURED_ANYWHERE = series(DIGITS, ANY_MEASURE);
 /** "180 for 50 mins". */
 const OVEN_SHORTHAND = /^\d{3} ?°? ?[CF]?(?: fan| degrees)? for \d/i;

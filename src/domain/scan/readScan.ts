@@ -64,9 +64,12 @@ function rowOf(paragraph: Paragraph): Row {
 /** Finds the row behind a text. The text reader may have trimmed it, split it or joined it to another. */
 function sourcesIn(rows: Row[]): (text: string) => Row | undefined {
   const byText = groupBy(rows, (row) => row.text);
-  const doubted = rows.filter((row) => row.doubt).slice(0, RECIPE_LIMITS.ingredients + RECIPE_LIMITS.steps);
+  const doubted = rows
+    .filter((row) => row.doubt)
+    .slice(0, RECIPE_LIMITS.ingredients + RECIPE_LIMITS.steps);
   return (text) =>
-    byText.get(text)?.[0] ?? doubted.find((row) => row.text.includes(text) || text.includes(row.text));
+    byText.get(text)?.[0] ??
+    doubted.find((row) => row.text.includes(text) || text.includes(row.text));
 }
 
 /** Reads the words found in one or more photos, in order, as one recipe. Null if they hold none. */
@@ -94,6 +97,10 @@ export function readScan(photos: ScannedWord[][]): RecipeDraft | null {
     }),
     steps: steps.map((row) => ({ ...row, doubt: sourceOf(row.text)?.doubt })),
     ...facts,
-    notes: [...notes, ...unplaced, ...Array.from(unsure, (row) => `${row.text} (hard to read)`)].join('\n'),
+    notes: [
+      ...notes,
+      ...unplaced,
+      ...Array.from(unsure, (row) => `${row.text} (hard to read)`),
+    ].join('\n'),
   });
 }

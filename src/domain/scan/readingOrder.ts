@@ -37,7 +37,10 @@ function claimOf(line: Line, near: LinesNear, bodyEm: number): Claim {
     return areDisplay && Math.abs(drop(line, other)) < 2 * line.em;
   };
   const nearby = near(line, (HEADING_REACH_EM + CLEARLY_APART_EM) * line.em);
-  const governed = [line, ...nearby.filter((other) => shareColumn(around, other) && governs(other))];
+  const governed = [
+    line,
+    ...nearby.filter((other) => shareColumn(around, other) && governs(other)),
+  ];
   return {
     line,
     left: Math.min(...governed.map((each) => each.left)),

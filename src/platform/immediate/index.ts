@@ -1,0 +1,2 @@
+// React Native's own `setImmediate` is already a microtask.
+export {};
