@@ -44,6 +44,7 @@ const WAYS_TO_COOK = [
 const WORDS_AROUND_A_WAY =
   /\b(?:to|for|in|on|if|using|with|make|cook|cooking|bake|an?|the|it|them|top)\b|\W/g;
 const NAMES_A_METHOD = anyWord('method, instructions, directions, version, option');
+const COOKS = anyWord('cook, bake, roast, grill, broil, fry, simmer, boil, steam');
 const OPENING_PHRASE = /^(?:to|for) [^,]{1,40}(?=,)/;
 
 function isTip({ text, title }: Sentence): boolean {
@@ -97,6 +98,18 @@ function wayToCook(title: string): Way | undefined {
   );
 }
 
+/** "If grilling, …. If baking, …" may be all the cooking there is, and then the first is taken. */
+function withOneWayToCook(sentences: Sentence[], kept: Sentence[]): Sentence[] {
+  const isTimedCooking = ({ text }: Sentence): boolean =>
+    COOKS.test(text) && findDurations(text).length > 0;
+  if (kept.some(({ text }) => COOKS.test(text))) return kept;
+  const way = sentences.find(
+    (sentence) => sentence.text.startsWith('if ') && isTimedCooking(sentence),
+  );
+  const wanted = new Set([...kept, way]);
+  return way ? sentences.filter((sentence) => wanted.has(sentence)) : kept;
+}
+
 /** Leaves out tips, and every way of cooking the same thing but the first. */
 export function withoutAsides(sentences: Sentence[]): Sentence[] {
   const firstWays = new Map<string, RegExp>();
@@ -104,7 +117,7 @@ export function withoutAsides(sentences: Sentence[]): Sentence[] {
   let isForLater = false;
   let isServed = false;
   const chosen = sentences.map((sentence) => ({ ...sentence, text: firstChoice(sentence.text) }));
-  return chosen.filter((sentence, index) => {
+  const kept = chosen.filter((sentence, index) => {
     const { text, title, step } = sentence;
     const previous = sentences[index - 1];
     if (title !== previous?.title || step !== previous.step) {
@@ -118,4 +131,5 @@ export function withoutAsides(sentences: Sentence[]): Sentence[] {
     if (way && !firstWays.has(way.of) && !(isServed && !way.of)) firstWays.set(way.of, way.heat);
     return (!way || firstWays.get(way.of) === way.heat) && !isForLater && !isTip(sentence);
   });
+  return withOneWayToCook(chosen, kept);
 }

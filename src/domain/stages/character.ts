@@ -36,7 +36,7 @@ const WILL_NOT_WAIT = anyWord(
   'fried (?!rice)\\w+, grilled cheese, latkes, schnitzel, cacio e pepe$',
 );
 const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow');
-const COOLED_ONLY_TO_THICKEN = anyWord('soup, chowder, stew, curry');
+const HOT_POTS = anyWord('soup, chowder, stew, curry');
 const EATEN_COLD = anyWord(
   '(?<!warm .{0,30})salad, \\w*slaw, cookies?$, snickerdoodles, shortbread, brownies, cupcakes, bars, crackers, meringues, panna cotta, posset, mousse, trifle, cheesecake',
   'ho?umm?o?us, baba ghanoush, guacamole, salsa$, pesto$, pate, relish, chutney, jam, pickles?, granola, poke, ceviche, gazpacho, devill?ed eggs, cold, chilled',
@@ -73,13 +73,15 @@ export function servingOf({ title, steps }: DishSource, spells: Spell[], course:
     .slice(-2)
     .map(({ text }) => text)
     .join(' ');
-  const telling = COOLED_ONLY_TO_THICKEN.test(dish)
-    ? spells.filter(({ main }) => main.verb !== 'cool')
-    : spells;
+  // A soup is left to cool only so that it thickens.
+  const telling = HOT_POTS.test(dish) ? spells.filter(({ main }) => main.verb !== 'cool') : spells;
   const isColdByNature = EATEN_COLD.test(dish) || (course === 'pudding' && CAKE.test(dish));
   const isServedWarm =
     SERVED_WARM.test(ending) && spells.some(({ actions }) => actions.some(cooks));
-  if ((isColdByNature || !endsHot(telling)) && !isServedWarm) return 'cold';
+  const isBoiledUp =
+    HOT_POTS.test(dish) &&
+    spells.filter(({ method }) => method !== 'work').at(-1)?.method === 'heatUp';
+  if ((isColdByNature || !(isBoiledUp || endsHot(telling))) && !isServedWarm) return 'cold';
   if (WAITS_IN_ITS_DISH.test(dish)) return 'keepsWarm';
   const saysSo =
     /\b(?:serve|eat|enjoy) (?:\w+ ){0,2}(?:immediately|at once|straight ?away|right away)/i.test(

@@ -19,7 +19,7 @@ const ADVERBS =
   '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|hard|soft|meanwhile) ){0,2}';
 /** An opening phrase that lacks its comma: "in a large bowl whisk", "while it is baking make". */
 const OPENING =
-  '^(?:in|to|on|using|with|once|when|while)\\b[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|boiling|cooking|baking|cooks|bakes) ';
+  '^(?:in|to|on|using|with|once|when|while)\\b(?: an? \\w+,)?[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|boiling|cooking|baking|cooks|bakes) ';
 const STARTS_A_SENTENCE = endsWith(
   '^\\W*',
   '^(?:in|on|using|with|once|when|while|meanwhile|meantime|now|next|first|finally)\\b[^,]*, ',
@@ -60,7 +60,7 @@ const OBJECT_OR_PLACE =
 const SETS_DOWN =
   /^(?:sit|rest) (?:evenly|flat|against|snugly)|^(?:sit|stand|rest) (?:the|it|them|each|an?)\b[^,]*? (?:on|in|over)\b(?!(?:(?! and )[^,])*\bfor\b)/;
 /** Fried food is drained at leisure, as food in water cannot be. */
-const DRAINS_FAT = /^drain\b[^,]*\b(?:on|fat|grease|oil)\b/;
+const DRAINS_FAT = /^drain\b[^,]*\b(?:on|fat|grease|oil|beef|sausage|bacon)\b/;
 /** "Let", "leave" and their like only introduce the verb that follows. */
 const AUXILIARIES = anyWord('let, leave, allow, continue, keep, start');
 

@@ -91,7 +91,8 @@ export function withCooling(written: Action[]): Action[] {
     if (action.timed && action.method === 'rest') statedSec += action.seconds;
     if (!isGuessedCooling(action)) return action;
     const seconds = coolingSec(action, actions[index - 1]);
-    if (seconds >= IN_AIR_SEC) [bakedSec, heatedSec, hasCooled] = [0, 0, true];
+    if (seconds >= IN_AIR_SEC) [bakedSec, hasCooled] = [0, true];
+    if (seconds > QUICKLY_SEC) heatedSec = 0;
     return { ...action, seconds: Math.max(0, seconds - statedSec) };
   });
 }

@@ -16,7 +16,7 @@ export const FILLED = anyWord(
 );
 export const POTFULS = anyWord(
   'soup, stew, curry, chowder, bisque, dh?ah?l, ragu, jambalaya, gumbo, risotto, gravy, jam, porridge, oatmeal, polenta, sauce',
-  'tagine, bolognese, goulash, ^chill?i$',
+  'tagine, korma, vindaloo, stroganoff, ratatouille, bolognese, goulash, ^chill?i$',
 );
 export const PASTA = anyWord(
   'pasta, spaghetti(?! squash), linguine, tagliatelle, fettuccine, penne, rigatoni, macaroni, noodles, tortellini, ravioli, fusilli',

@@ -35,6 +35,7 @@ test('fish is checked only where its recipe uses a thermometer', () => {
 test.each([
   ['Fry the chicken for 6 minutes. Add the stock and simmer for 5 minutes.', 1],
   ['Fry the chicken for 9 minutes. Put the tortillas in the oven to heat.', 0],
+  ['Roast for 1 hour. Move the chicken to a plate, and simmer the juices for 5 minutes.', 0],
   ['Fry for 9 minutes. Rest for 5 minutes. Simmer the port for 12 minutes.', 0],
 ])('in “%s”, stage %i is checked', (steps, checked) => {
   expect(draft(steps, ['2 chicken breasts']).stages.findIndex(({ coreC }) => coreC)).toBe(checked);

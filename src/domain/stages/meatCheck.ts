@@ -5,7 +5,13 @@ import { isOnHeat, isOnHob } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
 /** Meat that is named in passing: "while the lamb rests", "chicken stock", "serve with the pork". */
-const IN_PASSING = /\bserve\b.*|^(?:while|as|once|when) [^,]*|\b\w+ (?:stock|broth|juices|fat)/g;
+const IN_PASSING = new RegExp(
+  anyWord(
+    'serve.*, ^(?:while|as|once|when) [^,]*, \\w+ (?:stock|broth|juices|fat)',
+    '^[^,]* to a (?:plate|platter|board)',
+  ),
+  'g',
+);
 
 const TAKES_IT_OUT = anyWord(
   '^(?:remove|transfer|lift|take)(?! (?:off )?(?:the )?(?:lid|foil|cover)), set aside',

@@ -97,6 +97,7 @@ test('a quarter of an hour a side leaves the hands free', () => {
 describe('stirring is cooking only while the pan is over its flame', () =>
   test.each([
     ['Put the milk in a saucepan over a low heat. Whisk until thick.', true],
+    ['Set the pan over a low heat and add the stock to make a gravy.', true],
     ['Fry the leeks. Add the beef and break it up for 6 minutes.', true],
     ['Simmer for 9 minutes. Take it off the heat and whisk for 3 minutes.', false],
     ['Melt the chocolate. Whisk the eggs and sugar for 5 minutes.', false],

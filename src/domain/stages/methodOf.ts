@@ -30,7 +30,7 @@ const BOILED = anyWord(
 const BROWNS = anyWord(
   'browned, to brown, golden, caramel, amber, translucent, fragrant, crispy?(?!-), (?:per|each) side, until (?:the )?onions?',
 );
-const BRINGS = opensWith('bring, heat, return, let, allow, cook until');
+const BRINGS = opensWith('bring, heat, return, let, allow, cook until, wait');
 const PUTS_ON_TO_BOIL = /^(?:put|place|set)\b.{0,60}\bto (?:bring to (?:a|the) )?boil\b/;
 const NAMES_ITS_FOOD =
   /^\w+ (?!(?:for|until|at|in|on|another|an?|about|covered|uncovered|it|them)\b)[a-z]/;
@@ -57,7 +57,7 @@ const BOILS_DOWN =
   /^reduce (?:it |the (?:sauce|liquid|stock|wine) )?(?:by (?:about )?(?:half|a third|two)|until|for)\b/;
 const STIRS = opensWith('stir, whisk, toss, mix, break, chop, move');
 const UNTIL_IT_COOKS =
-  /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|(?:heat|warm)ed)/;
+  /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|(?:heat|warm)ed)|\bto (?:thicken|(?:form|make) an? (?:\w+ )?(?:gravy|sauce|roux))/;
 const UNDISTURBED = anyWord('without (?:stirring|moving|touching), undisturbed');
 const FOR_A_PURPOSE = anyWord('until, to (?:get hot|heat|melt|brown|crisp|warm through)');
 const DRIES_OR_SETS = anyWord('steam[ -]dry, ^(?:let|leave|allow)(?: \\w+){0,3} set');

@@ -12,14 +12,14 @@ import { instructionsOf } from './meanwhile/instructions';
 import { withSideWork } from './meanwhile/sideWork';
 import { statedTime } from './statedTime';
 import { isWaiting } from './verbs';
-import { anyWord, opensWith } from './words';
+import { anyWord, hours, opensWith } from './words';
 
 const PREHEATING = opensWith(
   'pre-?heat, (?:let|allow|leave) (?:\\w+ ){0,3}pre-?heat, (?:heat|warm) (?:up )?(?:\\S+ ){0,2}(?<!dutch |the |in )(?:the )?(?:oven|grill|broiler), heat to \\d+\\w*',
 );
 /** Seeing to the equipment, or keeping food warm, holds up nothing. */
 const NO_PART_OF_THE_DISH = anyWord(
-  '^(?:chill(?:ing)?|place|put|freeze) [^,]{0,30}(?:beaters?|(?:machine|maker) bowl), ^soak [^,]{0,20}(?:skewers|mou?ld), ^(?:heat|warm) [^,]{0,12}(?:knife|plates)',
+  '^(?:(?:start by )?chill(?:ing)?|place|put|freeze) [^,]{0,30}(?:beaters?|(?:machine|maker) bowl), ^soak [^,]{0,20}(?:skewers|mou?ld), ^(?:heat|warm) [^,]{0,12}(?:knife|plates)',
   '^(?:let )?keep (?:\\w+ ){0,2}warm',
 );
 /** "You should fit four in a large skillet" moves no food into one. */
@@ -49,7 +49,7 @@ function toAction(
 
 /** A sauce that is made meanwhile and "left to cool" holds nothing up. */
 function takesTime({ seconds, meanwhile, method, timed }: Action): boolean {
-  return seconds > 0 && !(meanwhile && isWaiting(method) && !timed);
+  return seconds > 0 && !(meanwhile && isWaiting(method) && !timed && seconds <= hours(1));
 }
 
 /** Everything that the sentences tell the cook to do, in order. Preheating is left to the plan. */

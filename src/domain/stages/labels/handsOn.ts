@@ -19,7 +19,7 @@ const CUTS_UP = anyWord('carve, slice, shred, cut, decorate, blend, puree, mash'
 const TOUCHES = anyWord('add, melt, sprinkle, combine, mix');
 const BLENDS = anyWord('blend, puree, blitz, whizz?');
 const MIXES = /^(?:mix|whisk|beat|stir|combine|toss|cream|blend)\b(?! (?:in|through)\b)/;
-const QUOTE_ENDS = /[,.;:(!]| (?:until|using|so|about|then|that|with an?)\b| and ?$/;
+const QUOTE_ENDS = /[,.;:(!]| (?:until|using|so|about|then|that|with an?|for an?)\b| and ?$/;
 const MOST_ACTIONS = 40;
 
 const isMostly = ({ seconds }: Action, { spell }: Setting): boolean =>

@@ -22,7 +22,7 @@ const IN_PIECES = /(?:cookies|biscuits|rolls|buns|scones|crackers|naans?|doodles
 const does = ({ actions }: Spell, verbs: RegExp): boolean =>
   actions.some(({ verb }) => verbs.test(verb ?? ''));
 
-const MIXING = anyWord('mix, whisk, beat, stir, combine, fold, sift, cream, pulse, knead');
+const MIXING = anyWord('mix, whisk, beat, stir, combine, fold, sift, cream, pulse, knead, rub');
 const SHAPING = anyWord('roll, shape, form, scoop, cut, slice, divide, flatten, stretch');
 const COATING = anyWord('dredge, dip, coat');
 const SPREADING = anyWord('frost, apply, pipe, spread, decorate, spoon, drizzle');

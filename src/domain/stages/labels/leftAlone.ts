@@ -10,9 +10,10 @@ import { both, cookingVerb, type Setting, textOf, words } from './wording';
 
 const TENDS =
   /^(?:uncover|flip|baste|toss|shake|stir(?! in)|turn(?! (?:the )?(?:heat|oven|down|up|on|off|to)))\b/;
-const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(foil|lid|paper|parchment).*/;
+const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(?:\w+ and )?(foil|lid|paper|parchment).*/;
 const FILLS_A_CRUST =
-  /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit) (?:case|base))\b/;
+  /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit|cooled) (?:case|base))\b/;
+const OVEN_VERB = /^(?:bake|roast)\b|\b(?:bake|roast)$/;
 const SPELLS_AHEAD = 8;
 const COOKERS: [words: RegExp, verb: string][] = [
   [anyWord('slow[ -]?cook(?:er)?, crock[ -]?pot'), 'slow-cook'],
@@ -55,6 +56,8 @@ function tendingOf({ openers = [] }: Spell): string | undefined {
 function verbOf(setting: Setting): string {
   const { main, method } = setting.spell;
   const verb = cookingVerb(main, setting.names);
+  if (verb === 'cook' && method === 'bake')
+    return OVEN_VERB.exec(setting.said.at(-1) ?? '')?.[0] ?? verb;
   if (verb !== 'cook' || method !== 'appliance') return verb;
   if (main.text.includes('pressure')) return 'pressure-cook';
   const story = textOf({ actions: [main, ...leadUp(main, setting)] });
@@ -68,14 +71,16 @@ function partOf({ main }: Spell, kind: RegExp): string | undefined {
 }
 
 /** A crust is baked alone where the recipe comes back to fill it. */
-function emptyCrust({ earlier, later }: Setting): string | undefined {
+function emptyCrust({ spell, earlier, later }: Setting): string | undefined {
+  if (spell.main.sentence.text.includes('blind')) return 'the pastry';
   const isFilledLater = FILLS_A_CRUST.test(later.slice(0, SPELLS_AHEAD).map(textOf).join(' '));
   if (!isFilledLater || earlier.some(({ method }) => method === 'bake')) return undefined;
   return earlier.map(textOf).join(' ').includes('pastry') ? 'the pastry' : 'the crust';
 }
 
 function foodInTheOven(setting: Setting): string | undefined {
-  const { spell, names } = setting;
+  const { spell, later, names } = setting;
+  const isOnlyCooking = !spell.meanwhile && !later.some(({ method }) => method === 'fry');
   const isBatter = lastNamed(spell.main, setting, { kind: /batter/, stepsBack: 1 }) !== undefined;
   return (
     emptyCrust(setting) ??
@@ -85,7 +90,7 @@ function foodInTheOven(setting: Setting): string | undefined {
     lastNamed(spell.main, setting, { kind: FLESH, stepsBack: 2 }) ??
     lastNamed(spell.main, setting, { stepsBack: 0 }) ??
     namedBeside(spell.main, setting) ??
-    (FLESH.test(names.dish ?? '') && !spell.meanwhile ? `the ${names.dish}` : undefined)
+    (FLESH.test(names.dish ?? '') && isOnlyCooking ? `the ${names.dish}` : undefined)
   );
 }
 

@@ -20,6 +20,9 @@ export const NEW_PAN = anyWord(
   `${A_NEW}(?<!(?:baking|sheet|cake|loaf) )(?:\\w*pan|skillet|pot|wok)`,
 );
 export const NEW_BOWL = anyWord(`${A_NEW}(?:bowl|jug|mixer)`);
+export const ANOTHER_TRAY = anyWord(
+  '(?:another|second|separate) (?:\\S+ ){0,3}(?:sheet|tray|tin|dish)',
+);
 export const NEW_PART = /\b(?:make|prepare|^for) the(?: \w+){1,3}/;
 export const PAN_JUICES = anyWord(
   'juices, drippings?, the tin, roasting (?:tin|pan), same (?:pan|skillet|pot)',

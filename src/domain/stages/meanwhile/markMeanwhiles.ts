@@ -20,7 +20,7 @@ const ONLY_PREHEATS =
 const NAMES_A_WAIT =
   /\b(?:while|whilst|as) (?:\S+ ){1,5}(?<!the )(?:cool|rest|chill|marinat|ris)(?:e?s?|ing)\b/;
 const ON_THE_HEAT = anyWord('(?<!you )cook, simmer, boil, steam, bake, roast');
-const SERVES = opensWith('(?:to )?serve');
+const SERVES = opensWith('(?:to )?serve, divide .{0,40} (?:plates|bowls)');
 /** The recipe turns back to what was left cooking. */
 export const REJOINS = opensWith(
   '(?:once|when|after) (?:\\S+ ){0,5}(?:done|cooked|ready|baked|roasted|cooled|chilled|risen|finished|set|tender|marina[td]ed|rested|soaked)',

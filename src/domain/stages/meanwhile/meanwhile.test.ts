@@ -1,4 +1,4 @@
-import { reads } from '@test/drafts';
+import { draft, outline, reads } from '@test/drafts';
 
 describe('meanwhile', () =>
   reads([
@@ -95,6 +95,22 @@ describe('a meanwhile that goes unsaid', () =>
       '30 +7H',
     ],
   ]));
+
+test('a second tray goes into the oven beside the first', () => {
+  const steps = [
+    'Roast the lamb at 200C for 50 minutes.',
+    'Roast the leeks on another tray for 20 minutes.',
+  ];
+  expect(outline(draft(steps, ['4 leeks']).stages)).toBe('50@200 +20@200');
+});
+
+test('a wait of a whole night is never taken for work on the side', () => {
+  const steps = [
+    'Simmer for 20 minutes.',
+    'In a small bowl, whisk the eggs for 5 minutes. Chill overnight.',
+  ];
+  expect(outline(draft(steps).stages)).toBe('20 +5H ~480');
+});
 
 describe('what needs the cooked food waits for it', () =>
   reads([

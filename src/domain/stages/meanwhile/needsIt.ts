@@ -3,8 +3,15 @@ import { type Action, cooks } from '../action';
 import { BAKES, PASTA, POTFULS } from '../foodWords';
 import { BOILING_WATER } from '../kitchen';
 import { isOnHeat, isOnHob, isWaiting } from '../verbs';
-import { anyWord, minutes } from '../words';
-import { boilsASide, type Instruction, NEW_PAN, NEW_PART, PAN_JUICES } from './instructions';
+import { anyWord, hours, minutes } from '../words';
+import {
+  ANOTHER_TRAY,
+  boilsASide,
+  type Instruction,
+  NEW_PAN,
+  NEW_PART,
+  PAN_JUICES,
+} from './instructions';
 import { REJOINS } from './markMeanwhiles';
 
 /** Food that is looking after itself. */
@@ -14,10 +21,13 @@ export interface LeftAlone {
   holds: (food: string) => boolean;
 }
 
-const TAKES_IT = /^\w+ (?:it|them|everything)\b/;
+/** A step that opens with no food of its own goes on with the dish. */
+const TAKES_IT = anyWord(
+  '^\\w+ (?:it|them|everything)',
+  '^(?:carve|slice|shred|cut|mash|blend|puree|fluff|season|taste|uncover|flip)(?= \\w+ly| in| until| to| with| and|\\W*$|,)',
+);
 const ALREADY_MADE = anyWord(
   '(?<!until [^,.]{0,40})(?:cooked|baked|roasted|cooled|chilled|marinated), reserved, cooking (?:water|liquid)',
-  '^(?:carve|slice|shred|cut|mash|blend|puree|fluff|season|taste|uncover|flip)(?= \\w+ly| in| until| to| with| and|\\W*$|,)',
   '(?<!\\w to )serve, assemble, garnish, top with, on top, over (?:the )?top, all over, plates, platter, bowls, frost, decorate',
 );
 const BASES = anyWord('dough, crust, pastry, base, shell');
@@ -44,6 +54,8 @@ function namesIt(
 const boils = (action: Action): boolean =>
   action.method === 'simmer' && action.verb !== 'warm' && cooks(action);
 
+const opensATray = ({ sentence }: Action): boolean => ANOTHER_TRAY.test(sentence.text);
+
 const opensAPan = (action: Action): boolean =>
   NEW_PAN.test(action.sentence.text) ||
   action.verb === 'melt' ||
@@ -65,13 +77,15 @@ function movesOn(
   if (INTO_THE_POT.test(sentence.text) && !hasOwnPan) return true;
   if (PAN_JUICES.test(sentence.text) && left.method !== 'rest' && !side.some(opensAPan))
     return true;
-  return actions.some(({ method, verb, timed, seconds }) => {
+  return actions.some(({ method, verb, timed, seconds, ovenC }) => {
     if (left.method === 'heatUp' && method === 'simmer')
       return !side.some((action) => action.method === 'fry');
+    if (method === 'bake')
+      return left.method !== 'bake' || ovenC !== left.ovenC || !side.some(opensATray);
     if (isOnHeat(method)) return !isASide && !(isOnHob(method) && hasOwnPan);
     if (isWaiting(method))
       return (
-        timed &&
+        (timed || seconds > hours(1)) &&
         !(hasCooked && verb === 'rest' && seconds <= SHORT_REST_SEC && isOnHob(left.method))
       );
     return verb === 'drain' && !side.some(boils);
@@ -93,13 +107,16 @@ function tendsItsOwnPot(
 
 /** Whether an instruction has to wait for what was left alone. `before` is the work beside it so far. */
 export function needsIt(instruction: Instruction, left: LeftAlone, before: Action[]): boolean {
-  const { sentence, actions } = instruction;
+  const { sentence, actions, foods } = instruction;
   const [first] = actions;
-  if (!first) return REJOINS.test(sentence.text);
+  // "When the mushrooms are cooked" may speak of the work on the side.
+  const isOwn = foods.length > 0 && !foods.some(left.holds) && before.length > 0;
+  const turnsBack = REJOINS.test(sentence.text) && !isOwn;
+  if (!first) return turnsBack;
   if (tendsItsOwnPot(instruction, left, before)) return false;
   const side = [...before, ...actions];
   return (
-    REJOINS.test(sentence.text) ||
+    turnsBack ||
     ALREADY_MADE.test(sentence.text) ||
     (sentence.step !== before.at(-1)?.sentence.step && TAKES_IT.test(first.text)) ||
     movesOn(instruction, left, side) ||

@@ -16,7 +16,10 @@ function runOf(spells: Spell[], fits: (spell: Spell) => boolean): Spell[] {
 /** The latest run of spells that look after themselves, latest first. */
 function leftAlone(earlier: Spell[]): Spell[] {
   const latest = earlier.filter(({ meanwhile }) => !meanwhile).reverse();
-  if (latest[0]?.hands && secondsOf(latest[0]) <= FOLLOW_UP_SEC) latest.shift();
+  // Cooking that follows earlier work on the side has already turned back to the dish.
+  const hasTurnedBack =
+    earlier.at(-1)?.method === 'fry' && !earlier.at(-1)?.meanwhile && !!earlier.at(-2)?.meanwhile;
+  if (latest[0]?.hands && secondsOf(latest[0]) <= FOLLOW_UP_SEC && !hasTurnedBack) latest.shift();
   return latest[0]?.hands ? [] : runOf(latest, ({ hands }) => !hands);
 }
 

@@ -6,6 +6,7 @@ import type { Meanwhile, Sentence } from '../sentences';
 import { isOnHob, isWaiting } from '../verbs';
 import { minutes } from '../words';
 import {
+  ANOTHER_TRAY,
   boilsASide,
   type Instruction,
   NEW_BOWL,
@@ -54,9 +55,8 @@ function startsAfresh(
     NEW_PART.test(text) || (title !== left.sentence.title && MIXTURES.test(title ?? ''));
   // Before any cooking, a second bowl is mostly the next step of the same mixture.
   const isNewBowl = NEW_BOWL.test(text) && done.some(cooks);
-  return (
-    isNewPart || isNewBowl || NEW_PAN.test(text) || (actions.some(boilsASide) && foods.length > 0)
-  );
+  const cooksAnother = foods.length > 0 && (actions.some(boilsASide) || ANOTHER_TRAY.test(text));
+  return isNewPart || isNewBowl || NEW_PAN.test(text) || cooksAnother;
 }
 
 /** The leading instructions that can be carried out beside what was left alone. */
