@@ -52,7 +52,8 @@ test('a copied link is a saved recipe in four taps, and is known the next time',
 
   await test.step('the import, made under metric, stored the amounts as written', async () => {
     await page.goto('/more/settings');
-    await page.getByRole('radio', { name: 'Imperial' }).check();
+    await page.getByRole('radio', { name: 'Imperial' }).click();
+    await expect(page.getByRole('radio', { name: 'Imperial' })).toBeChecked();
     await openRecipes(page);
     await page.getByText('Rösti').click();
     await expect(page).toHaveURL(recipeAddress);

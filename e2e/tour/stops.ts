@@ -31,6 +31,7 @@ async function waysIn({ page, press, see, fill }: Guide) {
   await press('Crop');
   await see('crop', 'Cut more');
   await press('Back');
+  await press('Discard');
 
   await press(/^Paste text/);
   await fill('Recipe text', 'Toast\n2 slices of bread\nGrill for 2 minutes.');
@@ -134,6 +135,9 @@ async function serveAt({ page, press, see, peek, openTab }: Guide) {
 async function timers({ page, press, see, peek, openTab }: Guide) {
   await openTab('Timers');
   await peek('Add timer', 'Set for later');
+  for (const name of ['Add timer', '5', 'Close']) await press(name);
+  await see('unsaved timer', 'Discard your changes?');
+  await press('Discard');
   await press('Start 5 min timer');
   await press('Start 10 min timer');
   await see('timers', '10 min timer');
