@@ -2,13 +2,47 @@ import { oneOf, pattern } from '../quantity/pattern';
 import { withForm, type Food } from './withForm';
 
 const PRAISE = oneOf(`good, very good, really good, nice, decent, good quality, best quality,
-  high quality, top quality, quality, your favourite, your favorite, your choice of, more, additional, any`);
+  high quality, top quality, quality, your favourite, your favorite, your choice of, more, additional, any,
+  best, the best, favourite, favorite, hearty, fruity, your`);
 const ORIGIN = oneOf('homemade, home made, store bought, storebought, shop bought, purchased');
 const WARMTH = oneOf('very, ice cold, cold, cool, warm, tepid, hot, boiling, simmering');
 const ANY_WARMTH = oneOf('water, milk, buttermilk, cream, butter, stock, broth, rice, eggs');
+const SOLD_RAW = oneOf(`potato, potatoes, onion, onions, carrot, carrots, spinach, broccoli, garlic,
+  apple, apples, egg, eggs, chicken, beef, pork, bacon`);
+const FRUIT = oneOf('apple, apples, pear, pears, peach, peaches, plums, figs, tomato, tomatoes');
+const CITRUS = '(?:lemon|lime|orange|grapefruit)';
+const GRAIN = '(?:\\S+ ){0,3}(?:rice|quinoa|couscous|pasta|noodles|macaroni|spaghetti|orzo)';
+
+const before = (food: string): string => `(?=(?: \\S+){0,3} ${food})`;
+
 /** Words that help a cook, and are on no label in a shop. */
-const NOT_ON_THE_LABEL = pattern(
-  `^(?:(?:(?:${PRAISE}|${ORIGIN}) or ${ORIGIN}|${PRAISE}|(?!home)${ORIGIN}|${WARMTH}(?=(?: \\S+){0,3} ${ANY_WARMTH})|(?:fat|plump)(?= garlic)),? (?!or ))+`,
+const COOKS_WORDS = [
+  `(?:${PRAISE}|${ORIGIN}) or ${ORIGIN}`,
+  `${PRAISE}(?! end)`,
+  `(?!home)${ORIGIN}`,
+  WARMTH + before(ANY_WARMTH),
+  `(?:raw|uncooked|unpeeled)${before(`${SOLD_RAW}(?! cider)`)}`,
+  `(?:raw|uncooked)(?= ${GRAIN})`,
+  `(?:day.old|stale)${before(oneOf('bread, baguette, sourdough'))}`,
+  `(?:firm|crisp|juicy)${before(FRUIT)}`,
+  `(?:thick|thin|crisp|crispy|cooked|fried)(?=(?: cooked)? bacon$)`,
+  `prepared${before(oneOf('mustard, mayonnaise, pesto, stock, broth'))}`,
+  `fresh(?= (?:${CITRUS}s?|garlic)$)`,
+  '(?:fat|plump)(?= garlic)',
+  'thumb.sized?(?= ginger)',
+  'cut(?= green beans)',
+  oneOf('leftover, pan fried, sauteed, sautéed, combination of, selection of'),
+];
+const NOT_ON_THE_LABEL = pattern(`^(?:(?:${COOKS_WORDS.join('|')}),? (?!or ))+`);
+/** An instruction that follows the food with no comma. */
+const REMARK = pattern(
+  ` ${oneOf('kept, left whole, on top, add more, adjust, to your, I use, I used')}.*`,
+);
+const USE_OF_IT = / (?:garnish|leaves (?:and|with) (?:tender )?(?:stems|stalks))$/i;
+const IN_THEIR_JUICE = /^(?:canned |tinned )?(.*tomatoes) (?:with|in) (?:their )?juices?$/i;
+/** A shape that the cook cuts: "tofu cubes". Without a unit it is what is counted, and stays. */
+const CUT_AT_HOME = pattern(
+  `(?<=\\b${oneOf('tofu, pumpkin, squash, melon, mango, banana, apple, avocado, cucumber, carrot, parmesan')}) ${oneOf('cubes, chunks, slices, pieces, sticks, shavings, flesh')}$`,
 );
 /** "dill fresh", as recipe plug-ins join a name to its note. */
 const KIND_AFTER_FOOD = /^(.+)(?<! or| and) (fresh|dried|frozen|seedless|boneless|unsalted)$/i;
@@ -18,14 +52,13 @@ const TOOL = oneOf(
 const VESSEL = `${oneOf('baking, roasting, loaf, cake, muffin, springform, sheet, frying, casserole, pie, tart')} ${oneOf('pan, tin, dish, tray, sheet')}`;
 const EQUIPMENT = pattern(`(?:^| )(?:${TOOL}|${VESSEL})$`);
 
-const CITRUS = '(?:lemon|lime|orange|grapefruit)';
-const GRAIN = '(?:\\S+ ){0,2}(?:rice|quinoa|couscous|pasta|noodles)';
 /** What is made at home from something that is bought whole. */
 const MADE_FROM: [name: RegExp, bought: string, part: string][] = [
   [pattern(`^(?:fresh )?(${CITRUS}) (zest|rind|peel|wedges?|slices?)$`), '$1', '$2'],
   [/^(?:.*\begg )?(yolks?)$/i, 'eggs', '$1'],
   [/^(?:(?:large|free.range) )*egg (whites?)$/i, 'eggs', '$1'],
-  [pattern(`^(cooked) (${GRAIN})$`), '$2', '$1'],
+  [/^(?:cooked|fried|poached|scrambled) (eggs?)$/i, '$1', ''],
+  [pattern(`^(cooked)(?:,? (?:and )?(?:cold|cooled|warm))? (${GRAIN})$`), '$2', '$1'],
 ];
 
 const PROPER_NAME = oneOf(`American, Asian, Brussels, Cajun, Chinese, Dijon, Dutch, English, French,
@@ -41,9 +74,13 @@ function withPlainName(food: Food): Food {
   const name = food.name
     .replace(NEEDLESS_CAPITAL, (letter) => letter.toLowerCase())
     .replace(NOT_ON_THE_LABEL, '')
+    .replace(REMARK, '')
+    .replace(USE_OF_IT, '')
+    .replace(IN_THEIR_JUICE, 'canned $1')
     .replace(KIND_AFTER_FOOD, '$2 $1');
   // What is measured is a food, whatever tool is named after it.
-  return { ...food, name: (food.amount?.unit && name.replace(EQUIPMENT, '')) || name };
+  const measured = food.amount?.unit && name.replace(EQUIPMENT, '').replace(CUT_AT_HOME, '');
+  return { ...food, name: measured || name };
 }
 
 function asWhole(food: Food): Food {

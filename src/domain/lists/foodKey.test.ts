@@ -1,4 +1,4 @@
-import { foodKey } from './foodKey';
+import { foodKey, nameForBoth } from './foodKey';
 
 test.each([
   ['Onions, chopped', 'onion'],
@@ -24,6 +24,11 @@ test.each([
   ['heavy whipping cream', 'heavy cream'],
   ['panko bread crumbs', 'panko'],
   ['skinless, boneless chicken breast fillets', 'chicken breast'],
+  ['coriander stalks', 'cilantro leaves'],
+  ['salmon filets', 'salmon'],
+  ['Parmigiano-Reggiano cheese', 'parmesan'],
+  ['rigatoni pasta', 'rigatoni'],
+  ['Italian herb seasoning', 'Italian seasoning blend'],
 ])('%s is %s', (a, b) => {
   expect(foodKey(a)).toBe(foodKey(b));
 });
@@ -44,7 +49,29 @@ test.each([
   ['milk chocolate', 'chocolate milk'],
   ['hot sauce', 'sauce'],
   ['sparkling water', 'water'],
+  ['salted butter', 'unsalted butter'],
+  ['dark soy sauce', 'light soy sauce'],
+  ['smoked paprika', 'sweet paprika'],
+  ['olive oil', 'vegetable oil'],
+  ['lean beef', 'lean minced beef'],
+  ['chicken or beef stock', 'chicken'],
+  ['lemon or lime juice', 'lemon'],
+  ['boneless, skinless cod or hake', 'boneless, skinless thighs or breasts'],
   ['🍎', '🍌'],
 ])('%s is not %s', (a, b) => {
   expect(foodKey(a)).not.toBe(foodKey(b));
+});
+
+test.each([
+  ['unsalted butter', 'butter'],
+  ['whole milk', 'milk'],
+  ['thick-cut bacon', 'bacon'],
+  ['low-sodium chicken broth', 'chicken stock'],
+  ['vegetable oil', 'neutral oil'],
+  ['red onion', 'red or yellow onion'],
+  ['avocado oil', 'avocado oil or canola oil'],
+  ['lettuce', 'lettuce or cabbage'],
+])('%s does for %s, and names their item', (exact, loose) => {
+  expect(foodKey(exact)).toBe(foodKey(loose));
+  expect([nameForBoth(exact, loose), nameForBoth(loose, exact)]).toEqual([exact, exact]);
 });

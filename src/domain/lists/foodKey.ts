@@ -1,14 +1,6 @@
-import { phrases } from '../quantity/pattern';
 import { stem, wordsOf } from '../text/words';
-
-/** Matches any of a list of patterns. */
-function anyWord(list: string): string {
-  return `(?:${phrases(list).join('|')})`;
-}
-
-function rule(pattern: string, replacement: string): [RegExp, string] {
-  return [new RegExp(`(?<!\\S)(?:${pattern})(?!\\S)`, 'g'), replacement];
-}
+import { firstChoice, kindOf } from './kinds';
+import { anyWord, rewrite, rule } from './nameRules';
 
 const MEAT = anyWord('beef, steak, pork, lamb, mutton, veal, venison, chicken, turkey, meat');
 
@@ -30,6 +22,18 @@ const USUALLY_DRIED = anyWord(`
   oregano, marjoram, bay lea(?:f|ves), (?:chilli|chili) flakes, bread ?crumbs, pasta, spaghetti,
   penne, macaroni, orzo, noodles, rice, quinoa, couscous`);
 
+const HERB = anyWord(`
+  basil, mint, parsley, cilantro, coriander, thyme, sage, rosemary, dill, tarragon, oregano,
+  marjoram, chervil, spinach, kale, chard, rocket, arugula, watercress, lettuce, romaine`);
+
+const CHEESE = anyWord(`
+  parmesan, cheddar, feta, mozzarella, ricotta, mascarpone, gruyere, halloumi, pecorino, romano,
+  jack, provolone, brie, fontina, gouda, gorgonzola, stilton, manchego, cotija, paneer, reggiano`);
+
+const PASTA = anyWord(`
+  orzo, penne, fusilli, macaroni, spaghetti, linguine, fettuccine, rigatoni, farfalle, bucatini,
+  tagliatelle, pappardelle, ziti`);
+
 const WARMTH = anyWord(
   'ice cold, iced?, cold, chilled, cool, (?:luke)?warm, tepid, hot, boiling, tap',
 );
@@ -47,7 +51,7 @@ const SIZE = anyWord(`
 
 /** Names in which a word of preparation is the product. They are marked before such words go. */
 const PRODUCTS = [
-  rule(`(?:minced|ground) (${MEAT})`, '$1 mince'),
+  rule(`(?:minced|ground) (${MEAT})(?: meat)?`, '$1 mince'),
   rule('(?:tins?|cans?)(?: of)?|canned', 'tinned'),
   rule('(?:tinned )?chopped (?:tinned )?tomatoes|tinned diced tomatoes', 'tinned-chopped tomatoes'),
   rule('(?:tinned )?crushed tomatoes', 'tinned-crushed tomatoes'),
@@ -76,20 +80,19 @@ const SYNONYMS = [
   rule('^(cloves?|juice|zest|sprigs?|stalks?|sticks?|ribs?|fillets?|leg) of (.+)', '$2 $1'),
   rule('garlic cloves?|cloves? garlic', 'garlic'),
   rule('(celery|lemongrass) (?:stalk|stick|rib)s?', '$1'),
-  rule(
-    '(basil|mint|parsley|cilantro|thyme|sage|rosemary|dill|spinach|kale) (?:leaves|sprigs?)',
-    '$1',
-  ),
+  rule(`(${HERB}) (?:leaves|sprigs?|stalks|stems|fronds)`, '$1'),
   rule('(broccoli|cauliflower) (?:florets|stems)', '$1'),
   rule('(?:boneless |skinless )+chicken breasts?', 'chicken breast'),
   rule('skinless boneless', 'boneless skinless'),
-  rule('(chicken (?:breast|thigh)) fillets?', '$1'),
+  rule('(chicken (?:breast|thigh)|salmon|cod|haddock|halibut|anchovy) fill?ets?', '$1'),
+  rule('(chicken breast) hal(?:f|ves)', '$1'),
+  rule('chicken tenderloins?', 'chicken tenders'),
   rule('(fennel) bulbs?|(cauliflower|broccoli) heads?|(romaine) lettuce', '$1$2$3'),
-  rule('ginger root|root ginger', 'ginger'),
+  rule('ginger ?root|root ginger', 'ginger'),
   rule('(?:(?:thumb|piece|knob|of) )+ginger', 'ginger'),
   rule('(?:flat ?leaf |italian )+parsley', 'parsley'),
   rule('(?:white |button |closed cup )+mushrooms?', 'mushroom'),
-  rule('cilantro|coriander leaves', 'coriander'),
+  rule('cilantro', 'coriander'),
   rule('(?:yellow|brown) onions?', 'onion'),
   rule('scallions?|(?:green|salad) onions?', 'spring onion'),
   rule('(?:free range|whole) eggs?', 'egg'),
@@ -98,14 +101,20 @@ const SYNONYMS = [
   rule('(red|green|yellow|orange) bell peppers?', '$1 pepper'),
   rule('black (pepper(?:corns?)?)', '$1'),
   rule('chil(?:e|i|li)(?:e?s)?(?: peppers?)?', 'chilli'),
-  rule('red chilli flakes', 'chilli flakes'),
-  rule('(jalapeno|serrano|habanero|poblano|cayenne) (?:peppers?|chilli)', '$1'),
+  rule('red (?:pepper )?chilli flakes', 'chilli flakes'),
+  rule('(jalapeno|serrano|habanero|poblano|cayenne|chipotle|bonnet) (?:peppers?|chilli)', '$1'),
+  rule('in adobo sauce', 'in adobo'),
   rule('(cumin|cinnamon|turmeric|nutmeg|paprika|cocoa|^pepper) powder', '$1'),
   rule('(coriander|ginger) powder', 'ground $1'),
-  rule(
-    '(parmesan|cheddar|feta|mozzarella|ricotta|mascarpone|gruyere|halloumi|romano|jack) cheese',
-    '$1',
-  ),
+  rule('(ground coriander) seeds?', '$1'),
+  rule('(?:herb |spice )?seasonings?(?: blend| mix)?', 'seasoning'),
+  rule(`(${CHEESE}) cheese|(${PASTA}) (?:pasta|noodles)`, '$1$2'),
+  rule('parmigiano(?: reggiano)?', 'parmesan'),
+  rule('(pistachio|cashew|pecan|macadamia) nuts|(miso|tahini|gochujang) paste', '$1$2'),
+  rule('sesame tahini', 'tahini'),
+  rule('(sesame|sunflower) seed oil', '$1 oil'),
+  rule('(grape|rape|flax) seeds?', '$1seed'),
+  rule('^distilled(?: white)? vinegar', 'white vinegar'),
   rule('^(?:cooking|frying) oil', 'oil'),
   rule('veg (oil|stock|broth)', 'vegetable $1'),
   rule('extra virgin olive oil', 'olive oil'),
@@ -119,7 +128,7 @@ const SYNONYMS = [
   rule('heavy whipping cream', 'heavy cream'),
   rule('soured cream', 'sour cream'),
   rule('bread crumbs', 'breadcrumbs'),
-  rule('(panko) breadcrumbs|(sriracha|tabasco) sauce|(orzo|penne|fusilli) pasta', '$1$2$3'),
+  rule('(panko) breadcrumbs|(sriracha|tabasco)(?: hot)?(?: chilli)? sauce', '$1$2'),
   rule('old fashioned (?:rolled )?oats', 'rolled oats'),
   rule('soya sauce', 'soy sauce'),
   rule('(?:apple )?(cider|rice)(?: wine)? vinegar', '$1 vinegar'),
@@ -135,7 +144,7 @@ const SYNONYMS = [
   rule('baking soda', 'bicarbonate of soda'),
   rule('broth', 'stock'),
   rule('yogurts?', 'yoghurt'),
-  rule('(?:plain|natural) ((?:greek )?yoghurt)', '$1'),
+  rule('(?:plain|natural) ((?:whole milk )?(?:greek )?yoghurt)', '$1'),
 ];
 
 /** A brand before a name that is clear without it. */
@@ -143,28 +152,49 @@ const BRAND = /^[^®™]{1,40}[®™] (?=\S+ \S)/;
 
 const RULES = [...PRODUCTS, ...DESCRIPTIONS, ...SYNONYMS];
 
-function workOutKey(name: string): string {
-  let words = wordsOf(name.replace(BRAND, '')).join(' ');
-  for (const [pattern, replacement] of RULES) {
-    const rewritten = words.replace(pattern, replacement);
-    if (rewritten !== words) words = rewritten.replace(/ +/g, ' ').trim();
-  }
-  return words.split(' ').map(stem).join(' ') || name.trim().toLowerCase();
+interface Reading {
+  key: string;
+  exactness: number;
 }
 
-/** Each item that is added is compared with every other, so keys are kept, up to this many. */
-const KEYS_KEPT = 10_000;
-const keys = new Map<string, string>();
+function workOut(name: string): Reading {
+  const chosen = firstChoice(name);
+  const { words, exactness } = kindOf(
+    RULES.reduce(rewrite, wordsOf(chosen.replace(BRAND, '')).join(' ')),
+  );
+  return {
+    key: words.split(' ').map(stem).join(' ') || name.trim().toLowerCase(),
+    exactness: chosen === name ? exactness : -1,
+  };
+}
+
+/** Each item that is added is compared with every other, so readings are kept, up to this many. */
+const READINGS_KEPT = 10_000;
+const readings = new Map<string, Reading>();
+
+function read(name: string): Reading {
+  if (readings.size > READINGS_KEPT) readings.clear();
+  const reading = readings.get(name) ?? workOut(name);
+  readings.set(name, reading);
+  return reading;
+}
 
 /**
  * What two names share when they are one thing to buy: "Onions, chopped" and "onion", but not
  * "peppers" and "pepper". In doubt they differ: a second row costs less than a missing food.
  */
 export function foodKey(name: string): string {
-  if (keys.size > KEYS_KEPT) keys.clear();
-  const key = keys.get(name) ?? workOutKey(name);
-  keys.set(name, key);
-  return key;
+  return read(name).key;
+}
+
+/** Ranks the names that share a key: "red or yellow onion" below "red onion". */
+export function exactnessOf(name: string): number {
+  return read(name).exactness;
+}
+
+/** Of two names with one key, the one to buy by: the more exact, or else the first. */
+export function nameForBoth(first: string, second: string): string {
+  return exactnessOf(second) > exactnessOf(first) ? second : first;
 }
 
 /** Tap water is never bought, whatever the cook's staples are. */

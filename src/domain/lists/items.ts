@@ -1,22 +1,41 @@
-import { foodKey } from './foodKey';
+import { exactnessOf, foodKey, nameForBoth } from './foodKey';
 import { quantityText, splitQuantityText } from './quantities';
 import type { ItemPart, ListItem } from './types';
 
 // These functions return an item that they did not change as the same object.
 
+function join(host: ListItem, newcomer: ListItem): ListItem {
+  // Parts that Undo brings back to their item leave its name alone.
+  const name = host.id === newcomer.id ? host.name : nameForBoth(host.name, newcomer.name);
+  return { ...host, name, parts: [...host.parts, ...newcomer.parts] };
+}
+
+/** A recipe's "milk" can be whole milk. A shopper who typed "milk" means their usual kind. */
+function canBeBoughtAs(item: ListItem, other: ListItem): boolean {
+  return (
+    exactnessOf(other.name) <= exactnessOf(item.name) || item.parts.every((part) => part.recipe)
+  );
+}
+
+function canJoin(a: ListItem, b: ListItem): boolean {
+  return !a.checked && !b.checked && canBeBoughtAs(a, b) && canBeBoughtAs(b, a);
+}
+
 /** Each open newcomer joins the open item of the same food, where there is one. */
 export function mergeItems(items: readonly ListItem[], newcomers: readonly ListItem[]): ListItem[] {
-  const byId = new Map(items.map((item) => [item.id, item]));
-  const openIds = new Map(
-    items.filter((item) => !item.checked).map((item) => [foodKey(item.name), item.id]),
-  );
+  const byId = new Map<string, ListItem>();
+  const byFood = new Map<string, Map<string, ListItem>>();
+  function put(item: ListItem): void {
+    const food = foodKey(item.name);
+    byId.set(item.id, item);
+    byFood.set(food, (byFood.get(food) ?? new Map<string, ListItem>()).set(item.id, item));
+  }
+
+  items.forEach(put);
   for (const newcomer of newcomers) {
-    const food = foodKey(newcomer.name);
-    const sameFood = newcomer.checked ? undefined : byId.get(openIds.get(food) ?? '');
-    const host = byId.get(newcomer.id) ?? sameFood;
-    const merged = host ? { ...host, parts: [...host.parts, ...newcomer.parts] } : newcomer;
-    byId.set(merged.id, merged);
-    if (!host && !newcomer.checked) openIds.set(food, newcomer.id);
+    const sameFood = [...(byFood.get(foodKey(newcomer.name))?.values() ?? [])];
+    const host = byId.get(newcomer.id) ?? sameFood.find((item) => canJoin(item, newcomer));
+    put(host ? join(host, newcomer) : newcomer);
   }
   return [...byId.values()];
 }

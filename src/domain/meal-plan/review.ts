@@ -1,7 +1,7 @@
 import { groupBy } from '../basics/arrays';
 import type { RecipeView } from '../ingredient/view';
 import { recipeAdditions } from '../lists/additions';
-import { foodKey } from '../lists/foodKey';
+import { foodKey, nameForBoth } from '../lists/foodKey';
 import { shortfall } from '../lists/quantities';
 import type { Addition, ItemPart, ListItem, MealMark } from '../lists/types';
 import type { Recipe } from '../recipe/types';
@@ -61,6 +61,10 @@ function quantitiesOf(amounts: readonly MealAmount[]): string[] {
   return amounts.map((amount) => amount.quantity);
 }
 
+function nameForAll(named: readonly { name: string }[]): string {
+  return named.map(({ name }) => name).reduce(nameForBoth);
+}
+
 /** What a planned meal needs, for its own servings. */
 export function mealAmounts(
   entry: MealPlanEntry,
@@ -89,7 +93,8 @@ function lineChange({ first, needed, open, sent = [] }: Line): FoodChange | null
   const wanted = shortfall(quantitiesOf(needed), bought);
   if (shortfall(wanted, onList).length + shortfall(onList, wanted).length === 0) return null;
 
-  const { name, recipe, meal } = first;
+  const { recipe, meal } = first;
+  const name = nameForAll([first, ...needed]);
   return {
     food: meal.food,
     name,
@@ -105,6 +110,7 @@ function joinChanges(lines: readonly Line[], earlier: FoodChange['earlier']): Fo
   if (!changes[0]) return null;
   return {
     ...changes[0],
+    name: nameForAll(changes),
     earlier,
     added: changes.flatMap((change) => change.added),
     replaced: changes.flatMap((change) => change.replaced),
