@@ -12,14 +12,19 @@ config.maxWorkers = Math.max(config.maxWorkers, Math.min(availableParallelism(),
 
 config.resolver.assetExts.push('wasm');
 
+function renamed(name, platform) {
+  // sqlite-wasm names its own worker without "./", which Metro would take for a package.
+  if (name === 'sqlite3-worker1.mjs') return `./${name}`;
+  // The same icons, drawn without react-native-svg in between.
+  return platform === 'web' ? name.replace(/^lucide-react-native\//, 'lucide-react/') : name;
+}
+
 config.resolver.resolveRequest = (context, name, platform) => {
   // op-sqlite has no way to pass on the option that keeps the database when opening it fails.
   if (name === '@sqlite.org/sqlite-wasm' && context.originModulePath.includes('op-sqlite')) {
     return { type: 'sourceFile', filePath: GUARDED_SQLITE };
   }
-  // sqlite-wasm names its own worker without "./", which Metro would take for a package.
-  const request = name === 'sqlite3-worker1.mjs' ? `./${name}` : name;
-  return context.resolveRequest(context, request, platform);
+  return context.resolveRequest(context, renamed(name, platform), platform);
 };
 
 config.server.enhanceMiddleware = withStaticFiles;

@@ -1,6 +1,5 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { useColors } from './theme/theme';
 import type { Tone } from './theme/tokens';
@@ -17,9 +16,5 @@ interface Props {
 /** Decoration: the control or text beside it carries the meaning. */
 export function Icon({ glyph: Shape, tone = 'ink', size = 22, filled }: Props): ReactElement {
   const color = useColors()[tone];
-  return (
-    <View aria-hidden>
-      <Shape color={color} size={size} fill={filled ? color : 'none'} />
-    </View>
-  );
+  return <Shape aria-hidden color={color} size={size} fill={filled ? color : 'none'} />;
 }

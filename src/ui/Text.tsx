@@ -1,12 +1,14 @@
 import { createContext, use, type ReactElement } from 'react';
-import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } from 'react-native';
+import { StyleSheet } from 'react-native';
 
+import { Words } from './elements';
+import type { WordsProps } from './elements/types';
 import { ReaderPlaceContext } from './focus/readerPlace';
 import { makeStyles } from './theme/theme';
 import type { Tone } from './theme/tokens';
 import { fonts, textSize, typography, type TextVariant } from './theme/typography';
 
-export interface TextProps extends NativeTextProps {
+export interface TextProps extends Omit<WordsProps, 'nested' | 'ref'> {
   variant?: TextVariant;
   tone?: Tone;
   /** In px, where the variant's own will not do. */
@@ -30,8 +32,9 @@ export function Text(props: TextProps): ReactElement {
   const nested = use(InsideText);
   const place = level === 1 ? use(ReaderPlaceContext) : null;
   return (
-    <NativeText
+    <Words
       ref={place?.noteHeading}
+      nested={nested}
       {...(level && { role: 'heading', 'aria-level': level })}
       {...rest}
       style={[
@@ -46,7 +49,7 @@ export function Text(props: TextProps): ReactElement {
       ]}
     >
       {typeof children === 'string' ? children : <InsideText value>{children}</InsideText>}
-    </NativeText>
+    </Words>
   );
 }
 

@@ -8,6 +8,7 @@ export { Stepper } from './controls/Stepper';
 export { SwitchRow } from './controls/SwitchRow';
 export { ErrorText, TextField, type TextFieldHandle } from './controls/TextField';
 export { Touchable, type PressHandler } from './controls/Touchable';
+export { Box } from './elements';
 export { Banner } from './feedback/Banner';
 export { EmptyState } from './feedback/EmptyState';
 export { Progress } from './feedback/Progress';

@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
 import {
   FAN_OFFSET_C,
@@ -8,7 +7,7 @@ import {
   OVEN_DIAL,
   type DialSetting,
 } from '@/domain/quantity';
-import { makeStyles, radius, Section, TARGET, Text, Touchable, useLayout } from '@/ui';
+import { Box, makeStyles, radius, Section, TARGET, Text, Touchable, useLayout } from '@/ui';
 
 interface Props {
   /** The setting nearest to this is marked. */
@@ -28,14 +27,14 @@ export function OvenDial({ celsius, onChoose }: Props): ReactElement {
       <Text variant="caption" tone="muted">
         Dials use round numbers. Tap a gas mark to convert it.
       </Text>
-      <View role="radiogroup" aria-label="Oven settings">
-        <View aria-hidden style={styles.headings}>
+      <Box role="radiogroup" aria-label="Oven settings">
+        <Box aria-hidden style={styles.headings}>
           {HEADINGS.map((heading) => (
             <Text key={heading} variant="label" tone="muted" center grow>
               {heading}
             </Text>
           ))}
-        </View>
+        </Box>
         {OVEN_DIAL.map((setting) => {
           const [gas, fan] = [formatFraction(setting.gas), setting.celsius - FAN_OFFSET_C];
           const marked = setting.gas === nearest;
@@ -64,7 +63,7 @@ export function OvenDial({ celsius, onChoose }: Props): ReactElement {
             </Touchable>
           );
         })}
-      </View>
+      </Box>
     </Section>
   );
 }

@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { BEEF_DONENESS, DONENESS_LEVELS, type Doneness } from '@/domain/cook-time/doneness';
 import { formatTemperature } from '@/domain/quantity';
 import { useSettings } from '@/features/settings/useSettings';
-import { makeStyles, radius, space, Text, Touchable, useLayout } from '@/ui';
+import { Box, makeStyles, radius, space, Text, Touchable, useLayout } from '@/ui';
 
 import { BeefSlice } from './BeefSlice';
 
@@ -19,7 +18,7 @@ export function DonenessPicker({ value, onChange }: Props): ReactElement {
   const columns = useLayout().fontScale > 1.3 ? 2 : 3;
 
   return (
-    <View role="radiogroup" aria-label="Doneness" style={styles.grid}>
+    <Box role="radiogroup" aria-label="Doneness" style={styles.grid}>
       {DONENESS_LEVELS.map((level) => {
         const { label, coreC } = BEEF_DONENESS[level];
         const chosen = level === value;
@@ -31,9 +30,9 @@ export function DonenessPicker({ value, onChange }: Props): ReactElement {
             onPress={() => onChange(level)}
             style={[styles.level, { width: `${99.9 / columns}%` }, chosen && styles.chosen]}
           >
-            <View style={styles.picture}>
+            <Box style={styles.picture}>
               <BeefSlice level={level} />
-            </View>
+            </Box>
             <Text variant="label" tone={chosen ? 'ground' : 'ink'} center>
               {label}
             </Text>
@@ -43,7 +42,7 @@ export function DonenessPicker({ value, onChange }: Props): ReactElement {
           </Touchable>
         );
       })}
-    </View>
+    </Box>
   );
 }
 

@@ -1,10 +1,10 @@
 import Check from 'lucide-react-native/icons/check';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 
-import { Icon, useColors } from '@/ui';
+import { Box, Icon, useColors } from '@/ui';
 
 const SIZE = 48;
 const RING = { cx: SIZE / 2, cy: SIZE / 2, r: 22, fill: 'none', strokeWidth: 3 };
@@ -16,7 +16,7 @@ export function ProgressRing({ open, total }: { open: number; total: number }): 
   const checkedShare = total > 0 ? 1 - open / total : 0;
   const done = checkedShare === 1;
   return (
-    <View aria-hidden style={styles.box}>
+    <Box aria-hidden style={styles.box}>
       <Svg width={SIZE} height={SIZE} style={styles.ring}>
         <Circle {...RING} stroke={colors.rule} />
         <Circle
@@ -26,7 +26,7 @@ export function ProgressRing({ open, total }: { open: number; total: number }): 
         />
       </Svg>
       <Icon glyph={done ? Check : ShoppingBasket} tone={done ? 'good' : 'muted'} />
-    </View>
+    </Box>
   );
 }
 

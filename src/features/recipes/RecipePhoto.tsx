@@ -1,11 +1,11 @@
 import { Image } from 'expo-image';
 import { useEffect, useState, type ReactElement } from 'react';
-import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
+import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 
 import type { RecipeSummary } from '@/domain/recipe/types';
 import { photos } from '@/platform/photos';
 import type { PhotoSize } from '@/platform/photos/types';
-import { makeStyles, radius } from '@/ui';
+import { Box, makeStyles, radius } from '@/ui';
 
 import { ClothPlaceholder } from './ClothPlaceholder';
 
@@ -40,11 +40,11 @@ export function RecipePhoto({ recipe, size = 'thumbnail', style }: Props): React
   const styles = useStyles();
   const uri = usePhotoAddress(recipe.photoUri, size);
   return (
-    <View aria-hidden style={[styles.frame, style]}>
+    <Box aria-hidden style={[styles.frame, style]}>
       {uri === null && (
-        <View style={StyleSheet.absoluteFill}>
+        <Box style={StyleSheet.absoluteFill}>
           <ClothPlaceholder title={recipe.title} />
-        </View>
+        </Box>
       )}
       {!!uri && (
         <Image
@@ -54,7 +54,7 @@ export function RecipePhoto({ recipe, size = 'thumbnail', style }: Props): React
           style={StyleSheet.absoluteFill}
         />
       )}
-    </View>
+    </Box>
   );
 }
 

@@ -1,11 +1,11 @@
 import { router } from 'expo-router';
 import PenLine from 'lucide-react-native/icons/pen-line';
 import type { ReactNode } from 'react';
-import { View, type StyleProp, type ViewStyle } from 'react-native';
+import type { StyleProp, ViewStyle } from 'react-native';
 
 import { listEdits } from '@/data/recipes/edits';
 import { useStoreQuery } from '@/features/storage';
-import { ListRow, makeStyles, radius, space } from '@/ui';
+import { Box, ListRow, makeStyles, radius, space } from '@/ui';
 
 interface Props {
   /** Shows only this recipe's edit. */
@@ -20,7 +20,7 @@ export function UnsavedEdits({ recipeId, style }: Props): ReactNode {
   const edits = data.filter((edit) => !recipeId || edit.recipeId === recipeId);
   if (edits.length === 0) return null;
   return (
-    <View style={[styles.edits, style]}>
+    <Box style={[styles.edits, style]}>
       {edits.map((edit) => (
         <ListRow
           key={edit.id}
@@ -32,7 +32,7 @@ export function UnsavedEdits({ recipeId, style }: Props): ReactNode {
           onPress={() => router.navigate({ pathname: '/recipe/edit', params: { id: edit.id } })}
         />
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { formatFactor } from '@/domain/ingredient/factor';
 import { AS_WRITTEN, isAsWritten } from '@/domain/ingredient/view';
 import { formatFraction } from '@/domain/quantity';
 import { RECIPE_LIMITS } from '@/domain/recipe/limits';
-import { Button, Chip, ChipRow, Segmented, space, Stepper } from '@/ui';
+import { Box, Button, Chip, ChipRow, Segmented, space, Stepper } from '@/ui';
 
 import { FactorSheet } from './FactorSheet';
 import { useRecipeView, type ScalableRecipe } from './useRecipeView';
@@ -48,18 +48,18 @@ export function ScaleControls({ recipe }: { recipe: ScalableRecipe }): ReactElem
   const factorLabel = view.factor === 1 ? 'Scale' : formatFactor(view.factor);
 
   return (
-    <View style={styles.controls}>
-      <View style={styles.row}>
-        <View style={styles.yield}>
+    <Box style={styles.controls}>
+      <Box style={styles.row}>
+        <Box style={styles.yield}>
           <Yield recipe={recipe} />
-        </View>
+        </Box>
         <Button
           label={factorLabel}
           spokenLabel={`${factorLabel}: choose a factor`}
           onPress={() => setChoosingFactor(true)}
           style={styles.factor}
         />
-      </View>
+      </Box>
       <ChipRow label="Units">
         <Chip label="As written" selected={isAsWritten(view)} onPress={() => change(AS_WRITTEN)} />
         {SYSTEMS.map(({ units, label }) => (
@@ -77,7 +77,7 @@ export function ScaleControls({ recipe }: { recipe: ScalableRecipe }): ReactElem
         onChoose={(factor) => change({ factor })}
         onClose={() => setChoosingFactor(false)}
       />
-    </View>
+    </Box>
   );
 }
 

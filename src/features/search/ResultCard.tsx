@@ -1,12 +1,12 @@
 import { Image } from 'expo-image';
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import type { SearchResult } from '@/domain/search/provider';
 import { openLinkImport } from '@/features/import/openLinkImport';
 import { ClothPlaceholder } from '@/features/recipes/ClothPlaceholder';
 import { cardStyles } from '@/features/recipes/list/cardGrid';
-import { makeStyles, radius, Text, Touchable } from '@/ui';
+import { Box, makeStyles, radius, Text, Touchable } from '@/ui';
 
 interface Props {
   result: SearchResult;
@@ -24,8 +24,8 @@ export function ResultCard({ result, imageHeaders }: Props): ReactElement {
       onPress={() => openLinkImport(sourceUrl)}
       style={cardStyles.card}
     >
-      <View aria-hidden style={[cardStyles.photo, styles.frame]}>
-        <View style={StyleSheet.absoluteFill}>
+      <Box aria-hidden style={[cardStyles.photo, styles.frame]}>
+        <Box style={StyleSheet.absoluteFill}>
           {imageUrl && !broken ? (
             <Image
               source={{ uri: imageUrl, headers: imageHeaders }}
@@ -36,8 +36,8 @@ export function ResultCard({ result, imageHeaders }: Props): ReactElement {
           ) : (
             <ClothPlaceholder title={title} />
           )}
-        </View>
-      </View>
+        </Box>
+      </Box>
       <Text variant="title" numberOfLines={3}>
         {title}
       </Text>

@@ -1,13 +1,12 @@
 import Search from 'lucide-react-native/icons/search';
 import { use, type ReactElement } from 'react';
-import { View } from 'react-native';
 
 import type { SearchResult } from '@/domain/search/provider';
 import type { SearchSource } from '@/domain/search/source';
 import { countOf } from '@/domain/text/countOf';
 import { CARD_MARGIN, useCardGrid } from '@/features/recipes/list/cardGrid';
 import { useChangeSettings } from '@/features/settings/useSettings';
-import { Button, EmptyState, Row, Text, useDrawLimit } from '@/ui';
+import { Box, Button, EmptyState, Row, Text, useDrawLimit } from '@/ui';
 
 import { ResultCard } from './ResultCard';
 import { SearchSources } from './sources';
@@ -22,7 +21,7 @@ function NothingFound({ source, query }: Omit<Props, 'results'>): ReactElement {
   const change = useChangeSettings();
   const other = use(SearchSources).find((one) => one !== source && one.kind === 'service');
   return (
-    <View role="status">
+    <Box role="status">
       <EmptyState
         icon={Search}
         title={`Nothing found for “${query}”`}
@@ -35,7 +34,7 @@ function NothingFound({ source, query }: Omit<Props, 'results'>): ReactElement {
           />
         )}
       </EmptyState>
-    </View>
+    </Box>
   );
 }
 
@@ -52,9 +51,9 @@ export function Results({ results, source, query }: Props): ReactElement {
       )}
       <Row wrap gap="none" align="flex-start" style={{ marginHorizontal: -CARD_MARGIN }}>
         {results.slice(0, limit).map((result) => (
-          <View key={result.sourceUrl} style={{ width: `${Math.floor(10_000 / columns) / 100}%` }}>
+          <Box key={result.sourceUrl} style={{ width: `${Math.floor(10_000 / columns) / 100}%` }}>
             <ResultCard result={result} imageHeaders={source.imageHeaders} />
-          </View>
+          </Box>
         ))}
       </Row>
     </>

@@ -1,14 +1,14 @@
 import ArrowRight from 'lucide-react-native/icons/arrow-right';
 import Search from 'lucide-react-native/icons/search';
 import { useState, type ReactElement } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
+import { Keyboard, StyleSheet } from 'react-native';
 
 import { webAddress } from '@/domain/import/address';
 import { SEARCH_LIMITS, type SearchMode } from '@/domain/search/provider';
 import type { SearchSource } from '@/domain/search/source';
 import { useSettings } from '@/features/settings/useSettings';
 import { useOnline } from '@/platform/network/useOnline';
-import { Column, EmptyState, IconButton, Progress, Row, SearchField, Segmented } from '@/ui';
+import { Box, Column, EmptyState, IconButton, Progress, Row, SearchField, Segmented } from '@/ui';
 
 import { FailureBanner, NoEndpointBanner, OfflineBanner } from './banners';
 import { Results } from './Results';
@@ -95,9 +95,9 @@ export function SourceSearch({ source }: { source: SearchSource }): ReactElement
             onPress={submit}
           />
         </Row>
-        <View style={styles.mode}>
+        <Box style={styles.mode}>
           <Segmented label="Search by" options={MODES} value={mode} onChange={setMode} />
-        </View>
+        </Box>
       </Row>
       <SourceChoice />
       {lacksEndpoint && <NoEndpointBanner />}

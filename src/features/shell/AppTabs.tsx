@@ -5,11 +5,11 @@ import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import Timer from 'lucide-react-native/icons/timer';
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { TimerStrip } from '@/features/timers/TimerStrip';
 import { UpdateOffer } from '@/features/updates/UpdateOffer';
-import { Icon, makeStyles, radius, Text, Toasts, Touchable, useKeyboardOpen } from '@/ui';
+import { Box, Icon, makeStyles, radius, Text, Toasts, Touchable, useKeyboardOpen } from '@/ui';
 
 const TABS = [
   { name: '(recipes)', title: 'Recipes', icon: BookOpen },
@@ -32,8 +32,8 @@ function TabBar({ state, emitter, navigateToTab, insets }: BottomTabBarProps): R
   }
 
   return (
-    <View role="navigation" style={[styles.bar, { paddingBottom: insets.bottom }]}>
-      <View role="tablist" style={styles.tabs}>
+    <Box role="navigation" style={[styles.bar, { paddingBottom: insets.bottom }]}>
+      <Box role="tablist" style={styles.tabs}>
         {TABS.map(({ name, title, icon }) => {
           const selected = state.routes[state.index]?.name === name;
           const tone = selected ? 'accent' : 'muted';
@@ -45,7 +45,7 @@ function TabBar({ state, emitter, navigateToTab, insets }: BottomTabBarProps): R
               onPress={() => press(name, selected)}
               style={styles.tab}
             >
-              <View style={[styles.marker, selected && styles.marked]} />
+              <Box style={[styles.marker, selected && styles.marked]} />
               <Icon glyph={icon} tone={tone} size={24} />
               <Text
                 variant="label"
@@ -59,8 +59,8 @@ function TabBar({ state, emitter, navigateToTab, insets }: BottomTabBarProps): R
             </Touchable>
           );
         })}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 
@@ -68,26 +68,26 @@ export function AppTabs(): ReactElement {
   const styles = useStyles();
   const [barHeight, setBarHeight] = useState(0);
   return (
-    <View style={styles.app}>
+    <Box style={styles.app}>
       <Tabs
         backBehavior="history"
         screenOptions={{ headerShown: false }}
         tabBar={(props) => (
-          <View onLayout={(event) => setBarHeight(event.nativeEvent.layout.height)}>
+          <Box onLayout={(event) => setBarHeight(event.nativeEvent.layout.height)}>
             <UpdateOffer />
             <TimerStrip />
             <TabBar {...props} />
-          </View>
+          </Box>
         )}
       >
         {TABS.map(({ name, title }) => (
           <Tabs.Screen key={name} name={name} options={{ title }} />
         ))}
       </Tabs>
-      <View style={[StyleSheet.absoluteFill, styles.toasts, { bottom: barHeight }]}>
+      <Box style={[StyleSheet.absoluteFill, styles.toasts, { bottom: barHeight }]}>
         <Toasts />
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

@@ -1,8 +1,8 @@
 import { Stack, useIsFocused } from 'expo-router';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { onWeb } from '@/ui';
+import { Box, onWeb } from '@/ui';
 
 /** A tab's first screen stays under any other that is opened by its address. */
 export const tabSettings = { anchor: 'index' };
@@ -17,9 +17,9 @@ const SCREEN_OPTIONS = {
 export function TabStack(): ReactElement {
   const focused = useIsFocused();
   return (
-    <View style={[styles.stack, !focused && styles.left]}>
+    <Box style={[styles.stack, !focused && styles.left]}>
       <Stack screenOptions={SCREEN_OPTIONS} />
-    </View>
+    </Box>
   );
 }
 

@@ -1,22 +1,11 @@
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import VolumeX from 'lucide-react-native/icons/volume-x';
 import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { ScrollView, useWindowDimensions } from 'react-native';
 
 import type { Alarm } from '@/domain/timers/alarm';
 import { TIMERS_ROUTE } from '@/domain/timers/timer';
-import {
-  Icon,
-  IconButton,
-  makeStyles,
-  space,
-  TARGET,
-  Text,
-  Touchable,
-  useKeyboardOpen,
-  useLayout,
-  usePageStyle,
-} from '@/ui';
+import { Box, Icon, IconButton, makeStyles, space, TARGET, Text, Touchable, useKeyboardOpen, useLayout, usePageStyle } from '@/ui';
 
 import { mendObstacle, useAlarmConditions } from './alarmConditions';
 import { Countdown } from './Countdown';
@@ -90,7 +79,7 @@ export function TimerStrip(): ReactNode {
   return (
     <>
       {(shown.length > 0 || soundLocked) && !cramped && (
-        <View role="region" aria-label="Running timers" style={[styles.strip, page]}>
+        <Box role="region" aria-label="Running timers" style={[styles.strip, page]}>
           <ScrollView
             horizontal
             showsHorizontalScrollIndicator={false}
@@ -102,7 +91,7 @@ export function TimerStrip(): ReactNode {
             ))}
           </ScrollView>
           <Warning />
-        </View>
+        </Box>
       )}
       <RingingBar />
     </>

@@ -1,9 +1,8 @@
 import X from 'lucide-react-native/icons/x';
 import { useEffect, useState, type ReactNode } from 'react';
-import { View } from 'react-native';
 
 import { watchForUpdate } from '@/platform/updates';
-import { Button, IconButton, makeStyles, Row, space, Text } from '@/ui';
+import { Box, Button, IconButton, makeStyles, Row, space, Text } from '@/ui';
 
 /** Offers a new version above the tabs. The cook may be mid-meal, so it can be waved away. */
 export function UpdateOffer(): ReactNode {
@@ -14,13 +13,13 @@ export function UpdateOffer(): ReactNode {
 
   if (!update) return null;
   return (
-    <View role="status" style={styles.bar}>
+    <Box role="status" style={styles.bar}>
       <Row gap="xs" style={styles.content}>
         <Text style={styles.message}>A new version is ready</Text>
         <Button kind="quiet" label="Reload" onPress={update.reload} />
         <IconButton icon={X} label="Not now" onPress={() => setUpdate(null)} />
       </Row>
-    </View>
+    </Box>
   );
 }
 

@@ -1,7 +1,8 @@
 import Check from 'lucide-react-native/icons/check';
 import type { ReactElement, ReactNode } from 'react';
-import { View, type StyleProp, type ViewStyle } from 'react-native';
+import type { StyleProp, ViewStyle } from 'react-native';
 
+import { Box } from '../elements';
 import { Icon } from '../Icon';
 import { Text } from '../Text';
 import { makeStyles } from '../theme/theme';
@@ -28,10 +29,10 @@ export function Checkbox({ label, checked, onChange, children, style }: Props): 
       onPress={() => void onChange(!checked)}
       style={[styles.row, style]}
     >
-      <View style={[styles.box, checked && styles.checked]}>
+      <Box style={[styles.box, checked && styles.checked]}>
         {checked && <Icon glyph={Check} tone="onAccent" size={18} />}
-      </View>
-      <View style={styles.content}>{children ?? <Text variant="reading">{label}</Text>}</View>
+      </Box>
+      <Box style={styles.content}>{children ?? <Text variant="reading">{label}</Text>}</Box>
     </Touchable>
   );
 }

@@ -1,6 +1,7 @@
 import type { ComponentRef, ReactElement, ReactNode, Ref } from 'react';
-import { Platform, ScrollView, View } from 'react-native';
+import { Platform, ScrollView } from 'react-native';
 
+import { Box } from '../elements';
 import { Icon, type Glyph } from '../Icon';
 import { useLayout } from '../layout/useLayout';
 import { Text } from '../Text';
@@ -39,12 +40,12 @@ export function Chip({
       label={spokenLabel}
       style={styles.target}
     >
-      <View style={[styles.chip, selected && styles.selected]}>
+      <Box style={[styles.chip, selected && styles.selected]}>
         {icon && <Icon glyph={icon} tone={tone} size={17} />}
         <Text variant="label" size={15} tone={tone} style={styles.label}>
           {label}
         </Text>
-      </View>
+      </Box>
     </Touchable>
   );
 }
@@ -61,9 +62,9 @@ export function ChipRow({ label, scroll, scrollRef, children }: ChipRowProps): R
   const styles = useStyles();
   const { gutter } = useLayout();
   const row = (
-    <View role="group" aria-label={label} style={[styles.row, !scroll && styles.wrap]}>
+    <Box role="group" aria-label={label} style={[styles.row, !scroll && styles.wrap]}>
       {children}
-    </View>
+    </Box>
   );
   if (!scroll) return row;
   return (

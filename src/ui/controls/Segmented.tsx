@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
+import { Box } from '../elements';
 import { Text } from '../Text';
 import { makeStyles } from '../theme/theme';
 import { radius, space, TARGET } from '../theme/tokens';
@@ -17,7 +17,7 @@ interface Props<Value> {
 export function Segmented<Value extends string | number>(props: Props<Value>): ReactElement {
   const styles = useStyles();
   return (
-    <View role="radiogroup" aria-label={props.label} style={styles.track}>
+    <Box role="radiogroup" aria-label={props.label} style={styles.track}>
       {props.options.map(({ value, label }) => {
         const chosen = value === props.value;
         return (
@@ -34,7 +34,7 @@ export function Segmented<Value extends string | number>(props: Props<Value>): R
           </Touchable>
         );
       })}
-    </View>
+    </Box>
   );
 }
 

@@ -1,8 +1,8 @@
 import Minus from 'lucide-react-native/icons/minus';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
+import { Box } from '../elements';
 import { Text } from '../Text';
 import { makeStyles } from '../theme/theme';
 import { radius } from '../theme/tokens';
@@ -24,7 +24,7 @@ export function Stepper(props: Props): ReactElement {
   const { label, value, onChange, min = 1, max = Infinity, step = 1, text } = props;
   const styles = useStyles();
   return (
-    <View role="group" aria-label={label} style={styles.stepper}>
+    <Box role="group" aria-label={label} style={styles.stepper}>
       <IconButton
         icon={Minus}
         label={`Fewer ${label}`}
@@ -40,7 +40,7 @@ export function Stepper(props: Props): ReactElement {
         disabled={value >= max}
         onPress={() => void onChange(Math.min(max, value + step))}
       />
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
+import { Box } from '../elements';
 import { RowContent, rowStyle } from '../layout/ListRow';
 import { makeStyles } from '../theme/theme';
 import { radius } from '../theme/tokens';
@@ -24,9 +24,9 @@ export function SwitchRow({ label, detail, value, onChange }: Props): ReactEleme
       style={rowStyle}
     >
       <RowContent title={label} detail={detail} />
-      <View style={[styles.track, value && styles.trackOn]}>
-        <View style={styles.thumb} />
-      </View>
+      <Box style={[styles.track, value && styles.trackOn]}>
+        <Box style={styles.thumb} />
+      </Box>
     </Touchable>
   );
 }

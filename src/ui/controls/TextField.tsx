@@ -1,13 +1,7 @@
 import { useState, type ComponentRef, type ReactElement, type ReactNode, type Ref } from 'react';
-import {
-  TextInput,
-  View,
-  type StyleProp,
-  type TextInputProps,
-  type TextStyle,
-  type ViewStyle,
-} from 'react-native';
+import { TextInput, type StyleProp, type TextInputProps, type TextStyle, type ViewStyle } from 'react-native';
 
+import { Box } from '../elements';
 import { useAnnouncement } from '../feedback/useAnnouncement';
 import { Icon, type Glyph } from '../Icon';
 import { Text } from '../Text';
@@ -45,17 +39,17 @@ export function TextField(props: TextFieldProps): ReactElement {
   const { lineHeight, ...font }: TextStyle = typography[variant];
 
   return (
-    <View style={[styles.field, style]}>
+    <Box style={[styles.field, style]}>
       {!hideLabel && (
         <Text variant="label" tone="muted" aria-hidden>
           {label}
         </Text>
       )}
-      <View style={[styles.box, focused && styles.focused, !!error && styles.invalid]}>
+      <Box style={[styles.box, focused && styles.focused, !!error && styles.invalid]}>
         {icon && (
-          <View style={styles.icon}>
+          <Box style={styles.icon}>
             <Icon glyph={icon} tone="muted" size={20} />
-          </View>
+          </Box>
         )}
         <TextInput
           aria-label={label}
@@ -86,14 +80,14 @@ export function TextField(props: TextFieldProps): ReactElement {
         ) : (
           suffix
         )}
-      </View>
+      </Box>
       {!!error && <ErrorText>{error}</ErrorText>}
       {!error && !!hint && (
         <Text variant="caption" tone="muted">
           {hint}
         </Text>
       )}
-    </View>
+    </Box>
   );
 }
 

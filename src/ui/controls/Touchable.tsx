@@ -1,27 +1,23 @@
-import { use, useRef, useState, type ReactElement, type ReactNode } from 'react';
+import { use, useRef, useState, type ReactElement } from 'react';
 import {
   Platform,
-  Pressable,
   StyleSheet,
   type GestureResponderEvent,
   type HostInstance,
-  type PressableProps,
-  type StyleProp,
-  type ViewStyle,
 } from 'react-native';
 
+import { PressArea } from '../elements';
+import type { PressAreaProps } from '../elements/types';
 import { ReaderPlaceContext } from '../focus/readerPlace';
 import { DOUBLE_TAP_MS, isStrayTap, type Tap } from './doubleTap';
 
 /** A handler that returns a promise is work, such as a save, which a double tap must not repeat. */
 export type PressHandler = () => unknown;
 
-export interface TouchableProps extends Omit<PressableProps, 'onPress' | 'style' | 'children'> {
+export interface TouchableProps extends Omit<PressAreaProps, 'onPress'> {
   onPress: PressHandler;
   /** Its name for screen readers, where the text inside is not enough. */
   label?: string;
-  style?: StyleProp<ViewStyle>;
-  children?: ReactNode;
 }
 
 function isByKey(tap?: Tap): boolean {
@@ -52,32 +48,16 @@ export function Touchable(props: TouchableProps): ReactElement {
     });
   }
 
-  // react-native-web answers the space bar only on buttons, and Enter on a link only if it has an address.
-  const keys = Platform.OS === 'web' &&
-    role !== 'button' && {
-      onKeyDown(event: { nativeEvent: { key: string }; preventDefault(): void }) {
-        const { key } = event.nativeEvent;
-        const presses = key === ' ' || (key === 'Enter' && role === 'link');
-        if (!presses || disabled) return;
-        event.preventDefault();
-        press();
-      },
-    };
-
   return (
-    <Pressable
+    <PressArea
       role={role}
       aria-label={label}
-      {...keys}
       {...rest}
       disabled={disabled || resting}
       onPress={press}
-      style={({ pressed }) => [style, pressed && styles.pressed, disabled && styles.disabled]}
+      style={[style, disabled && styles.disabled]}
     />
   );
 }
 
-const styles = StyleSheet.create({
-  pressed: { opacity: 0.6 },
-  disabled: { opacity: 0.4 },
-});
+const styles = StyleSheet.create({ disabled: { opacity: 0.4 } });

@@ -1,7 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Svg, { Circle, G, Path } from 'react-native-svg';
 
+import { Box } from '../elements';
 import { Icon, type Glyph } from '../Icon';
 import { Column } from '../layout/boxes';
 import { useLayout } from '../layout/useLayout';
@@ -22,7 +23,7 @@ interface Props {
 function PlaceSetting({ icon }: { icon: Glyph }): ReactElement {
   const colors = useColors();
   return (
-    <View aria-hidden style={styles.picture}>
+    <Box aria-hidden style={styles.picture}>
       <Svg width={184} height={120} style={StyleSheet.absoluteFill}>
         <Circle
           cx={92}
@@ -55,7 +56,7 @@ function PlaceSetting({ icon }: { icon: Glyph }): ReactElement {
         </G>
       </Svg>
       <Icon glyph={icon} tone="accent" size={36} />
-    </View>
+    </Box>
   );
 }
 

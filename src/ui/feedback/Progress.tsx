@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
-import { ActivityIndicator, View } from 'react-native';
+import { ActivityIndicator } from 'react-native';
 
 import { Button } from '../controls/Button';
+import { Box } from '../elements';
 import { Column, Row } from '../layout/boxes';
 import { Text } from '../Text';
 import { makeStyles, useColors } from '../theme/theme';
@@ -28,7 +29,7 @@ export function Progress({ label, fraction, onCancel }: Props): ReactElement {
         {onCancel && <Button kind="quiet" label="Cancel" onPress={onCancel} />}
       </Row>
       {percent !== null && (
-        <View
+        <Box
           role="progressbar"
           accessible
           aria-label={label}
@@ -37,8 +38,8 @@ export function Progress({ label, fraction, onCancel }: Props): ReactElement {
           aria-valuenow={percent}
           style={styles.track}
         >
-          <View style={[styles.fill, { width: `${percent}%` }]} />
-        </View>
+          <Box style={[styles.fill, { width: `${percent}%` }]} />
+        </Box>
       )}
     </Column>
   );

@@ -1,11 +1,12 @@
 import X from 'lucide-react-native/icons/x';
 import { useEffect, type ReactElement } from 'react';
-import { AccessibilityInfo, View } from 'react-native';
+import { AccessibilityInfo } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { toast as sonner, Toaster } from 'sonner-native';
 
 import { IconButton } from '../controls/IconButton';
 import { Touchable } from '../controls/Touchable';
+import { Box } from '../elements';
 import { Row } from '../layout/boxes';
 import { useFooterHeight } from '../layout/Footer';
 import { useLayout } from '../layout/useLayout';
@@ -26,7 +27,7 @@ function ToastCard({ message, action, failure }: Toast): ReactElement {
     await action?.onPress();
   };
   return (
-    <View style={styles.margin}>
+    <Box style={styles.margin}>
       <Row
         role={failure ? 'alert' : 'status'}
         gap="none"
@@ -44,7 +45,7 @@ function ToastCard({ message, action, failure }: Toast): ReactElement {
         )}
         <IconButton icon={X} label="Dismiss" tone={tone} onPress={() => sonner.dismiss()} />
       </Row>
-    </View>
+    </Box>
   );
 }
 

@@ -1,8 +1,9 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { Children, Fragment, isValidElement, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Touchable, type PressHandler } from '../controls/Touchable';
+import { Box } from '../elements';
 import { Icon, type Glyph } from '../Icon';
 import { Text } from '../Text';
 import { space, type Tone } from '../theme/tokens';
@@ -68,7 +69,7 @@ export function ListRow({
           {inside}
         </Touchable>
       ) : (
-        <View style={style}>{inside}</View>
+        <Box style={style}>{inside}</Box>
       )}
       {trailing}
     </Row>
@@ -78,14 +79,14 @@ export function ListRow({
 /** Its children with a hairline between each two. */
 export function Ruled({ children }: { children: ReactNode }): ReactElement {
   return (
-    <View>
+    <Box>
       {Children.toArray(children).map((child, index) => (
         <Fragment key={isValidElement(child) ? child.key : index}>
           {index > 0 && <Divider />}
           {child}
         </Fragment>
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,7 @@
 import type { ReactElement, Ref } from 'react';
-import { FlatList, ScrollView, View, type ScrollViewProps, type ViewProps } from 'react-native';
+import { FlatList, ScrollView, type ScrollViewProps, type ViewProps } from 'react-native';
 
+import { Box } from '../elements';
 import type { LongListProps } from './LongList.types';
 
 // Under another screen a browser gives every size and offset as 0. These keep that from the list,
@@ -11,7 +12,7 @@ function whileShown(onLayout: ViewProps['onLayout']): ViewProps['onLayout'] {
 }
 
 function Line({ onLayout, children }: Pick<ViewProps, 'onLayout' | 'children'>): ReactElement {
-  return <View onLayout={whileShown(onLayout)}>{children}</View>;
+  return <Box onLayout={whileShown(onLayout)}>{children}</Box>;
 }
 
 function scroller(props: ScrollViewProps): ReactElement<ScrollViewProps> {
@@ -43,7 +44,7 @@ export function LongList<Item extends { id: string }>(props: LongListProps<Item>
       numColumns={numColumns}
       // Keyed by place, so that a search refills the cells instead of making new ones.
       keyExtractor={(_item, index) => String(index)}
-      renderItem={(info) => <View style={cell}>{renderItem(info)}</View>}
+      renderItem={(info) => <Box style={cell}>{renderItem(info)}</Box>}
       CellRendererComponent={Line}
       renderScrollComponent={scroller}
       initialNumToRender={3}

@@ -1,12 +1,14 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View, type ViewProps, type ViewStyle } from 'react-native';
+import { StyleSheet, type ViewStyle } from 'react-native';
 
+import { Box } from '../elements';
+import type { BoxProps } from '../elements/types';
 import { Text } from '../Text';
 import { makeStyles } from '../theme/theme';
 import { radius, space, type Space } from '../theme/tokens';
 import { useLayout } from './useLayout';
 
-interface BoxProps extends ViewProps {
+interface StackProps extends BoxProps {
   gap?: Space;
   align?: keyof typeof ALIGN;
   justify?: ViewStyle['justifyContent'];
@@ -21,12 +23,12 @@ export function Column({
   grow,
   style,
   ...rest
-}: BoxProps): ReactElement {
+}: StackProps): ReactElement {
   const layout = [GAPS[gap], align && ALIGN[align], justify && { justifyContent: justify }];
-  return <View {...rest} style={[layout, grow && plain.grow, style]} />;
+  return <Box {...rest} style={[layout, grow && plain.grow, style]} />;
 }
 
-export function Row({ wrap, style, ...rest }: BoxProps & { wrap?: boolean }): ReactElement {
+export function Row({ wrap, style, ...rest }: StackProps & { wrap?: boolean }): ReactElement {
   return (
     <Column gap="sm" align="center" {...rest} style={[plain.row, wrap && plain.wrap, style]} />
   );
@@ -46,24 +48,24 @@ export function Pair({ children, share = 0.5, stacked }: PairProps): ReactElemen
   const [first, second] = children;
   return (
     <Column gap="xl" style={beside && plain.pair}>
-      {first && <View style={beside && { flex: share * 100 }}>{first}</View>}
-      {second && <View style={beside && { flex: (1 - share) * 100 }}>{second}</View>}
+      {first && <Box style={beside && { flex: share * 100 }}>{first}</Box>}
+      {second && <Box style={beside && { flex: (1 - share) * 100 }}>{second}</Box>}
     </Column>
   );
 }
 
 /** For a thing that stands alone, such as a timer or a result. */
-export function Card({ style, ...rest }: BoxProps): ReactElement {
+export function Card({ style, ...rest }: StackProps): ReactElement {
   const styles = useStyles();
   return <Column {...rest} style={[styles.card, style]} />;
 }
 
 export function Divider(): ReactElement {
   const styles = useStyles();
-  return <View style={styles.divider} />;
+  return <Box style={styles.divider} />;
 }
 
-interface SectionProps extends BoxProps {
+interface SectionProps extends StackProps {
   title: string;
   /** A control at the end of the heading's line. */
   action?: ReactNode;

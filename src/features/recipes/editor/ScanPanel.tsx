@@ -2,9 +2,9 @@ import { Image } from 'expo-image';
 import ZoomIn from 'lucide-react-native/icons/zoom-in';
 import ZoomOut from 'lucide-react-native/icons/zoom-out';
 import { useRef, useState, type ReactElement, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 
-import { Column, IconButton, space, type ScrollHandle } from '@/ui';
+import { Box, Column, IconButton, space, type ScrollHandle } from '@/ui';
 
 const MOST_ZOOM = 8;
 
@@ -65,7 +65,7 @@ export function ScanPanel({ scans }: { scans: string[] }): ReactElement {
   const [width, setWidth] = useState(0);
   const [zoom, setZoom] = useState(1);
   return (
-    <View
+    <Box
       role="region"
       aria-label="Scanned pages"
       onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
@@ -96,7 +96,7 @@ export function ScanPanel({ scans }: { scans: string[] }): ReactElement {
           onPress={() => setZoom(zoom / 2)}
         />
       </Column>
-    </View>
+    </Box>
   );
 }
 

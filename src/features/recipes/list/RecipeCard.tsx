@@ -1,11 +1,10 @@
 import { router } from 'expo-router';
 import Heart from 'lucide-react-native/icons/heart';
 import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { formatDuration } from '@/domain/duration/format';
 import type { RecipeSummary } from '@/domain/recipe/types';
-import { Icon, makeStyles, radius, space, Text, Touchable } from '@/ui';
+import { Box, Icon, makeStyles, radius, space, Text, Touchable } from '@/ui';
 
 import { usePreloadRecipe } from '../queries';
 import { RecipePhoto } from '../RecipePhoto';
@@ -30,9 +29,9 @@ export const RecipeCard = memo(function RecipeCard({
     >
       <RecipePhoto recipe={recipe} style={cardStyles.photo} />
       {recipe.favourite && (
-        <View style={styles.heart}>
+        <Box style={styles.heart}>
           <Icon glyph={Heart} tone="accent" size={16} filled />
-        </View>
+        </Box>
       )}
       <Text variant="title" numberOfLines={3}>
         {recipe.title}

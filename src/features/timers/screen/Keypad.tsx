@@ -1,10 +1,10 @@
 import Delete from 'lucide-react-native/icons/delete';
 import { useEffect, type ReactElement } from 'react';
-import { Platform, View } from 'react-native';
+import { Platform } from 'react-native';
 
 import { spellDuration } from '@/domain/duration/format';
 import { keypadParts, keypadSeconds } from '@/domain/timers/keypad';
-import { Column, Icon, makeStyles, radius, Row, Text, Touchable, useLayout } from '@/ui';
+import { Box, Column, Icon, makeStyles, radius, Row, Text, Touchable, useLayout } from '@/ui';
 
 const ROWS = [
   ['1', '2', '3'],
@@ -17,7 +17,7 @@ const UNITS = ['hr', 'min', 'sec'];
 function Display({ digits }: { digits: string }): ReactElement {
   const { fontScale } = useLayout();
   return (
-    <View role="status" accessible aria-label={spellDuration(keypadSeconds(digits))}>
+    <Box role="status" accessible aria-label={spellDuration(keypadSeconds(digits))}>
       <Row wrap gap="md" justify="center">
         {keypadParts(digits).map((part, index) => {
           const typed = digits.length > 4 - 2 * index;
@@ -37,7 +37,7 @@ function Display({ digits }: { digits: string }): ReactElement {
           );
         })}
       </Row>
-    </View>
+    </Box>
   );
 }
 

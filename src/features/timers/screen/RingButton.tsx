@@ -1,12 +1,12 @@
 import Pause from 'lucide-react-native/icons/pause';
 import Play from 'lucide-react-native/icons/play';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 
 import { endTime } from '@/domain/timers/timer';
 import type { Timer } from '@/domain/timers/types';
-import { Icon, Touchable, useColors } from '@/ui';
+import { Box, Icon, Touchable, useColors } from '@/ui';
 
 import { once } from '../once';
 import { useSecondsUntil } from '../useClock';
@@ -51,12 +51,12 @@ export function RingButton({ timer }: { timer: Timer }): ReactElement {
       onPress={once(() => (running ? pause(timer.id) : resume(timer.id)))}
       style={styles.button}
     >
-      <View aria-hidden style={[StyleSheet.absoluteFill, styles.fromTop]}>
+      <Box aria-hidden style={[StyleSheet.absoluteFill, styles.fromTop]}>
         <Svg width={RING_SIZE} height={RING_SIZE}>
           <Circle {...circle} stroke={colors.rule} />
           <TimeLeftArc timer={timer} />
         </Svg>
-      </View>
+      </Box>
       <Icon glyph={running ? Pause : Play} size={26} filled />
     </Touchable>
   );

@@ -1,0 +1,6 @@
+declare module 'react-native-web' {
+  import type { ReactElement } from 'react';
+
+  /** A DOM element with React Native's styles. Its role may choose another tag. */
+  export function unstable_createElement(tag: string, props: object): ReactElement;
+}
