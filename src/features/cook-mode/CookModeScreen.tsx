@@ -24,7 +24,7 @@ export function CookModeScreen(): ReactElement {
   useKeepScreenOn();
   const params = useLocalSearchParams<Params>();
   const ids = [...new Set(params.ids?.split(','))];
-  const { data: recipes } = useRecipes(ids);
+  const recipes = useRecipes(ids);
   const { steps, moveTo, forget } = usePlaces();
   const [tab] = useSegments();
 

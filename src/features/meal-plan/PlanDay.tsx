@@ -17,9 +17,8 @@ interface SlotProps {
   meals: PlannedMeal[];
 }
 
-function Slot({ day, slot, meals }: SlotProps): ReactElement | null {
+function Slot({ day, slot, meals }: SlotProps): ReactElement {
   const serveAt = useServeAt();
-  if (meals.length === 0) return null;
   return (
     <Column gap="none">
       <Row wrap justify="space-between">
@@ -69,7 +68,7 @@ export function PlanDay({ day, isToday, meals, onAdd, onSend }: Props): ReactEle
         )}
         <IconButton icon={Plus} tone="accent" label={`Add a meal on ${name}`} onPress={onAdd} />
       </Row>
-      {MEAL_SLOTS.map((slot) => (
+      {MEAL_SLOTS.filter((slot) => meals.some((meal) => meal.slot === slot)).map((slot) => (
         <Slot key={slot} day={day} slot={slot} meals={meals.filter((meal) => meal.slot === slot)} />
       ))}
     </Column>

@@ -1,11 +1,10 @@
 import ListPlus from 'lucide-react-native/icons/list-plus';
 import { useState, type ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { isWithin } from '@/domain/meal-plan/days';
 import type { Day, DayRange } from '@/domain/meal-plan/types';
 import { useKeepScreenOn } from '@/features/timers/useKeepScreenOn';
-import { Button, makeStyles, Screen, space, usePageStyle } from '@/ui';
+import { Box, Button, makeStyles, Screen, space, usePageStyle } from '@/ui';
 
 import { AddMealSheet } from './AddMealSheet';
 import { localWeekOf, useToday } from './calendar';
@@ -47,9 +46,9 @@ export function PlanScreen(): ReactElement {
         />
       }
     >
-      <View style={[page, styles.switcher]}>
+      <Box style={[page, styles.switcher]}>
         <WeekSwitcher day={week.from} onChange={setTurnedTo} />
-      </View>
+      </Box>
       {meals && (
         <PlanWeek
           key={week.from}

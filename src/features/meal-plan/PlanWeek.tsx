@@ -1,15 +1,9 @@
 import { useRef, type ComponentRef, type ReactElement } from 'react';
-import {
-  ScrollView,
-  StyleSheet,
-  useWindowDimensions,
-  View,
-  type LayoutChangeEvent,
-} from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions, type LayoutChangeEvent } from 'react-native';
 
 import { daysOfWeek } from '@/domain/meal-plan/days';
 import type { Day, DayRange, PlannedMeal } from '@/domain/meal-plan/types';
-import { Banner, Column, Row, Ruled, space, useLayout, usePageStyle } from '@/ui';
+import { Banner, Box, Column, Row, Ruled, space, useLayout, usePageStyle } from '@/ui';
 
 import { PlanDay } from './PlanDay';
 import { RevealContext, useReveal } from './useReveal';
@@ -40,7 +34,7 @@ export function PlanWeek({ week, today, meals, onAdd, onSend }: Props): ReactEle
   }
 
   const days = daysOfWeek(week).map((day) => (
-    <View key={day} onLayout={day === today ? showToday : undefined}>
+    <Box key={day} onLayout={day === today ? showToday : undefined}>
       <PlanDay
         day={day}
         isToday={day === today}
@@ -48,7 +42,7 @@ export function PlanWeek({ week, today, meals, onAdd, onSend }: Props): ReactEle
         onAdd={() => onAdd(day)}
         onSend={() => onSend({ from: day, to: day })}
       />
-    </View>
+    </Box>
   ));
   const columns = wide
     ? [days.slice(0, DAYS_IN_FIRST_COLUMN), days.slice(DAYS_IN_FIRST_COLUMN)]

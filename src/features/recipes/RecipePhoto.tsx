@@ -1,11 +1,10 @@
-import { Image } from 'expo-image';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 
 import type { RecipeSummary } from '@/domain/recipe/types';
 import { photos } from '@/platform/photos';
 import type { PhotoSize } from '@/platform/photos/types';
-import { Box, makeStyles, radius } from '@/ui';
+import { Box, Cover, makeStyles, radius } from '@/ui';
 
 import { ClothPlaceholder } from './ClothPlaceholder';
 
@@ -46,14 +45,7 @@ export function RecipePhoto({ recipe, size = 'thumbnail', style }: Props): React
           <ClothPlaceholder title={recipe.title} />
         </Box>
       )}
-      {!!uri && (
-        <Image
-          source={{ uri }}
-          accessibilityLabel={`Photo of ${recipe.title}`}
-          cachePolicy="memory"
-          style={StyleSheet.absoluteFill}
-        />
-      )}
+      {!!uri && <Cover uri={uri} label={`Photo of ${recipe.title}`} />}
     </Box>
   );
 }

@@ -1,7 +1,7 @@
 import {
   keepPreviousData,
   useInfiniteQuery,
-  useQueryClient,
+  useQueries,
   type QueryKey,
   type UseInfiniteQueryOptions,
   type UseQueryResult,
@@ -9,10 +9,10 @@ import {
 
 import { listRecipeCategories, type RecipeCategory } from '@/data/recipes/categories';
 import { listRecipes, type RecipeFilter } from '@/data/recipes/list';
-import { getRecipe, getRecipes } from '@/data/recipes/read';
+import { getRecipe } from '@/data/recipes/read';
 import type { Store } from '@/data/store';
 import type { Recipe, RecipeSummary } from '@/domain/recipe/types';
-import { useStore, useStoreQuery } from '@/features/storage';
+import { storeQuery, useStore, useStoreQuery, type StoreRead } from '@/features/storage';
 
 /** Everything that shows a recipe, to be read again when one is saved or deleted. */
 export const RECIPE_TOPICS = ['recipes', 'edits', 'plan', 'lists', 'serve-at'];
@@ -21,23 +21,23 @@ export const RECIPE_TOPICS = ['recipes', 'edits', 'plan', 'lists', 'serve-at'];
 const FIRST_PAGE = { offset: 0, limit: 40 };
 const LATER_PAGE_SIZE = 200;
 
-const recipeKey = (id: string): QueryKey => ['recipes', 'one', id];
+/** Gives `null` for a recipe that is gone. */
+export function recipeRead(id: string): StoreRead<Recipe | null> {
+  return [['recipes', 'one', id], (store) => getRecipe(store, id)];
+}
 
-/** Its data is `null` for a recipe that is gone. */
 export function useRecipe(id: string): UseQueryResult<Recipe | null> {
-  return useStoreQuery(recipeKey(id), (store) => getRecipe(store, id));
+  return useStoreQuery(...recipeRead(id));
 }
 
-/** Reads a recipe while a finger is still on its card, so that its page opens filled. */
-export function usePreloadRecipe(): (id: string) => void {
+/** Leaves out those that are gone. Undefined until all are read. */
+export function useRecipes(ids: readonly string[]): Recipe[] | undefined {
   const store = useStore();
-  const client = useQueryClient();
-  return (id) =>
-    void client.prefetchQuery({ queryKey: recipeKey(id), queryFn: () => getRecipe(store, id) });
-}
-
-export function useRecipes(ids: readonly string[]): UseQueryResult<Recipe[]> {
-  return useStoreQuery(['recipes', 'many', ids], (store) => getRecipes(store, ids));
+  return useQueries({
+    queries: ids.map((id) => storeQuery(store, recipeRead(id))),
+    combine: (reads) =>
+      reads.some((read) => read.isPending) ? undefined : reads.flatMap((read) => read.data ?? []),
+  });
 }
 
 export function useRecipeCategories(): RecipeCategory[] | undefined {

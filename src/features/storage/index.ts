@@ -1,4 +1,11 @@
 export { explainFailure } from './explainFailure';
 export { keepText, useKeptText } from './keptText';
-export { StoreContext, useStore, useStoreQuery } from './useStoreQuery';
+export {
+  StoreContext,
+  storeQuery,
+  usePreload,
+  useStore,
+  useStoreQuery,
+  type StoreRead,
+} from './useStoreQuery';
 export { useWrite, type Outcome } from './useWrite';

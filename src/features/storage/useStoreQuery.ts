@@ -1,5 +1,6 @@
 import {
   useQuery,
+  useQueryClient,
   type QueryKey,
   type UseQueryOptions,
   type UseQueryResult,
@@ -16,18 +17,37 @@ export function useStore(): Store {
   return store;
 }
 
-/** Reads from the database. The key starts with a topic, which `useWrite` names to refresh it. */
-export function useStoreQuery<Data, Selected = Data>(
+type Options<Data, Selected> = UseQueryOptions<Data, Error, Selected>;
+
+/** A key, which starts with a topic that `useWrite` names to refresh it, and how to read it. */
+export type StoreRead<Data, Selected = Data> = readonly [
   queryKey: QueryKey,
   read: (store: Store) => Promise<Data>,
-  options?: Omit<UseQueryOptions<Data, Error, Selected>, 'queryKey' | 'queryFn'>,
-): UseQueryResult<Selected> {
-  const store = useStore();
-  return useQuery({
+  options?: Omit<Options<Data, Selected>, 'queryKey' | 'queryFn'>,
+];
+
+export function storeQuery<Data, Selected>(
+  store: Store,
+  [queryKey, read, options]: StoreRead<Data, Selected>,
+): Options<Data, Selected> {
+  return {
     // With nothing to show, a failed read goes to the error screen rather than look like no data.
     throwOnError: (_error, query) => query.state.data === undefined,
     ...options,
     queryKey,
     queryFn: () => read(store),
-  });
+  };
+}
+
+export function useStoreQuery<Data, Selected = Data>(
+  ...read: StoreRead<Data, Selected>
+): UseQueryResult<Selected> {
+  return useQuery(storeQuery(useStore(), read));
+}
+
+/** Reads afresh, ahead of a screen, so that it opens filled. That screen reports any failure. */
+export function usePreload(): <Data>(read: StoreRead<Data>) => Promise<void> {
+  const store = useStore();
+  const client = useQueryClient();
+  return (read) => client.prefetchQuery({ ...storeQuery(store, read), staleTime: 0 });
 }

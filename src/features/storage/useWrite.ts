@@ -19,10 +19,10 @@ export function useWrite<Args extends unknown[], Value>(
   const store = useStore();
   const client = useQueryClient();
 
-  async function refresh(topic: string): Promise<void> {
+  function refresh(topic: string): void {
     // Invalidating alone would let a first read that began before the write stand.
-    await client.cancelQueries({ queryKey: [topic] });
-    await client.invalidateQueries({ queryKey: [topic] });
+    void client.cancelQueries({ queryKey: [topic] });
+    void client.invalidateQueries({ queryKey: [topic] });
   }
 
   return (...args) =>
@@ -34,5 +34,5 @@ export function useWrite<Args extends unknown[], Value>(
           return { ok: false };
         },
       )
-      .finally(() => topics.forEach((topic) => void refresh(topic)));
+      .finally(() => topics.forEach(refresh));
 }

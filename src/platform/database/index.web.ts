@@ -37,7 +37,10 @@ export const database: Database = {
     // Reloading ends the worker that holds the files, and puts this tab last in the queue.
     handover.onmessage = () => navigator.locks.request(WORK_LOCK, () => location.reload());
     void navigator.storage.persist();
-    return openAsync({ name: databaseName(countSetAside()) });
+    const sqlite = await openAsync({ name: databaseName(countSetAside()) });
+    // The file is this tab's alone, so SQLite need not make and delete a journal for each write.
+    await sqlite.execute('pragma locking_mode = exclusive');
+    return sqlite;
   },
   async setAside() {
     const count = countSetAside() + 1;

@@ -5,7 +5,7 @@ import { Icon, type Glyph } from '../Icon';
 import { Text } from '../Text';
 import { useColors } from '../theme/theme';
 import { radius, space, TARGET } from '../theme/tokens';
-import { BUTTON_KINDS, type ButtonKind } from './kinds';
+import { BUTTON_KINDS, useGrounds, type ButtonKind } from './kinds';
 import { Touchable, type PressHandler } from './Touchable';
 
 export interface ButtonProps {
@@ -29,6 +29,7 @@ export const ButtonWidth = createContext<ViewStyle['maxWidth']>('100%');
 export function Button(props: ButtonProps): ReactElement {
   const { label, spokenLabel, kind = 'secondary', icon, large, grow, busy, disabled } = props;
   const colors = useColors();
+  const grounds = useGrounds();
   const maxWidth = use(ButtonWidth);
   const { ground, tone } = BUTTON_KINDS[kind];
   return (
@@ -39,8 +40,8 @@ export function Button(props: ButtonProps): ReactElement {
       onPress={props.onPress}
       style={[
         styles.button,
-        { maxWidth },
-        ground ? { backgroundColor: colors[ground] } : styles.quiet,
+        maxWidth !== '100%' && { maxWidth },
+        ground ? grounds[ground] : styles.quiet,
         large && styles.large,
         grow && styles.grow,
         props.style,
@@ -59,6 +60,7 @@ const styles = StyleSheet.create({
   button: {
     minHeight: TARGET,
     minWidth: TARGET,
+    maxWidth: '100%',
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',

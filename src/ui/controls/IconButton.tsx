@@ -2,9 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Icon, type Glyph } from '../Icon';
-import { useColors } from '../theme/theme';
 import { radius, TARGET, type Tone } from '../theme/tokens';
-import { BUTTON_KINDS, type ButtonKind } from './kinds';
+import { BUTTON_KINDS, useGrounds, type ButtonKind } from './kinds';
 import { Touchable, type TouchableProps } from './Touchable';
 
 interface Props extends Omit<TouchableProps, 'children'> {
@@ -18,13 +17,17 @@ interface Props extends Omit<TouchableProps, 'children'> {
 
 export function IconButton(props: Props): ReactElement {
   const { icon, kind, tone, filled, size = TARGET, style, ...rest } = props;
-  const colors = useColors();
+  const grounds = useGrounds();
   const look = kind && BUTTON_KINDS[kind];
-  const backgroundColor = look?.ground && colors[look.ground];
   return (
     <Touchable
       {...rest}
-      style={[styles.button, { width: size, height: size, backgroundColor }, style]}
+      style={[
+        styles.button,
+        look?.ground && grounds[look.ground],
+        size !== TARGET && { width: size, height: size },
+        style,
+      ]}
     >
       <Icon glyph={icon} tone={tone ?? look?.tone} size={Math.round(size * 0.48)} filled={filled} />
     </Touchable>
@@ -32,5 +35,11 @@ export function IconButton(props: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  button: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.pill },
+  button: {
+    width: TARGET,
+    height: TARGET,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: radius.pill,
+  },
 });

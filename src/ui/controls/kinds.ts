@@ -1,3 +1,4 @@
+import { makeStyles } from '../theme/theme';
 import type { Colors, Tone } from '../theme/tokens';
 
 /** `primary` is the one main action of a screen; `quiet` has no ground of its own. */
@@ -10,3 +11,9 @@ export const BUTTON_KINDS: Record<ButtonKind, { ground?: keyof Colors; tone: Ton
   ink: { ground: 'ink', tone: 'ground' },
   quiet: { tone: 'accent' },
 };
+
+export const useGrounds = makeStyles((colors) =>
+  Object.fromEntries(
+    Object.entries<string>(colors).map(([name, backgroundColor]) => [name, { backgroundColor }]),
+  ),
+);

@@ -52,6 +52,13 @@
     opacity: 0.6;
   }
 
+  .cover {
+    position: absolute;
+    width: 100%;
+    height: 100%;
+    object-fit: cover;
+  }
+
   .lucide {
     position: relative;
     flex-shrink: 0;

@@ -6,7 +6,7 @@ import type { KeyboardEvent, MouseEvent, ReactElement } from 'react';
 import { View, type GestureResponderEvent } from 'react-native';
 import { unstable_createElement as createElement } from 'react-native-web';
 
-import type { BoxProps, PressAreaProps, WordsProps } from './types';
+import type { BoxProps, CoverProps, PressAreaProps, WordsProps } from './types';
 
 /** A class of elements.css, as a style. */
 const css = (name: string): object => ({ $$css: true, [name]: name });
@@ -32,6 +32,10 @@ export function Words(props: WordsProps): ReactElement {
     ...rest,
     style: [!nested && WORDS, !!numberOfLines && limitedTo(numberOfLines), style],
   });
+}
+
+export function Cover({ uri, label }: CoverProps): ReactElement {
+  return <img src={uri} alt={label} decoding="async" draggable={false} className="cover" />;
 }
 
 /** A drag across a row's words ends in a click too. */

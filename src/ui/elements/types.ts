@@ -8,11 +8,18 @@ export interface BoxProps extends Described, Pick<ViewProps, 'style' | 'accessib
 }
 
 export interface WordsProps
-  extends Described, Pick<TextProps, 'style' | 'numberOfLines' | 'selectable' | 'allowFontScaling'> {
+  extends
+    Described,
+    Pick<TextProps, 'style' | 'numberOfLines' | 'selectable' | 'allowFontScaling'> {
   /** It stands inside other words. */
   nested: boolean;
   ref?: Ref<HostInstance>;
   children?: ReactNode;
+}
+
+export interface CoverProps {
+  uri: string;
+  label: string;
 }
 
 export interface PressAreaProps extends Omit<BoxProps, 'accessible' | 'onLayout'> {

@@ -2,6 +2,7 @@ import { useIsFocused } from 'expo-router';
 import { useEffect, useRef, type ReactElement, type Ref, type RefObject } from 'react';
 import { View, type HostInstance } from 'react-native';
 
+import { afterPaint } from '../layout/afterPaint';
 import type { ScreenFrameProps } from './types';
 
 /** Not `document.title`: a running timer puts a title of its own before this one. */
@@ -10,11 +11,6 @@ const APP_NAME = document.title;
 
 /** Focuses the screen in sight, where the focus last was on it. */
 let resume: (() => void) | undefined;
-
-/** Moving the focus makes the browser lay the page out, which must not hold up a paint. */
-function afterPaint(work: () => void): void {
-  requestAnimationFrame(() => setTimeout(work));
-}
 
 function isFocusLost(): boolean {
   return document.activeElement === document.body;
@@ -34,6 +30,7 @@ function focusHeading(screen: HTMLElement): void {
 /** Brings the focus to a screen that has come into sight, unless something else takes it first. */
 function arrive(screen: HTMLElement, signal: AbortSignal): void {
   const cameFrom = document.activeElement;
+  // Moving the focus makes the browser lay the page out, which must not hold up a paint.
   afterPaint(() => {
     const isLeftBehind =
       document.activeElement === cameFrom &&

@@ -1,10 +1,11 @@
 import { router, type Href } from 'expo-router';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import type { ReactElement, ReactNode, Ref } from 'react';
-import { View, type ViewStyle } from 'react-native';
+import type { ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from '../controls/IconButton';
+import { Box } from '../elements';
 import { ScreenFrame } from '../focus/ScreenFrame';
 import { Text } from '../Text';
 import { makeStyles } from '../theme/theme';
@@ -94,7 +95,7 @@ export function Screen(props: Props): ReactElement {
             style={styles.back}
           />
         )}
-        <View style={styles.title}>
+        <Box style={styles.title}>
           {!hideTitle && (
             <Text
               variant={isLarge ? 'display' : 'heading'}
@@ -105,18 +106,16 @@ export function Screen(props: Props): ReactElement {
               {title}
             </Text>
           )}
-        </View>
+        </Box>
         {actions && (
           <Row gap="none" style={styles.actions}>
             {actions}
           </Row>
         )}
       </Row>
-      <View style={[styles.body, wide && styles.beside]}>
+      <Box style={[styles.body, wide && styles.beside]}>
         {aside && (
-          <View style={[styles.aside, wide && { marginLeft: page.paddingHorizontal }]}>
-            {aside}
-          </View>
+          <Box style={[styles.aside, wide && { marginLeft: page.paddingHorizontal }]}>{aside}</Box>
         )}
         {scroll ? (
           <FormScrollView
@@ -128,9 +127,9 @@ export function Screen(props: Props): ReactElement {
             {children}
           </FormScrollView>
         ) : (
-          <View style={styles.body}>{children}</View>
+          <Box style={styles.body}>{children}</Box>
         )}
-      </View>
+      </Box>
       {footer && <Footer margin={page.paddingHorizontal}>{footer}</Footer>}
     </ScreenFrame>
   );

@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, type ViewStyle } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Box } from '../elements';
 import type { BoxProps } from '../elements/types';
@@ -11,27 +11,23 @@ import { useLayout } from './useLayout';
 interface StackProps extends BoxProps {
   gap?: Space;
   align?: keyof typeof ALIGN;
-  justify?: ViewStyle['justifyContent'];
+  justify?: keyof typeof JUSTIFY;
   /** Takes the spare room in its parent. */
   grow?: boolean;
 }
 
-export function Column({
-  gap = 'md',
-  align,
-  justify,
-  grow,
-  style,
-  ...rest
-}: StackProps): ReactElement {
-  const layout = [GAPS[gap], align && ALIGN[align], justify && { justifyContent: justify }];
-  return <Box {...rest} style={[layout, grow && plain.grow, style]} />;
+function stack(props: StackProps, direction?: BoxProps['style']): ReactElement {
+  const { gap = 'md', align, justify, grow, style, ...rest } = props;
+  const layout = [GAPS[gap], align && ALIGN[align], justify && JUSTIFY[justify]];
+  return <Box {...rest} style={[layout, grow && plain.grow, direction, style]} />;
 }
 
-export function Row({ wrap, style, ...rest }: StackProps & { wrap?: boolean }): ReactElement {
-  return (
-    <Column gap="sm" align="center" {...rest} style={[plain.row, wrap && plain.wrap, style]} />
-  );
+export function Column(props: StackProps): ReactElement {
+  return stack(props);
+}
+
+export function Row({ wrap, ...props }: StackProps & { wrap?: boolean }): ReactElement {
+  return stack({ gap: 'sm', align: 'center', ...props }, [plain.row, wrap && plain.wrap]);
 }
 
 interface PairProps {
@@ -95,6 +91,12 @@ const ALIGN = StyleSheet.create({
   'flex-end': { alignItems: 'flex-end' },
   baseline: { alignItems: 'baseline' },
   stretch: { alignItems: 'stretch' },
+});
+
+const JUSTIFY = StyleSheet.create({
+  center: { justifyContent: 'center' },
+  'flex-end': { justifyContent: 'flex-end' },
+  'space-between': { justifyContent: 'space-between' },
 });
 
 const plain = StyleSheet.create({

@@ -1,5 +1,6 @@
-import { useDeferredValue } from 'react';
+import type { ReactNode } from 'react';
 
+import { useIsDue } from './afterPaint';
 import { useLayout } from './useLayout';
 
 /**
@@ -7,6 +8,10 @@ import { useLayout } from './useLayout';
  * opens quickly, and all of them a moment later.
  */
 export function useDrawLimit(inSightOnPhone: number): number {
-  const { wide } = useLayout();
-  return useDeferredValue(Infinity, wide ? Infinity : inSightOnPhone);
+  return useIsDue(!useLayout().wide) ? Infinity : inSightOnPhone;
+}
+
+/** The same for a part of a screen that starts below a phone's edge. */
+export function BelowTheFold({ children }: { children: ReactNode }): ReactNode {
+  return useDrawLimit(0) > 0 && children;
 }

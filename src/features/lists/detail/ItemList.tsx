@@ -29,7 +29,7 @@ export function ItemList({ listId, items, categories, onEdit }: Props): ReactEle
       data={groups.flatMap<Line>((group) => [group.category, ...group.items])}
       keyExtractor={(line) => line.id}
       initialNumToRender={12}
-      windowSize={11}
+      windowSize={7}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={[page, styles.content]}
       ListEmptyComponent={

@@ -1,6 +1,6 @@
 import ExternalLink from 'lucide-react-native/icons/external-link';
 import Pencil from 'lucide-react-native/icons/pencil';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { Linking } from 'react-native';
 
 import { recipeTitles } from '@/domain/lists/items';
@@ -25,7 +25,12 @@ function openStore(url: string): Promise<unknown> {
   );
 }
 
-export function ItemRow({ listId, item, searchAddress, onEdit }: Props): ReactElement {
+export const ItemRow = memo(function ItemRow({
+  listId,
+  item,
+  searchAddress,
+  onEdit,
+}: Props): ReactElement {
   const styles = useStyles();
   const check = useCheckItem(listId, item.id);
   return (
@@ -54,7 +59,7 @@ export function ItemRow({ listId, item, searchAddress, onEdit }: Props): ReactEl
       />
     </Row>
   );
-}
+});
 
 const useStyles = makeStyles((colors) => ({
   row: { borderBottomWidth: 1, borderColor: colors.rule },

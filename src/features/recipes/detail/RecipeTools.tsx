@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import Heart from 'lucide-react-native/icons/heart';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash';
@@ -11,6 +10,7 @@ import { countOf } from '@/domain/text/countOf';
 import { useStoreQuery, useWrite } from '@/features/storage';
 import { ConfirmSheet, goBack, IconButton, toast } from '@/ui';
 
+import { useOpenEditor } from '../editor/editorStart';
 import { RECIPE_TOPICS } from '../queries';
 
 function whatGoes(planEntries: number): string {
@@ -22,6 +22,7 @@ function whatGoes(planEntries: number): string {
 export function RecipeTools({ recipe }: { recipe: Recipe }): ReactElement {
   const { id, title, favourite } = recipe;
   const [deleting, setDeleting] = useState(false);
+  const openEditor = useOpenEditor();
   const mark = useWrite(setFavourite, ['recipes']);
   const remove = useWrite(deleteRecipe, RECIPE_TOPICS);
   const planEntries = useStoreQuery(['plan', 'count', id], (store) => countPlanEntries(store, id), {
@@ -45,11 +46,7 @@ export function RecipeTools({ recipe }: { recipe: Recipe }): ReactElement {
         filled={favourite}
         onPress={() => mark(id, !favourite)}
       />
-      <IconButton
-        icon={Pencil}
-        label="Edit"
-        onPress={() => router.navigate({ pathname: '/recipe/edit', params: { id } })}
-      />
+      <IconButton icon={Pencil} label="Edit" onPress={() => void openEditor(id)} />
       <IconButton icon={Trash} label="Delete" onPress={() => setDeleting(true)} />
       <ConfirmSheet
         title={`Delete ${title}?`}

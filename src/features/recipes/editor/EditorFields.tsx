@@ -4,7 +4,17 @@ import { StyleSheet } from 'react-native';
 import type { RecipeForm } from '@/domain/recipe/form';
 import type { FormErrors } from '@/domain/recipe/validateForm';
 import { fold } from '@/domain/text/words';
-import { Chip, ChipRow, Column, Pair, Row, Section, TextField, useLayout } from '@/ui';
+import {
+  BelowTheFold,
+  Chip,
+  ChipRow,
+  Column,
+  Pair,
+  Row,
+  Section,
+  TextField,
+  useLayout,
+} from '@/ui';
 
 import { useRecipeCategories } from '../queries';
 import { PhotoField } from './PhotoField';
@@ -124,30 +134,34 @@ export function EditorFields({
           errors={errors}
           onChange={onChange}
         />
-        <RowsEditor kind="steps" rows={form.steps} errors={errors} onChange={onChange} />
+        <BelowTheFold>
+          <RowsEditor kind="steps" rows={form.steps} errors={errors} onChange={onChange} />
+        </BelowTheFold>
       </Pair>
-      <Section title="Notes and source">
-        <Pair stacked={narrow}>
-          <Field {...field('notes')} label="Notes" multiline minHeight={110} />
-          <Column gap="lg">
-            <Field
-              {...field('tags')}
-              label="Tags"
-              placeholder="quick, vegan"
-              hint="With commas between. Search finds them."
-              autoCapitalize="none"
-            />
-            <Field {...field('sourceName')} label="Source" placeholder="A book or a person" />
-            <Field
-              {...field('sourceUrl')}
-              label="Link"
-              inputMode="url"
-              autoCapitalize="none"
-              autoCorrect={false}
-            />
-          </Column>
-        </Pair>
-      </Section>
+      <BelowTheFold>
+        <Section title="Notes and source">
+          <Pair stacked={narrow}>
+            <Field {...field('notes')} label="Notes" multiline minHeight={110} />
+            <Column gap="lg">
+              <Field
+                {...field('tags')}
+                label="Tags"
+                placeholder="quick, vegan"
+                hint="With commas between. Search finds them."
+                autoCapitalize="none"
+              />
+              <Field {...field('sourceName')} label="Source" placeholder="A book or a person" />
+              <Field
+                {...field('sourceUrl')}
+                label="Link"
+                inputMode="url"
+                autoCapitalize="none"
+                autoCorrect={false}
+              />
+            </Column>
+          </Pair>
+        </Section>
+      </BelowTheFold>
     </>
   );
 }

@@ -1,11 +1,12 @@
 import { router } from 'expo-router';
 import { useRef, useState, type ReactElement } from 'react';
 
-import { discardEdit, finishEdit, type EditRef } from '@/data/recipes/edits';
-import { recipeFromForm, type RecipeForm } from '@/domain/recipe/form';
+import { discardEdit, finishEdit } from '@/data/recipes/edits';
+import { recipeFromForm } from '@/domain/recipe/form';
+import type { RecipeInput } from '@/domain/recipe/types';
 import { validateForm, type FormErrors } from '@/domain/recipe/validateForm';
 import { countOf } from '@/domain/text/countOf';
-import { useWrite } from '@/features/storage';
+import { usePreload, useWrite } from '@/features/storage';
 import {
   Banner,
   Button,
@@ -16,21 +17,12 @@ import {
   type ScrollHandle,
 } from '@/ui';
 
-import { RECIPE_TOPICS } from '../queries';
+import { RECIPE_TOPICS, recipeRead } from '../queries';
 import { EditorFields } from './EditorFields';
+import type { EditorStart } from './editorStart';
 import { ScanPanel } from './ScanPanel';
 import { useKeptForm } from './useKeptForm';
 import { useScans } from './useOpenDraft';
-
-export interface EditorStart {
-  edit: EditRef;
-  /** The form as the saved recipe has it, and as it stands now. */
-  saved: RecipeForm;
-  start: RecipeForm;
-  /** The cook typed in it on an earlier visit. */
-  resumed: boolean;
-  favourite: boolean;
-}
 
 const NO_ERRORS: FormErrors = {};
 
@@ -42,7 +34,12 @@ export function RecipeEditor({
   favourite,
 }: EditorStart): ReactElement {
   const { form, change, failure, end } = useKeptForm(edit, start, saved);
-  const finish = useWrite(finishEdit, RECIPE_TOPICS);
+  const preload = usePreload();
+  const finish = useWrite(async (store, recipe: RecipeInput) => {
+    const id = await finishEdit(store, edit, recipe);
+    await preload(recipeRead(id));
+    return id;
+  }, RECIPE_TOPICS);
   const discard = useWrite(discardEdit, ['edits']);
   const scans = useScans((state) => (state.editId === edit.id ? state.scans : undefined));
   const scroller = useRef<ScrollHandle>(null);
@@ -56,7 +53,7 @@ export function RecipeEditor({
   async function save(): Promise<void> {
     await addingPhoto.current;
     const done = await end(({ photoUri }) =>
-      finish(edit, recipeFromForm({ ...form, photoUri }, favourite)),
+      finish(recipeFromForm({ ...form, photoUri }, favourite)),
     );
     if (!done.ok) return;
     if (edit.recipeId) router.dismissTo(`/recipe/${done.value}`);

@@ -40,7 +40,7 @@ function nameRows(rows: FormRow[], kind: RowKind): string[] {
 export function RowsEditor({ kind, rows, errors, onChange }: Props): ReactElement {
   const words = WORDS[kind];
   const names = nameRows(rows, kind);
-  const limit = useDrawLimit(kind === 'ingredients' ? 5 : 0);
+  const limit = useDrawLimit(kind === 'ingredients' ? 4 : Infinity);
   const [activeKey, setActiveKey] = useState<number>();
   const update = (next: (rows: FormRow[]) => FormRow[]): void =>
     onChange((form) => ({ [kind]: next(form[kind]) }));

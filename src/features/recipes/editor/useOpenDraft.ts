@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import { create } from 'zustand';
 
 import { startEdit } from '@/data/recipes/edits';
@@ -7,6 +6,8 @@ import { formFor } from '@/domain/recipe/form';
 import type { RecipeDraft } from '@/domain/recipe/types';
 import { useWrite } from '@/features/storage';
 import { photos } from '@/platform/photos';
+
+import { useOpenEditor } from './editorStart';
 
 interface Options {
   /** Local addresses of the pictures that the draft was read from, to show beside it. */
@@ -25,13 +26,12 @@ async function keepDraft(store: Store, draft: RecipeDraft): Promise<string> {
 /** Opens the editor on a draft. Resolves to false, having said why, if it could not be kept. */
 export function useOpenDraft(): (draft: RecipeDraft, options?: Options) => Promise<boolean> {
   const keep = useWrite(keepDraft, ['edits']);
+  const openEditor = useOpenEditor();
   return async (draft, options = {}) => {
     const kept = await keep(draft);
     if (!kept.ok) return false;
     useScans.setState({ editId: kept.value, scans: options.scans });
-    const editor = { pathname: '/recipe/edit', params: { id: kept.value } };
-    if (options.keepScreen) router.push(editor);
-    else router.replace(editor);
+    await openEditor(kept.value, options.keepScreen ? 'navigate' : 'replace');
     return true;
   };
 }

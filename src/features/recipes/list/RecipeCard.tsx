@@ -4,9 +4,10 @@ import { memo, type ReactElement } from 'react';
 
 import { formatDuration } from '@/domain/duration/format';
 import type { RecipeSummary } from '@/domain/recipe/types';
+import { usePreload } from '@/features/storage';
 import { Box, Icon, makeStyles, radius, space, Text, Touchable } from '@/ui';
 
-import { usePreloadRecipe } from '../queries';
+import { recipeRead } from '../queries';
 import { RecipePhoto } from '../RecipePhoto';
 import { cardStyles } from './cardGrid';
 
@@ -16,14 +17,14 @@ export const RecipeCard = memo(function RecipeCard({
   recipe: RecipeSummary;
 }): ReactElement {
   const styles = useStyles();
-  const preload = usePreloadRecipe();
+  const preload = usePreload();
   const minutes = (recipe.prepMin ?? 0) + (recipe.cookMin ?? 0);
   const facts = [recipe.category, minutes > 0 && formatDuration(minutes * 60)].filter(Boolean);
   return (
     <Touchable
       role="link"
       label={[recipe.title, ...facts, recipe.favourite && 'favourite'].filter(Boolean).join(', ')}
-      onPressIn={() => preload(recipe.id)}
+      onPressIn={() => void preload(recipeRead(recipe.id))}
       onPress={() => router.navigate(`/recipe/${recipe.id}`)}
       style={cardStyles.card}
     >
