@@ -5,7 +5,19 @@ import { ScrollView, useWindowDimensions } from 'react-native';
 
 import type { Alarm } from '@/domain/timers/alarm';
 import { TIMERS_ROUTE } from '@/domain/timers/timer';
-import { Box, Icon, IconButton, makeStyles, space, TARGET, Text, Touchable, useKeyboardOpen, useLayout, usePageStyle } from '@/ui';
+import {
+  Box,
+  Icon,
+  IconButton,
+  makeStyles,
+  space,
+  TARGET,
+  Text,
+  Touchable,
+  useKeyboardOpen,
+  useLayout,
+  usePageStyle,
+} from '@/ui';
 
 import { mendObstacle, useAlarmConditions } from './alarmConditions';
 import { Countdown } from './Countdown';

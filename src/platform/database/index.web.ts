@@ -38,8 +38,8 @@ export const database: Database = {
     handover.onmessage = () => navigator.locks.request(WORK_LOCK, () => location.reload());
     void navigator.storage.persist();
     const sqlite = await openAsync({ name: databaseName(countSetAside()) });
-    // The file is this tab's alone, so SQLite need not make and delete a journal for each write.
-    await sqlite.execute('pragma locking_mode = exclusive');
+    // Here, making and deleting the journal would each flush the disk once more.
+    await sqlite.execute('pragma journal_mode = truncate');
     return sqlite;
   },
   async setAside() {

@@ -1,10 +1,5 @@
 import { use, useRef, useState, type ReactElement } from 'react';
-import {
-  Platform,
-  StyleSheet,
-  type GestureResponderEvent,
-  type HostInstance,
-} from 'react-native';
+import { Platform, StyleSheet, type GestureResponderEvent, type HostInstance } from 'react-native';
 
 import { PressArea } from '../elements';
 import type { PressAreaProps } from '../elements/types';
