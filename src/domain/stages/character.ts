@@ -33,7 +33,7 @@ const WILL_NOT_WAIT = anyWord(
   'yorkshires?, popovers?, toad in the hole, souffles?, risotto, omelet(?:te)?s?, scrambled, poached eggs?, fondants?',
   'stir[ -]?fry, stir[ -]fried, tempura, steaks?(?! (?:and|&|pie)), carbonara, alfredo, spaghetti(?! squash), linguine, tagliatelle, fettuccine',
   'pasta(?! bake), noodles, chips, fries, fritters, pizza, crispy, toasties?, quesadillas?',
-  'fried (?!rice)\\w+, grilled cheese, latkes, schnitzel, cacio e pepe$',
+  'fried (?!rice)\\w+, seared, grilled cheese, latkes, schnitzel, cacio e pepe$',
 );
 const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow');
 const HOT_POTS = anyWord('soup, chowder, stew, curry');

@@ -4,7 +4,7 @@ import { minutes } from './words';
 
 const LONG_COOKING_SEC = minutes(10);
 
-/** Where the steps leave the one long cooking untimed, it takes the rest of the recipe's cook time. */
+/** A dish's one long cooking, if untimed, takes the rest of the recipe's cook time. */
 export function withCookTime(actions: Action[], cookMin: number | null | undefined): Action[] {
   const cooking = actions.filter(cooks);
   const [long, another] = cooking.filter(

@@ -7,6 +7,7 @@ import { courseOf, servingOf } from './character';
 import { withCookTime } from './cookTime';
 import { dishedUpLast } from './dishingUp';
 import { type Food, foodsIn, perishablesIn, safeCoreC } from './foods';
+import { spellsOf } from './gatherSpells';
 import { withHiddenWork } from './hiddenWork';
 import { holdBetween, isHotAfter, standsOut } from './holds';
 import { guessedOvenC } from './kitchen';
@@ -20,7 +21,7 @@ import { readActions } from './readActions';
 import { isInEnglish, readByTheClock } from './readByTheClock';
 import { dressedLast, isLeafySalad } from './salad';
 import { sentencesOf } from './sentences';
-import { secondsOf, type Spell, spellsOf } from './spells';
+import { secondsOf, type Spell } from './spells';
 import { mainPart } from './title';
 import type { DishDraft, DishSource, Stage } from './types';
 import { isOnHeat, isWaiting } from './verbs';
@@ -95,7 +96,7 @@ export function draftDish(recipe: DishSource): DishDraft {
       ...holdBetween(spell, nextInLine(spells, index), {
         hot,
         rising,
-        perishable: perishables.length > 0,
+        perishables,
       }),
       ...(spell === meatCheck &&
         coreC !== null && { coreC: coreAfter(spell, coreC, recipe.title) }),

@@ -44,7 +44,7 @@ function duringCooking({ meanwhile }: Action, before: Action[]): Meanwhile | und
   return meanwhile ?? (earlier && isOnHeat(earlier.method) ? 'duringAnything' : undefined);
 }
 
-/** "Bring to the boil and add the pasta. Drain" never says that the pasta cooks. Nor need frying be. */
+/** Pasta that is added to boiling water cooks, as does meat in hot fat, said or not. */
 function unspokenCooking(adding: Action, before: Action[], after: Action[]): Action[] {
   if (adding.verb !== 'add' || adding.method !== 'work') return [];
   const heat = before.filter(({ method }) => method !== 'work').at(-1);

@@ -33,3 +33,10 @@ test.each([
 test('a dish that ends in the fridge waits there', () => {
   expect(draft('Chill for 1 hour.').stages.at(-1).waitIn).toBe('fridge');
 });
+
+test.each([
+  ['Peel the potatoes.', undefined],
+  ['Toss the potatoes with the cream.', 'fridge'],
+])('after “%s” a gratin waits in: %s', (step, place) => {
+  expect(draft([step, 'Bake for 1 hour.'], ['300 ml cream']).stages[0].waitIn).toBe(place);
+});

@@ -1,6 +1,6 @@
 import { PASTA } from './foodWords';
 import { drainingIn, secondsOf, type Spell } from './spells';
-import type { Stage } from './types';
+import type { Perishable, Stage } from './types';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
@@ -9,7 +9,7 @@ type Hold = Pick<Stage, 'holdSec' | 'waitIn'>;
 export interface FoodState {
   /** It has been on the heat, and has not been cooled since. */
   hot: boolean;
-  perishable: boolean;
+  perishables: Perishable[];
   /** The dish has yeast or baking powder in it. */
   rising: boolean;
 }
@@ -19,6 +19,9 @@ const MIXED_TO_RISE = anyWord(
   'flours?, batter, dough, yeast, baking powder, (?:dry|all(?: the)?) ingredients',
 );
 const WHISKED_UP = anyWord('peaks, until stiff');
+const SOURS = anyWord(
+  '\\w*milk, cream, yog[h]?urt, ricotta, mascarpone, eggs?, pastry, dough, batter, ingredients',
+);
 const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
 
 export const rises = ({ method, main }: Spell): boolean =>
@@ -34,10 +37,20 @@ function losesItsAir(spell: Spell, next: Spell, { rising, hot }: FoodState): boo
   return WHISKED_UP.test(text) || (rising && MIXED_TO_RISE.test(text));
 }
 
-function coldHold(spell: Spell, next: Spell, { perishable }: FoodState): Hold {
+/** Peeled potatoes need no fridge just because they will meet cream later. */
+function needsTheFridge({ method, actions }: Spell, perishables: Perishable[]): boolean {
+  if (method !== 'work') return perishables.length > 0;
+  const hasDairy =
+    perishables.includes('dairy') && actions.some(({ sentence }) => SOURS.test(sentence.text));
+  return hasDairy || perishables.includes('meat') || perishables.includes('fish');
+}
+
+function coldHold(spell: Spell, next: Spell, { perishables }: FoodState): Hold {
   if (spell.method === 'chill') return { holdSec: hours(4), waitIn: 'fridge' };
   if (isWaiting(next.method)) return { holdSec: spell.hands ? 0 : minutes(15) };
-  return perishable ? { holdSec: hours(4), waitIn: 'fridge' } : { holdSec: hours(4) };
+  return needsTheFridge(spell, perishables)
+    ? { holdSec: hours(4), waitIn: 'fridge' }
+    : { holdSec: hours(4) };
 }
 
 function hotHoldSec(spell: Spell, next: Spell): number {

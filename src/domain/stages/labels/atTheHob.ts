@@ -18,6 +18,7 @@ const THICKENS = anyWord('thick(?:en(?:s|ed)?)?, roux, sauce');
 const LIQUID = anyWord('milk, cream, stock, broth, liquid, juices');
 const ONLY_A_START = /^the (?:garlic(?: cloves?)?|sauce|roux)$/;
 const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, (?<=the )sauce');
+const MOST_ACTIONS = 8;
 
 const isStirring = ({ verb, timed }: Action): boolean =>
   verb === 'whisk' || (verb === 'stir' && !timed);
@@ -67,8 +68,6 @@ function byItsFoods(
     .sort((a, b) => b.action.seconds - a.action.seconds);
   return (second ? ifBrief(`${label}, then ${second.food}`) : sauce && both(label, sauce)) ?? label;
 }
-
-const MOST_ACTIONS = 8;
 
 /** A sauce is known by its name, or by what goes into it. */
 function sauceIn(text: string): string | undefined {

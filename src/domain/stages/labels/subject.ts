@@ -58,7 +58,7 @@ export function added(action: Action, setting: Setting): string | undefined {
   );
 }
 
-/** The food that an action cooks: its own, what has just gone in, or that in "until the onion is soft". */
+/** What an action cooks: its own food, what has just gone in, or "until the onion is soft". */
 export function cooked(action: Action, setting: Setting): string | undefined {
   const { names } = setting;
   const { sentence, text } = action;

@@ -4,7 +4,7 @@ import { rises } from '../holds';
 import { secondsOf } from '../spells';
 import { isOnHeat, VERBS } from '../verbs';
 import { anyWord, minutes } from '../words';
-import { STARTS_THE_YEAST } from './jobs';
+import { STARTS_THE_YEAST } from './baking';
 import { lastNamed, namedBeside } from './subject';
 import { command, type Setting, textOf, words } from './wording';
 

@@ -47,3 +47,6 @@ export function cookingVerb(action: Action, names: Names): string {
 
 export const textOf = ({ actions }: Pick<Spell, 'actions'>): string =>
   [...new Set(actions.map(({ sentence }) => sentence.text))].join('. ');
+
+export const does = ({ actions }: Spell, verbs: RegExp): boolean =>
+  actions.some(({ verb }) => verbs.test(verb ?? ''));

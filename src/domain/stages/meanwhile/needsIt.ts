@@ -35,7 +35,7 @@ const INTO_THE_POT = anyWord('(?:into|to) (?:the )?(?:\\w*pan|\\w*pot|skillet|sl
 /** A steak rests for no longer than this before its sauce is made. */
 const SHORT_REST_SEC = minutes(10);
 
-/** Whether a sentence speaks of what was left alone, by one of its foods or as what it has become. */
+/** Whether a sentence speaks of what was left alone, by its foods or as what it has become. */
 function namesIt(
   { sentence: { text }, foods }: Instruction,
   left: LeftAlone,
@@ -61,7 +61,7 @@ const opensAPan = (action: Action): boolean =>
   action.verb === 'melt' ||
   (!!action.meanwhile && isOnHob(action.method));
 
-/** Whether the actions go on to heat or a wait that the work on the side has no pan of its own for. */
+/** Whether the actions go on to heat or a wait that can only be the main food's. */
 function movesOn(
   { actions, sentence, foods }: Instruction,
   { action: left }: LeftAlone,
@@ -105,7 +105,7 @@ function tendsItsOwnPot(
   return lastHeat.some(boils) && first.verb === 'drain' && rest.length <= 1;
 }
 
-/** Whether an instruction has to wait for what was left alone. `before` is the work beside it so far. */
+/** Whether an instruction must wait for what was left alone. `before` is the side work so far. */
 export function needsIt(instruction: Instruction, left: LeftAlone, before: Action[]): boolean {
   const { sentence, actions, foods } = instruction;
   const [first] = actions;

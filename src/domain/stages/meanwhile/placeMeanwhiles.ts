@@ -1,4 +1,5 @@
-import { rejoined, secondsOf, type Spell } from '../spells';
+import { rejoined } from '../gatherSpells';
+import { secondsOf, type Spell } from '../spells';
 import { isWaiting } from '../verbs';
 import { minutes } from '../words';
 
