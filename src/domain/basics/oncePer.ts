@@ -1,5 +1,5 @@
 /** Works something out once for each object, which must not be changed afterwards. */
-export function oncePer<Subject extends object, Result extends object>(
+export function oncePer<Subject extends object, Result extends object | string>(
   workOut: (subject: Subject) => Result,
 ): (subject: Subject) => Result {
   const results = new WeakMap<Subject, Result>();

@@ -95,7 +95,7 @@ function shortName({ name }: Dish): string {
 
 function namesOf(dishes: Dish[]): string {
   const names = dishes.map(shortName);
-  return [names.slice(0, -1).join(', '), ...names.slice(-1)].filter(Boolean).join(' and ');
+  return names.length > 2 ? `${names[0]} and ${names.length - 1} other dishes` : names.join(' and ');
 }
 
 function reason(finished: Turn, timetable: Timetable, wording: Wording): string {

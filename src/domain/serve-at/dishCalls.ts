@@ -46,7 +46,8 @@ function startCall(care: Care, setting: Setting): Call {
   if (turn.dish.byHelper) notes.push('For your helper');
   if (!stage.hands && !stage.besideOven) notes.push(...ovenNotes(turn, setting));
   if (care.leavesOven && !TAKING_OUT.test(stage.label)) notes.push('Out of the oven');
-  if (out?.at === 'end' || out?.minutes === 0) notes.push('In the fridge');
+  const startsInFridge = out?.at === 'end' || out?.minutes === 0;
+  if (startsInFridge && !staysInFridge(care)) notes.push('In the fridge');
   if (!needsEndCall(care)) notes.push(...afterwards(care, setting.wording));
   return {
     id: `start-${turn.id}`,
@@ -133,8 +134,10 @@ function waitNotes({ turn, waitIn }: Care, wording: Wording): string[] {
 }
 
 /** What becomes of the food once the work or the check that is being called is over. */
-function afterwards({ turn, next, waitIn }: Care, wording: Wording): string[] {
+function afterwards(care: Care, wording: Wording): string[] {
+  const { turn, next, waitIn } = care;
   const { stage } = turn;
+  if (staysInFridge(care)) return waitNotes(care, wording);
   if (waitIn && PEELING_POTATOES.test(stage.label) && next?.onHob && !next.hands) {
     return [`Then keep in cold water until ${wording.clock(turn.wantedAt)}`];
   }
@@ -143,8 +146,11 @@ function afterwards({ turn, next, waitIn }: Care, wording: Wording): string[] {
     ...(takeOff ? [`take ${offTheHeat(stage)}`] : []),
     ...(waitIn ? [`keep ${keeping(turn, waitIn, wording)}`] : []),
   ];
-  if (steps.length === 0) return [];
-  // "Then keep in the fridge" would read as if it had been out of it until then.
-  const isChilling = waitIn === 'fridge' && !stage.hands && !isOnHeat(stage) && !stage.standsOut;
-  return isChilling ? [`Keep ${keeping(turn, waitIn, wording)}`] : [`Then ${steps.join(', and ')}`];
+  return steps.length > 0 ? [`Then ${steps.join(', and ')}`] : [];
+}
+
+/** "Then keep in the fridge" would read as if it had been out of it until then. */
+function staysInFridge({ turn: { stage }, waitIn, out }: Care): boolean {
+  const isOut = stage.hands || isOnHeat(stage) || (!!stage.standsOut && out?.minutes !== 0);
+  return waitIn === 'fridge' && !isOut;
 }

@@ -24,10 +24,12 @@ export function mendsFor(timetable: Timetable): Mend[] {
   const waiting = turns.filter(waitsLong).map(({ dish }) => dish);
   if (waiting.length === 0) return [];
 
+  const { likeliest, others } = ovenMends(menu, turns, waiting);
   return [
+    ...likeliest,
     ...waiting.flatMap((dish) => laterPudding(menu, dish, turns)),
     ...earlierStarter(menu, waiting),
-    ...ovenMends(menu, turns, waiting),
+    ...others,
     ...helper(menu, turns),
   ];
 }

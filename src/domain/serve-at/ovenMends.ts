@@ -8,17 +8,16 @@ import type { Turn } from './timetable';
 const MOST_CHANGE_C = 40;
 const MOST_COOLER_FOR_VEGETABLES_C = 50;
 
-/** Ways for dishes to share the oven, likeliest to help first. */
-export function ovenMends(menu: Menu, turns: Turn[], waiting: Dish[]): Mend[] {
+/** Ways for dishes to share the oven. The likeliest to help move all the dishes that can be moved. */
+export function ovenMends(menu: Menu, turns: Turn[], waiting: Dish[]): { likeliest: Mend[]; others: Mend[] } {
   const baking = turns
     .filter(({ stage }) => stage.ovenC !== null && !stage.grill)
     .sort((a, b) => rank(a.dish) - rank(b.dish) || b.stage.durationSec - a.stage.durationSec);
   const joinings = ovensToJoin(baking, waiting).map((oven) => waysToJoin(menu, oven));
-  return [
-    ...ovenAsFound(menu, baking),
-    ...joinings.flatMap((ways) => ways.slice(0, 1)),
-    ...joinings.flatMap((ways) => ways.slice(1)),
-  ];
+  return {
+    likeliest: [...ovenAsFound(menu, baking), ...joinings.flatMap((ways) => ways.slice(0, 1))],
+    others: joinings.flatMap((ways) => ways.slice(1)),
+  };
 }
 
 const isPudding = ({ course }: Dish): boolean => course === 'pudding';
@@ -92,7 +91,9 @@ function ovensToJoin(baking: Turn[], waiting: Dish[]): SharedOven[] {
 }
 
 function waysToJoin(menu: Menu, { ovenC, host, movable }: SharedOven): Mend[] {
-  return partiesOf(movable.filter((turn) => mayJoin(turn, ovenC))).map((party) => {
+  const able = movable.filter((turn) => mayJoin(turn, ovenC));
+  const parties = partiesOf(able).filter((party) => host !== undefined || party.length > 1);
+  return parties.map((party) => {
     const guests = party.map((turn) => ({
       ...turn.dish,
       ovenChange: { fromC: heatOf(turn), toC: ovenC },

@@ -5,8 +5,7 @@ import { subDays } from 'date-fns/subDays';
 import { totalSec } from '../stages/totalSec';
 import type { Stage } from '../stages/types';
 import { hours } from '../stages/words';
-import { dayBeforeStages, type Dish, type Menu } from './menu';
-import { inOneLine } from './overlap';
+import { cookedStages, dayBeforeStages, type Dish, type Menu } from './menu';
 import { PREHEAT_MS } from './ovenSpells';
 import type { MealStage } from './planner/types';
 
@@ -18,8 +17,8 @@ const OVERNIGHT_HOLD_SEC = hours(48);
 /** A cheesecake for lunch would be begun at dawn, so it is made the evening before and left to set. */
 export function withoutDawnStarts(menu: Menu, serveAt: number): Menu {
   const sinceMorningSec = (serveAt - setHours(startOfDay(serveAt), MORNING_HOUR).getTime()) / 1000;
-  const startsAtDawn = ({ stages }: Dish): boolean =>
-    sinceMorningSec >= 0 && totalSec(inOneLine(stages)) > sinceMorningSec;
+  const startsAtDawn = (dish: Dish): boolean =>
+    sinceMorningSec >= 0 && totalSec(cookedStages(dish)) > sinceMorningSec;
   const dishes = menu.dishes.map((dish) =>
     dish.dayBeforeDone || startsAtDawn(dish) ? leftOvernight(dish) : dish,
   );

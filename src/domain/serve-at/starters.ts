@@ -1,6 +1,6 @@
-import { mainPart } from '../stages/title';
 import { anyWord } from '../stages/words';
 import type { Dish, Menu } from './menu';
+import { isCalled } from './temperament';
 
 const OPENER = anyWord(
   'soup, bisque, chowder, consomme, gazpacho, minestrone, dip, pate, baked brie',
@@ -12,13 +12,12 @@ const MEAT_FREE_MAIN = anyWord(
   'lasagn[ae], risotto, pasta, spaghetti, gnocchi, noodles, pizza, curry, masala, pie, stuffed, tacos',
 );
 
-const isOpener = ({ name }: Dish): boolean => OPENER.test(mainPart(name));
+const isOpener = (dish: Dish): boolean => isCalled(OPENER, dish);
 
 function isCentrepiece(dish: Dish): boolean {
-  const name = mainPart(dish.name);
-  if (dish.course !== 'main' || isOpener(dish) || GOES_WITH_SOUP.test(name)) return false;
+  if (dish.course !== 'main' || isOpener(dish) || isCalled(GOES_WITH_SOUP, dish)) return false;
   const cooksMeat = dish.stages.some(({ coreC }) => coreC);
-  return cooksMeat || dish.perishables.includes('fish') || MEAT_FREE_MAIN.test(name);
+  return cooksMeat || dish.perishables.includes('fish') || isCalled(MEAT_FREE_MAIN, dish);
 }
 
 /** Soup with bread is the meal, and soup with a roast is its starter, unless the cook has said. */

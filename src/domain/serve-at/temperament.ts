@@ -20,7 +20,7 @@ const WAITING = {
   friedMeat: { weight: 200, patienceMin: 20, mostMinHot: 60 },
   keepsWarm: { weight: 100, patienceMin: 20, mostMinHot: 60 },
   holdsItsHeat: { weight: 50, patienceMin: 30, mostMinHot: 75 },
-  pot: { weight: 40, patienceMin: 45, mostMinHot: 90 },
+  pot: { weight: 40, patienceMin: 60, mostMinHot: 90 },
   warmsThrough: { weight: 15, patienceMin: 30, mostMinHot: 30 },
   cold: { weight: 0, patienceMin: Infinity, mostMinHot: 0 },
 } satisfies Record<string, Waiting>;
@@ -40,7 +40,9 @@ const DEEP_DISH = anyWord(
 const SALAD = anyWord('salad, \\w*slaw');
 const ROASTED_ROOTS = anyWord('potato(?:es)?, chips, fries, wedges');
 
-const isCalled = (kind: RegExp, { name }: Dish): boolean => kind.test(mainPart(name));
+const mainPartOf = oncePer(({ name }: Dish) => mainPart(name));
+
+export const isCalled = (kind: RegExp, dish: Dish): boolean => kind.test(mainPartOf(dish));
 
 export function hasMeat(dish: Dish): boolean {
   return dish.perishables.includes('meat') || dish.stages.some((stage) => stage.coreC);

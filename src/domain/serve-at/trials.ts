@@ -5,7 +5,7 @@ import { lanesOf, waitMin, type Timetable, type Turn } from './timetable';
 import { excessMin, isMadeAhead } from './waiting';
 
 /** A mend is tried by planning with it, which costs by the pair of stages. */
-const STAGE_PAIRS = { inFull: 1200, inAll: 24_000 };
+const STAGE_PAIRS = { inFull: 1200, inAll: 20_000 };
 
 export interface Trial {
   mend: Mend;

@@ -35,10 +35,10 @@ export function isHeldUp(turn: Turn): boolean {
 }
 
 /** The dishes that the cook's hands are busy with while a finished one waits, the busiest first. */
-export function busyDuringWait({ end, wantedAt }: Turn, turns: Turn[]): Dish[] {
+export function busyDuringWait(finished: Turn, turns: Turn[]): Dish[] {
   const work = turns
-    .filter(({ stage, dish }) => stage.hands && !dish.byHelper)
-    .filter((turn) => turn.end > end && turn.start < wantedAt);
+    .filter(({ stage, dish }) => stage.hands && !dish.byHelper && dish !== finished.dish)
+    .filter((turn) => turn.end > finished.end && turn.start < finished.wantedAt);
   const length = (own: Turn[]): number => sumOf(own, ({ stage }) => stage.durationSec);
   return [...groupBy(work, ({ dish }) => dish)]
     .sort(([, a], [, b]) => length(b) - length(a))

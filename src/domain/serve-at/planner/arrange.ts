@@ -18,7 +18,7 @@ export function arrange(
   kept: ReadonlyMap<Task, Place>,
   limits: Limits,
 ): Arrangement | null {
-  const { present, undo } = bringIn(problem, free, kept);
+  const present = bringIn(problem, free, kept);
   const settled: Rivals[] = [];
   const open: Rivals[] = [];
   for (const pair of problem.rivals) {
@@ -28,34 +28,45 @@ export function arrange(
   problem.network.steps += problem.rivals.length;
 
   const undoTimes = problem.network.checkpoint();
+  const undoOvens = assignOvens(present);
   const possible =
     limitHolds(problem) && keepOrderOfWork(problem, present) && keepOtherOrders(problem, settled);
   const found = possible ? search(problem, present, open, limits) : null;
   undoTimes();
-  undo();
+  undoOvens();
   return found;
 }
 
-/** Marks the tasks that take part in a search, and puts the kept ones in their ovens. */
+/** Marks the tasks that take part in a search, and returns them. */
 function bringIn(
   { dishes, sittings }: Problem,
   free: Task[][],
   places: ReadonlyMap<Task, Place>,
-): { present: Task[]; undo: () => void } {
-  const ovensBefore = new Map<Task, number>();
+): Task[] {
+  const present: Task[] = [];
   for (const tasks of [...dishes, sittings]) {
     const isFree = free.includes(tasks);
     for (const task of tasks) {
       task.kept = isFree ? undefined : places.get(task);
       task.present = isFree || tasks === sittings || task.started || !!task.kept;
-      if (task.present) ovensBefore.set(task, task.oven);
-      if (task.kept) [task.oven, task.ovenSettled] = [task.kept.oven, true];
+      if (task.present) present.push(task);
     }
   }
-  function undo(): void {
-    for (const [task, oven] of ovensBefore) [task.oven, task.ovenSettled] = [oven, task.started];
+  return present;
+}
+
+function assignOvens(tasks: Task[]): () => void {
+  const before = tasks.map((task) => ({ task, oven: task.oven }));
+  for (const task of tasks) {
+    task.oven = task.kept?.oven ?? task.oven;
+    task.ovenSettled ||= !!task.kept;
   }
-  return { present: [...ovensBefore.keys()], undo };
+  return () => {
+    for (const { task, oven } of before) {
+      task.oven = oven;
+      task.ovenSettled = task.started;
+    }
+  };
 }
 
 /** The hold between each dish's last started stage and its next. */

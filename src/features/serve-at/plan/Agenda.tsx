@@ -1,5 +1,5 @@
 import { isSameDay } from 'date-fns/isSameDay';
-import { Fragment, type ReactElement } from 'react';
+import { Fragment, useDeferredValue, type ReactElement } from 'react';
 
 import { keepUnitsTogether } from '@/domain/quantity';
 import { groupByTime, type Call } from '@/domain/serve-at/calls';
@@ -18,6 +18,12 @@ interface Props {
 
 /** What to do when. Days are named unless all of it falls today. */
 export function Agenda({ title, calls, now }: Props): ReactElement {
+  // A feast's list is long, so a change shows in the timeline first.
+  const shown = useDeferredValue(calls);
+  return <Minutes title={title} calls={shown} now={now} />;
+}
+
+function Minutes({ title, calls, now }: Props): ReactElement {
   const styles = useStyles();
   const { fontScale } = useLayout();
   const limit = useDrawLimit(MINUTES_IN_SIGHT);

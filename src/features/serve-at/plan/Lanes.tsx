@@ -124,12 +124,12 @@ function Lane({ name, summary, remark, warning, onPress, children }: LaneProps):
         </Text>
         {onPress && <Icon glyph={Pencil} tone="muted" size={15} />}
         {remark && (
-          <Text variant="label" size={13} tone="muted">
+          <Text variant="label" size={13} tone="muted" style={styles.remark}>
             {remark}
           </Text>
         )}
         {warning && (
-          <Text variant="label" size={13} tone="caution">
+          <Text variant="label" size={13} tone="caution" style={styles.remark}>
             {warning}
           </Text>
         )}
@@ -159,4 +159,5 @@ const useStyles = makeStyles((colors) => ({
     backgroundColor: colors.surface,
   },
   nameText: { flexShrink: 1 },
+  remark: { flexShrink: 0 },
 }));
