@@ -9,7 +9,11 @@ const MOST_CHANGE_C = 40;
 const MOST_COOLER_FOR_VEGETABLES_C = 50;
 
 /** Ways for dishes to share the oven. The likeliest to help move all the dishes that can be moved. */
-export function ovenMends(menu: Menu, turns: Turn[], waiting: Dish[]): { likeliest: Mend[]; others: Mend[] } {
+export function ovenMends(
+  menu: Menu,
+  turns: Turn[],
+  waiting: Dish[],
+): { likeliest: Mend[]; others: Mend[] } {
   const baking = turns
     .filter(({ stage }) => stage.ovenC !== null && !stage.grill)
     .sort((a, b) => rank(a.dish) - rank(b.dish) || b.stage.durationSec - a.stage.durationSec);

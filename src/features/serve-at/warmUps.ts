@@ -9,6 +9,7 @@ const STEPS = [
   'Chop the onions.',
   'Heat the oil in a pan, and fry the chicken for 5 minutes on each side.',
   'Add the stock, bring to the boil, then cover and simmer until tender.',
+  'Boil the pasta for 10 minutes, then drain. For the gravy, stir in the flour.',
   'Heat the oven to 180C. Bake for 30 minutes. Meanwhile, whisk the eggs.',
   'Leave to cool, then chill for an hour. Slice and serve.',
 ];
