@@ -1,5 +1,5 @@
 import { MINUTE_SEC } from '../basics/time';
-import { anyOf, LETTER, pattern, WORD_END } from '../quantity/pattern';
+import { anyOf, LETTER, pattern, WORD_END, WORD_START } from '../quantity/pattern';
 import { tokenise } from '../quantity/tokens';
 import { readCount, type Count } from './readCount';
 import { AND, AND_A_HALF, DASHES, UNIT_SECONDS } from './vocabulary';
@@ -22,17 +22,12 @@ interface Term extends FoundDuration {
 const GAP = '\\s{0,3}';
 const DASH = `[${DASHES}]`;
 
-const lettersAt = (index: number): string =>
-  Array.from(UNIT_SECONDS.keys(), (unit) => unit.charAt(index)).join('');
-
 /** Anything but a letter, or the end of the half in "halfhour", "Viertelstunde" and "mezzora". */
 const LAST_BEFORE_UNIT = '[^a-eg-km-y]';
 /** "for 20m" and "for 30s", but not "the 1970s". */
 const UNIT_LETTER = '[ms](?<=for \\d\\d?.)';
-/** Rules out most words by their first two letters, before the whole list is tried. */
-const LIKELY_UNIT = `(?=[${lettersAt(0)}](?:[${lettersAt(1)}]|${WORD_END}))`;
 const UNIT = pattern(
-  `${LAST_BEFORE_UNIT}${LIKELY_UNIT}(${anyOf(UNIT_SECONDS.keys())}|${UNIT_LETTER})${WORD_END}`,
+  `${LAST_BEFORE_UNIT}(${anyOf(UNIT_SECONDS.keys())}|${UNIT_LETTER})${WORD_END}`,
   'g',
 );
 
@@ -47,14 +42,15 @@ const JOINS_BOUNDS = pattern(`^\\.?${GAP}(?:${DASH}|(?:up )?to|à|bis|a|tot)${GA
 /** "A second bowl" and "twice an hour" state no time to wait. */
 const NO_TIME = /(?:a|another|une?) second[eo]?\b|(?<=\b(?:once|twice|times) )/iy;
 
-const LONGEST_COUNT = ' between twenty-seven and twenty-eight additional '.length;
+const LONGEST_COUNT = 'between twenty-seven and twenty-eight additional '.length;
+/** Reads backwards from a unit, as far as its count can reach. */
+const RUN_UP = pattern(`(?<=${WORD_START}((?:(?!for |about )[^]){0,${LONGEST_COUNT}}))`, 'y');
 
 /** Only the words just before a unit are split into tokens, since most of a step states no time. */
 function countBefore(text: string, unitAt: number, earliest: number): Count | null {
-  const from = Math.max(earliest, unitAt - LONGEST_COUNT);
-  const first = tokenise(text.slice(from, unitAt));
-  // A word that the cut may have split is skipped.
-  const count = readCount(from > earliest && first.start === 0 ? first.next : first);
+  RUN_UP.lastIndex = unitAt;
+  const from = Math.max(earliest, unitAt - (RUN_UP.exec(text)?.[1]?.length ?? 0));
+  const count = readCount(tokenise(text.slice(from, unitAt)));
   if (!count) return null;
   count.start += from;
   NO_TIME.lastIndex = count.start;

@@ -1,5 +1,7 @@
 /** Parts from which regular expressions are built. They capture nothing. */
 
+import { groupBy } from '../basics/arrays';
+
 /** Latin, Greek and Cyrillic. `\p{L}` would take many times as long to compile when case is ignored. */
 const LETTERS = 'a-zA-ZÀ-ÖØ-öø-\\u052f';
 
@@ -15,11 +17,21 @@ export function pattern(source: string, flags = ''): RegExp {
   return new RegExp(source, `i${flags}`);
 }
 
-/** Matches any of the phrases, longest first. A space in a phrase also matches a hyphen. */
+function literal(text: string): string {
+  return text.replace(/[.*+?^${}()|[\]\\/]/g, '\\$&').replace(/ /g, '[ -]');
+}
+
+/**
+ * Matches any of the phrases, longest first. A space in a phrase also matches a hyphen. They are
+ * grouped by their first letter, since Hermes tries the options one by one.
+ */
 export function anyOf(list: Iterable<string>): string {
-  const options = [...list]
-    .sort((a, b) => b.length - a.length)
-    .map((phrase) => phrase.replace(/[.*+?^${}()|[\]\\/]/g, '\\$&').replace(/ /g, '[ -]'));
+  const longestFirst = [...list].sort((a, b) => b.length - a.length);
+  const options = Array.from(
+    groupBy(longestFirst, (phrase) => phrase.charAt(0)),
+    ([letter, group]) =>
+      `${literal(letter)}(?:${group.map((phrase) => literal(phrase.slice(1))).join('|')})`,
+  );
   return `(?:${options.join('|')})`;
 }
 
