@@ -130,3 +130,13 @@ test('a list is exported, and sent to the preferred store', async ({ page, conte
   await press(page, 'Search the store for milk');
   await expect(await opened).toHaveURL('https://shop.example/?q=milk');
 });
+
+test('every tap on a tick counts while the first is still being written', async ({ page }) => {
+  await createList(page, 'Fruit', ['apples', 'pears']);
+  await item(page, 'pears').waitFor();
+  await page
+    .getByRole('checkbox')
+    .evaluateAll(([apples, pears]) => [apples, apples, pears].forEach((row) => row.click()));
+  await expect(item(page, 'pears')).toBeChecked();
+  await expect(item(page, 'apples')).not.toBeChecked();
+});

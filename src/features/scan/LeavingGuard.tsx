@@ -1,7 +1,6 @@
 import { usePreventRemove } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 
-import { countOf } from '@/domain/text/countOf';
 import { ConfirmSheet } from '@/ui';
 
 interface Props {
@@ -30,7 +29,7 @@ export function LeavingGuard({ photos, onCloseCamera }: Props): ReactElement {
     <ConfirmSheet
       open={held !== null}
       title="Discard this scan?"
-      message={`No recipe has been read from your ${countOf(photos, 'photo')} yet.`}
+      message={`No recipe has been read from your ${photos > 1 ? 'photos' : 'photo'} yet.`}
       confirmLabel="Discard"
       onConfirm={() => held?.leave()}
       onClose={() => setHeld(null)}
