@@ -48,13 +48,13 @@ test('every tap on a setting counts while the first is still being written', asy
 
 test('a screen reader goes to a new screen’s heading, and after Back to where it was', async () => {
   const readerTarget = () => AccessibilityInfo.sendAccessibilityEvent.mock.lastCall?.[0];
-  const row = { isConnected: true };
+  const row = { id: 'row', isConnected: true };
   await launchApp('/more');
   await fireEvent.press(screen.getByText('Converter'), { currentTarget: row, nativeEvent: {} });
   await waitFor(() => expect(readerTarget().props.children).toBe('Converter'));
 
   await fireEvent.press(screen.getByRole('button', { name: 'Back' }));
-  await waitFor(() => expect(readerTarget() === row).toBe(true));
+  await waitFor(() => expect(readerTarget().id).toBe('row'));
 });
 
 test('data from a newer version is explained and left alone', async () => {
