@@ -27,7 +27,7 @@ const STARTS_A_SENTENCE = endsWith(
   OPENING,
 );
 const STARTS_A_COMMAND = endsWith(
-  `(?:^\\W*|[,;:.–—&] ?| - |\\b(?:and|then|you'll|you will|continue to|begin to|want to|need to|sure to|oven (?:is )?(?:pre-?)?heat(?:s|ing)|use [^.;]{1,50} to) |${OPENING})${ADVERBS}`,
+  `(?:^\\W*|[,;:.–—&] ?| - |\\b(?:and|then|you'll|you will|(?:^first|^next|^now|then),? (?:you|we)|continue to|begin to|want to|need to|sure to|oven (?:is )?(?:pre-?)?heat(?:s|ing)|use [^.;]{1,50} to) |${OPENING})${ADVERBS}`,
 );
 /** "Leave the dough to rise", "let it simmer", "continue to cook". */
 const STARTS_AN_INFINITIVE = endsWith(
@@ -38,7 +38,7 @@ const STARTS_A_PURPOSE = endsWith(
   '(?<!\\b(?:ready|begins?|starts?|starting|beginning|time|chance|going)) to ',
 );
 const STARTS_A_PARTICIPLE = endsWith(
-  '\\b(?:continue|carry on|keep|finish|start by|begin by|^start|^begin) (?:first )?',
+  '\\b(?:continue|carry on|keep|finish|start by|begin by|(?<=^|, |then )(?:start|begin)) (?:first )?',
   '\\b(?:make|prepare|prep)\\b[^,]*,? by ',
 );
 const IS_NO_PLACE_FOR_A_VERB = endsWith('\\([^)]*', '\\b(?:the|an?) ');
@@ -61,6 +61,8 @@ const SETS_DOWN =
   /^(?:sit|rest) (?:evenly|flat|against|snugly)|^(?:sit|stand|rest) (?:the|it|them|each|an?)\b[^,]*? (?:on|in|over)\b(?!(?:(?! and )[^,])*\bfor\b)/;
 /** Fried food is drained at leisure, as food in water cannot be. */
 const DRAINS_FAT = /^drain\b[^,]*\b(?:on|fat|grease|oil|beef|sausage|bacon)\b/;
+const LEFT_TO_COOL =
+  /^(?:set|put|leave)\b(?:(?!fri[dg]|freezer|chill| to | for )[^,]){0,30} (?:until|till) (?:\w+ )?(?:cold|cool|cooled)\b/;
 /** "Let", "leave" and their like only introduce the verb that follows. */
 const AUXILIARIES = anyWord('let, leave, allow, continue, keep, start');
 
@@ -86,6 +88,7 @@ function verbAt(sentence: string, written: string, index: number): string | unde
   const end = index + written.length;
   if (!isCommand(word, before, sentence.slice(end, end + LOOK_AHEAD))) return undefined;
   const clause = sentence.slice(index, index + LOOK_BACK);
+  if (LEFT_TO_COOL.test(clause)) return 'cool';
   return SETS_DOWN.test(clause) || DRAINS_FAT.test(clause) ? 'put' : word;
 }
 

@@ -24,7 +24,7 @@ const UNNAMED_MEAT = anyWord(
 );
 const CURED = anyWord('bacon, ham, pancetta, chorizo, salami, prosciutto');
 const ONLY_A_FLAVOUR = anyWord(
-  'stock, broth, bouillon, fat(?! cap), dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
+  'stock, broth, bo?ui?ll?i?on, granules, fat(?! cap), dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
 );
 const ALREADY_COOKED = anyWord(
   'cooked, precooked, leftover, rotisserie, deli, corned, smoked, shredded, pulled, to serve, optional',

@@ -41,7 +41,7 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
       minutes(5),
     ],
     [anyWord('potato(?:es)?, rice, quinoa, lentils, absorbed'), minutes(15)],
-    [anyWord('^cook, ^prepare'), minutes(10)],
+    [anyWord('^(?:start )?cook(?:ing)?, ^prepare'), minutes(10)],
   ],
   fry: [
     [/^heat\b.{0,60}\b(?:3[2-7]\d|1[6-9]\d)(?!\d| ?(?:g|ml))/, minutes(6)],

@@ -9,6 +9,9 @@ import { anyWord, minutes } from './words';
 
 const BOILS = anyWord('^(?:boil|parboil|blanch|steam)');
 const BOILS_ONLY_WATER = /^boil (?:the |some |an? (?:\w+ ){1,2}of )?(?:salted )?(?:water|kettle)/;
+const BOILS_A_LIQUID = anyWord(
+  '^boil (?:the |some )?(?:milk|cream|stock|broth|wine|vinegar|syrup|sugar(?! ?snap)|juices?|sauce)',
+);
 const UNDER_PRESSURE = anyWord('(?:high|low|manual)[ -]pressure, pressure[ -]cook');
 const OWN_WATER = anyWord(
   'salted water, (?:pan|pot|saucepan) of (?:\\w+ ){0,2}water, packet, package',
@@ -27,7 +30,7 @@ const REACH = 8;
 
 function needsBoilingWater(action: Action, isPanHot: boolean): boolean {
   const { method, verb, text, sentence, meanwhile } = action;
-  if (method !== 'simmer') return false;
+  if (method !== 'simmer' || BOILS_A_LIQUID.test(text)) return false;
   if (BOILING_WATER.test(sentence.text)) return !sentence.text.includes('bowl of');
   const boilsAsItIs = /^boil (?:for|until)\b/.test(text) && !sentence.text.includes('water');
   const boils =

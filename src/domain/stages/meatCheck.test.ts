@@ -7,6 +7,7 @@ test.each([
   ['500 g minced beef', 71],
   ['2 pork chops', 63],
   ['500 ml chicken stock', undefined],
+  ['1 chicken bullion cube', undefined],
   ['200 g cooked chicken', undefined],
   ['2 tuna steaks', undefined],
   ['4 vegetarian sausages', undefined],

@@ -98,6 +98,7 @@ describe('stirring is cooking only while the pan is over its flame', () =>
   test.each([
     ['Put the milk in a saucepan over a low heat. Whisk until thick.', true],
     ['Set the pan over a low heat and add the stock to make a gravy.', true],
+    ['Melt the butter in a saucepan. Add flour. Pour in the milk, stirring all the time.', true],
     ['Fry the leeks. Add the beef and break it up for 6 minutes.', true],
     ['Simmer for 9 minutes. Take it off the heat and whisk for 3 minutes.', false],
     ['Melt the chocolate. Whisk the eggs and sugar for 5 minutes.', false],
@@ -111,4 +112,6 @@ describe('how a pan is tended', () =>
     ['Simmer, without stirring, for 15 minutes.', '15'],
     ['Simmer for 20 minutes. Turn on the grill. Grill for 3 minutes.', '20 3@240'],
     ['Mix well. 350 for 1 hour.', '~2H 60@180'],
+    ['First you simmer it until tender.', '~10'],
+    [['Simmer the beans. Chop the kale.', 'After 25 minutes of simmering, add it.'], '25 ~2H'],
   ]));

@@ -58,6 +58,7 @@ const BOILS_DOWN =
 const STIRS = opensWith('stir, whisk, toss, mix, break, chop, move');
 const UNTIL_IT_COOKS =
   /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|(?:heat|warm)ed)|\bto (?:thicken|(?:form|make) an? (?:\w+ )?(?:gravy|sauce|roux))/;
+const WORKS_IN_A_LIQUID = /\b(?:milk|stock|broth)\b.{0,40}\b(?:stirring|whisking)\b/;
 const UNDISTURBED = anyWord('without (?:stirring|moving|touching), undisturbed');
 const FOR_A_PURPOSE = anyWord('until, to (?:get hot|heat|melt|brown|crisp|warm through)');
 const DRIES_OR_SETS = anyWord('steam[ -]dry, ^(?:let|leave|allow)(?: \\w+){0,3} set');
@@ -96,7 +97,8 @@ function methodOverAFlame(
   isTimed: boolean,
 ): Method | undefined {
   if (COOKS_DOWN.test(text)) return 'simmer';
-  if (!isTimed) return verb && UNTIL_IT_COOKS.test(text) ? 'fry' : undefined;
+  if (!isTimed)
+    return verb && (UNTIL_IT_COOKS.test(text) || WORKS_IN_A_LIQUID.test(text)) ? 'fry' : undefined;
   return STIRS.test(verb ?? '') || /^set over\b/.test(text) ? METHOD_ON[heat] : undefined;
 }
 

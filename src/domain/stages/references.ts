@@ -6,6 +6,7 @@ import { anyWord, minutes, opensWith } from './words';
 /** How many actions back a clause may refer. */
 const REACH = 6;
 const LOOKS_BACK = opensWith('after, once, when');
+const OF_COOKING = anyWord('of (?:cook|fry|simmer|boil|bak|roast|grill|steam)ing');
 const NAMES_AN_END = anyWord('until, till, according, overnight, hours');
 const TENDS = opensWith('stir, toss, turn, baste, shake, skim, check, whisk, rotate, flip');
 const ALL_THE_WHILE = opensWith(
@@ -29,7 +30,8 @@ function isRemark(earlier: Action[], remark: Action): boolean {
     return false;
   const isNear = ({ sentence }: Action): boolean =>
     sentence.step === remark.sentence.step || LOOKS_BACK.test(remark.text);
-  const isOpen = ({ timed, seconds }: Action): boolean => !timed && seconds >= minutes(2);
+  const isOpen = ({ timed, seconds }: Action): boolean =>
+    !timed && seconds >= minutes(2) && !OF_COOKING.test(remark.text);
   const subject =
     recent(
       earlier,

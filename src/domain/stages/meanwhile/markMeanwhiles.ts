@@ -45,6 +45,7 @@ function openedBy(text: string, previous: string): Meanwhile | undefined {
   if (MEANWHILE.test(text) && !TENDS.test(text) && !ONLY_PREHEATS.test(text))
     return NAMES_A_WAIT.test(text) ? 'duringAWait' : 'duringAnything';
   if (!WHILE_YOU.test(previous) || findDurations(previous).length === 0) return undefined;
+  if (text.startsWith('after ')) return undefined;
   return ON_THE_HEAT.test(previous) ? 'duringAnything' : 'duringAWait';
 }
 

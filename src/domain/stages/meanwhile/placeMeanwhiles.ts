@@ -4,7 +4,7 @@ import { isWaiting } from '../verbs';
 import { minutes } from '../words';
 
 /** Draining or mashing may stand between the cooking and the "meanwhile" that refers to it. */
-export const FOLLOW_UP_SEC = minutes(6);
+export const FOLLOW_UP_SEC = minutes(8);
 const ROOMY_SEC = minutes(10);
 
 /** The first unbroken run of spells of a kind. */
