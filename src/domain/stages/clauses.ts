@@ -16,7 +16,7 @@ const LOOK_AHEAD = 12;
 const endsWith = (...patterns: string[]): RegExp => new RegExp(`(?:${patterns.join('|')})$`);
 
 const ADVERBS =
-  '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|hard|soft|meanwhile) ){0,2}';
+  '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|hard|soft|slow|par|meanwhile) ){0,2}';
 /** An opening phrase that lacks its comma: "in a large bowl whisk", "while it is baking make". */
 const OPENING =
   '^(?:in|to|on|using|with|once|when|while)\\b(?: an? \\w+,)?[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|boiling|cooking|baking|cooks|bakes) ';
@@ -52,6 +52,7 @@ const FOODS = anyWord('cream, juice, zest');
 const LOOKS = anyWord(
   'brown, warm, set, top, toast, roast, stew, mince, crumble, rub, smoke, char, soften, bubble, steam, spray, form',
   'pickle, marinade, brine, render, steep, stand, sizzle, core, rise, melt, dip, frost, infuse, skewer, work, break, dollop',
+  'wilt, blacken, carameli[sz]e, scald',
 );
 const OBJECT = /^ (?:the|an?|it|them|each|for|aside|with)\b/;
 const OBJECT_OR_PLACE =

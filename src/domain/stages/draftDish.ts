@@ -34,13 +34,14 @@ const RAISING_AGENT = anyWord(
 );
 const USUAL_PREP_MIN = 10;
 
-function actionsOf({ title, steps, prepMin, cookMin }: DishSource, foods: Food[]): Action[] {
+function actionsOf(recipe: DishSource, foods: Food[]): Action[] {
+  const { title, steps, prepMin, cookMin } = recipe;
   const sentences = sentencesOf(steps);
   const written = isInEnglish(sentences)
     ? readActions(markMeanwhiles(withoutAsides(sentences)), foods, mainPart(title))
     : readByTheClock(sentences);
   if (written.length > 0) {
-    const timed = withCookTime(asAStack(written, mainPart(title)), cookMin);
+    const timed = withCookTime(asAStack(written, mainPart(title)), recipe, foods);
     return withKnifeWork(withHiddenWork(timed), foods);
   }
   const preparation = unwritten('work', minutes(prepMin || USUAL_PREP_MIN));

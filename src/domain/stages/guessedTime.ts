@@ -1,5 +1,5 @@
 import type { Clause } from './clauses';
-import { UNTIL_ITS_CORE } from './kitchen';
+import { LADLE_BY_LADLE, UNTIL_ITS_CORE } from './kitchen';
 import { isWaiting, type Method, VERBS } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
@@ -44,6 +44,9 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     [anyWord('^(?:start )?cook(?:ing)?, ^prepare'), minutes(10)],
   ],
   fry: [
+    [anyWord('^carameli[sz]e .{0,20}onions'), minutes(25)],
+    [anyWord('^carameli[sz]e (?:the )?sugar'), minutes(8)],
+    [LADLE_BY_LADLE, minutes(18)],
     [/^heat\b.{0,60}\b(?:3[2-7]\d|1[6-9]\d)(?!\d| ?(?:g|ml))/, minutes(6)],
     [
       anyWord(
@@ -69,7 +72,10 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     [anyWord('microwave'), minutes(2)],
     [anyWord('^cook'), minutes(20)],
   ],
+  chill: [[anyWord('(?:fridge|refrigerator) to (?:set|firm)'), hours(2)]],
   rest: [
+    [anyWord('absorbed, frothy, foamy'), minutes(10)],
+    [anyWord('doubled?'), hours(1)],
     [anyWord('soak (?:up|on|in(?=,))'), 0],
     [anyWord('gelatine?, saffron'), minutes(5)],
   ],

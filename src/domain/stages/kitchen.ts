@@ -13,6 +13,8 @@ export interface Kitchen {
   heat: Heat | null;
   /** The food last spoken of is in a pan that is still over its flame. */
   isLit: boolean;
+  /** That flame has been turned down, and nothing has been cooked over it since. */
+  isTurnedDown: boolean;
   ovenC: number | null;
   /** "Grill" means a barbecue or a griddle in this recipe, and not the top of the oven. */
   grillsOutside: boolean;
@@ -39,6 +41,7 @@ export const APPLIANCE = anyWord(
 );
 export const MICROWAVE = anyWord('microwave(?![ -](?:safe|proof))');
 export const TO_THE_BOIL = anyWord('to (?:an? |the )?(?:\\w+ ){0,2}(?:boil|simmer|boiling)');
+export const LADLE_BY_LADLE = anyWord('(?:stock|broth),? (?:an?|one|1) ladle(?:ful)? at a time');
 export const BOILING_WATER = anyWord('(?:boiling|simmering),?(?: \\w+)? water');
 
 const OUTDOOR_GRILL = anyWord(
@@ -60,12 +63,15 @@ const HOB = anyWord(
 );
 const OVER_A_FLAME = anyWord(
   '(?:over|on|to) (?:\\S+ ){0,3}(?:heat|flame|stove|hob), over (?:medium|low|high), in an? (?:\\S+ ){0,2}saucepan, heat (?:\\w+ ){0,2}to',
-  'over (?:\\S+ ){0,5}(?:simmering|boiling) water',
+  '(?:over|into) (?:\\S+ ){0,5}(?:simmering|boiling) water',
 );
 const AWAY_FROM_THE_HOB = anyWord(
   '(?:from|off) (?:of )?(?:the )?(?:heat|flame|burner|stove|hob), heat off, ^(?:drain|cool|serve|chill|refrigerate), to cool',
   '(?:bowl|mixer|blender|processor|jug|dish|tin)(?!.* over)',
   '^(?:whisk|beat|mix|cream|sift) (?:together|the|\\d+)(?!.* (?:into|over|until thick|constantly)|.*(?:pan|pot|sauce|mixture))',
+);
+const TURNS_IT_DOWN = anyWord(
+  '^(?:reduce|lower) (?:the )?(?:heat|flame), ^turn (?:down (?:the )?(?:heat|flame)|(?:the )?(?:heat|flame) .{0,15}(?:down|low\\w*))',
 );
 const ADDS = opensWith('add, pour, stir in, whisk in, cover with, combine, fill');
 const LIQUID = anyWord(
@@ -76,13 +82,17 @@ const ANOTHER_DIAL = /\b(?:air[ -]?fry|smoker|grill|barbecue|bbq|oil)[^.]{0,60}/
 const A_READING = anyWord('(?<!oven )reach(?:es|ed)?, registers?, reads?, until(?= (?:about )?$)');
 const NAMES_A_SCALE = /[cf℃℉]\b|celsius|fahrenheit|centigrade|fan|gas/;
 const AMERICAN_WORDS = anyWord('cups?, ounces?, pounds?, skillet, all-purpose, kosher, cilantro');
+const AT_ITS_HOTTEST = anyWord(
+  'oven (?:up )?(?:as (?:high|hot) as|to (?:its |the )?(?:highest|hottest|max\\w*))',
+);
+const HOTTEST_OVEN_C = 240;
 const METRIC_AMOUNT = /\d ?(?:g|ml|kg)\b/;
 
 function ovenSettingIn(text: string, american: boolean): number | undefined {
   const found = findOvenTemperatures(text).find(
     ({ start }) => !A_READING.test(text.slice(Math.max(0, start - 30), start)),
   );
-  if (!found) return undefined;
+  if (!found) return AT_ITS_HOTTEST.test(text) ? HOTTEST_OVEN_C : undefined;
   const [reading, another] = found.readings;
   const isBare = !another && !NAMES_A_SCALE.test(text.slice(found.start, found.end));
   return reading && isBare && american ? dialCelsius(reading.value) : found.celsius;
@@ -106,6 +116,7 @@ export function openKitchen(method: string, ingredients: string): Kitchen {
   return {
     heat: null,
     isLit: false,
+    isTurnedDown: false,
     // A recipe may name its temperature only after the food has gone in.
     ovenC: ovenSettingIn(method.replace(ANOTHER_DIAL, ''), american) ?? null,
     grillsOutside: (american || OUTDOOR_GRILL.test(method)) && !/\bunder .{0,20}grill/.test(method),
@@ -160,5 +171,7 @@ export function afterClause(kitchen: Kitchen, clause: Clause): Kitchen {
     (HEATS_FAT.test(text) || /\boil\b.{0,30}\d{3}/.test(text)) && !text.includes('oven');
   const setting = setsAnotherDial || isOil ? undefined : ovenSettingIn(text, kitchen.american);
   const isLit = isLitAfter(clause, heat, kitchen.isLit);
-  return { ...kitchen, heat, isLit, ovenC: setting ?? kitchen.ovenC };
+  const isOnlyWork = (VERBS.get(clause.verb ?? '')?.method ?? 'work') === 'work';
+  const isTurnedDown = isLit && isOnlyWork && (kitchen.isTurnedDown || TURNS_IT_DOWN.test(text));
+  return { ...kitchen, heat, isLit, isTurnedDown, ovenC: setting ?? kitchen.ovenC };
 }

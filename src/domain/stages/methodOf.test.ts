@@ -115,3 +115,23 @@ describe('how a pan is tended', () =>
     ['First you simmer it until tender.', '~10'],
     [['Simmer the beans. Chop the kale.', 'After 25 minutes of simmering, add it.'], '25 ~2H'],
   ]));
+
+describe('other ways of saying it', () =>
+  reads([
+    ['Slow-roast at 140C for 5 hours.', '300@140'],
+    ['Par-boil the carrots for 8 minutes.', '~10 8'],
+    ['Shallow fry the cod for 6 minutes.', '6H'],
+    ['Give the chops 3 minutes a side.', '6H'],
+    ['Caramelise the onions.', '~25'],
+    ['Fry the rice for 2 minutes. Add the stock a ladle at a time.', '~20H'],
+    ['Leave in the fridge to set.', '~120'],
+    ['Set aside until doubled.', '~60'],
+    ['Heat the oven as high as it goes. Bake for 9 minutes.', '9@240'],
+  ]));
+
+test.each([
+  'Bring to the boil. Turn the heat to low and leave for 12 minutes.',
+  'Lower the eggs into boiling water and set a timer for 6 minutes.',
+])('a pan stays on the hob in "%s"', (steps) => {
+  expect(draft(steps).stages.at(-1)).toMatchObject({ hands: false, onHob: true });
+});

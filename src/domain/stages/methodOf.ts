@@ -6,6 +6,7 @@ import {
   INTO_COLD,
   INTO_OVEN,
   type Kitchen,
+  LADLE_BY_LADLE,
   MICROWAVE,
   TO_THE_BOIL,
   UNDER_GRILL,
@@ -50,6 +51,9 @@ const TENDS_THE_HEAT = opensWith(
   'add, place, put, return, turn, flip, cover, uncover, reduce, lower, increase, continue, drop, bring, keep, give, tuck, nestle',
 );
 const STIRS_OVER_HEAT = /^(?:stir|whisk|toss|mix)\b.{0,80}\b(?:over|on) [^,]{0,20}heat\b/;
+const MINUTES_A_SIDE = anyWord('min\\w* (?:a|per|(?:on )?each) side');
+const LEFT_TO_SWELL =
+  /^(?:set aside|leave)\b.{0,60}\buntil .{0,30}(?:absorbed|double|frothy|foamy)/;
 const PROGRAMMES = opensWith(
   'select, adjust, lock, close, secure, set (?:the )?(?:time|timer|to|for), set .{0,30}(?:function|mode|programm?e?)',
 );
@@ -83,6 +87,7 @@ function timedWorkMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
   if (MIXING.test(text)) return 'work';
   if ((heat === 'pan' || heat === 'pot') && COOKS_DOWN.test(text)) return 'simmer';
   if (STIRS_OVER_HEAT.test(text)) return 'fry';
+  if (MINUTES_A_SIDE.test(text)) return METHOD_ON[heat ?? 'pan'];
   if (LEAVES_ALONE.test(text)) return 'rest';
   if (PROGRAMMES.test(text)) return METHOD_ON[heat ?? 'appliance'];
   const isOnlyPreheating = heat === 'oven' && PUTS_SOMEWHERE.test(text) && verb !== 'return';
@@ -93,13 +98,19 @@ function timedWorkMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
 /** Over a flame, "stir until thick" and "leave it to reduce" are cooking. */
 function methodOverAFlame(
   { verb, text }: Clause,
-  heat: Heat,
+  { heat, isLit, isTurnedDown }: Kitchen,
   isTimed: boolean,
 ): Method | undefined {
+  if (!isLit || !heat) return undefined;
   if (COOKS_DOWN.test(text)) return 'simmer';
-  if (!isTimed)
-    return verb && (UNTIL_IT_COOKS.test(text) || WORKS_IN_A_LIQUID.test(text)) ? 'fry' : undefined;
-  return STIRS.test(verb ?? '') || /^set over\b/.test(text) ? METHOD_ON[heat] : undefined;
+  if (!isTimed) {
+    const cooks = [UNTIL_IT_COOKS, WORKS_IN_A_LIQUID, LADLE_BY_LADLE].some((way) => way.test(text));
+    return verb && cooks ? 'fry' : undefined;
+  }
+  if (isTurnedDown && verb === 'leave') return 'simmer';
+  return STIRS.test(verb ?? '') || /^set (?:over|a timer)\b/.test(text)
+    ? METHOD_ON[heat]
+    : undefined;
 }
 
 /** What a clause does to the food, in the kitchen as that clause leaves it. */
@@ -127,12 +138,12 @@ export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Me
   if (INTO_COLD.test(text) && (isTimed || method === 'rest' || PUTS_SOMEWHERE.test(text)))
     return 'chill';
   if (method !== 'work') return method;
-  const overAFlame =
-    kitchen.isLit && kitchen.heat && methodOverAFlame(clause, kitchen.heat, isTimed);
+  const overAFlame = methodOverAFlame(clause, kitchen, isTimed);
   if (overAFlame) return overAFlame;
   if (isTimed) return timedWorkMethod(clause, kitchen);
   if (kitchen.heat && TENDS_THE_HEAT.test(text) && UNTIL_ITS_CORE.test(text))
     return METHOD_ON[kitchen.heat];
+  if (LEFT_TO_SWELL.test(text)) return 'rest';
   if (!FOR_A_PURPOSE.test(text)) return 'work';
   if (UNDER_GRILL.test(text)) return 'grill';
   return INTO_OVEN.test(text) ? 'bake' : 'work';

@@ -29,6 +29,9 @@ const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?)(?::|(?<!medium|low) [–—-] )\s*/
 const STATES_A_PURPOSE = /\b(?:make|prepare) the(?: [a-z]+){1,3}(?=\W?$|:)/;
 /** A recipe card may say only "350 for 1 hour". */
 const BARE_DIAL = /^[1-5]\d[05] ?(?:°|degrees)? ?[cf]?(?: oven)?,? for\b/;
+/** To "slow-roast" is to roast, and to "shallow fry" is to fry. */
+const KIND_OF_COOKING =
+  /\b(?:(?:shallow|dry|flash)[ -](?=fry\b(?! ?pan))|(?:oven|slow|pot|blind|pan|hard|soft|par|pre)-(?=(?:bake|roast|sear|boil)\b)|char-?(?=grill\b))/g;
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
 const A_SUMMARY = /^[^\d.;!]{1,70}$/;
 const IN_TITLE_CASE = /^[A-Z]\S* (?:(?:the|and) )?[A-Z]/;
@@ -44,7 +47,9 @@ function splitStep(text: string): string[] {
     .replace(BRACKETED_ASIDE, (aside) => (HOW_LONG_IT_TAKES.test(aside) ? aside : ''))
     .split(SENTENCE_END)
     .flatMap((sentence) => sentence.match(LONGEST_SENTENCE) ?? [])
-    .map((sentence) => plain(sentence).replace(BARE_DIAL, 'bake at $&'));
+    .map((sentence) =>
+      plain(sentence).replace(BARE_DIAL, 'bake at $&').replace(KIND_OF_COOKING, ''),
+    );
 }
 
 /** "Thread the skewers" may only head the sentences that say how: most of its words come again. */

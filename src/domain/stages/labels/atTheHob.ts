@@ -61,12 +61,15 @@ function byItsFoods(
   if (!first) return undefined;
   const label = words(cookingVerb(first.action, setting.names), first.food);
   const isNew = (food: string): boolean =>
+    food !== first.food &&
     !food.split(' ').some((word) => word.length > 3 && first.food.includes(word.replace(/s$/, '')));
   const [second] = others
     .filter(({ action, food }) => action.method === 'fry' || FLESH.test(food))
     .filter(({ action, food }) => action.seconds >= minutes(3) && isNew(food))
     .sort((a, b) => b.action.seconds - a.action.seconds);
-  return (second ? ifBrief(`${label}, then ${second.food}`) : sauce && both(label, sauce)) ?? label;
+  if (!second) return (sauce && both(label, sauce)) ?? label;
+  const next = POTFULS.test(second.food) ? `cook ${second.food}` : second.food;
+  return ifBrief(`${label}, then ${next}`) ?? label;
 }
 
 /** A sauce is known by its name, or by what goes into it. */
