@@ -9,7 +9,12 @@ const VAGUE_HOURS: Guesses = [
   [anyWord('(?:few|several) hours'), hours(3)],
   [anyWord('couple (?:of )?hours'), hours(2)],
   [anyWord('overnight(?! if)'), hours(8)],
-  [anyWord('cool .{0,30}(?:completely|fully|to room), (?:completely|fully) cool'), hours(1)],
+  [
+    anyWord(
+      'cool .{0,30}(?:completely|fully|to room), (?:completely|fully) cool, until (?:\\w+ )?cold',
+    ),
+    hours(1),
+  ],
 ];
 
 const VAGUE_TIMES: Guesses = [

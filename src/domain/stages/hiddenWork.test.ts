@@ -5,6 +5,7 @@ describe('hidden work', () =>
     ['Boil the potatoes for 15 minutes.', '~5H ~10 15', ['4 potatoes, peeled and chopped']],
     ['Simmer for 15 minutes.', '15', ['400 g tin chopped tomatoes']],
     ['Bring to the boil, then simmer for 20 minutes.', '~5 20'],
+    ['Put the carrots in cold water. Boil for 8 minutes.', '~10 8'],
     ['Boil the cream for 12 minutes.', '12'],
     ['Cook on high pressure for 8 minutes.', '~10 8'],
     ['Bring a pan of water to the boil and add the pasta. Drain.', '~10 ~10 ~1H'],
@@ -19,7 +20,7 @@ describe('cooling that has no stated time', () => {
     [['Bake at 180C for 40 minutes.', 'Let it cool.', 'Beat the buttercream.'], '40@180 ~60 ~3H'],
     [['Bake at 180C for 10 minutes.', 'Let them cool completely.'], '10@180 ~20'],
     [['Simmer for 5 minutes.', 'Let it cool to room temperature.'], '5 ~20'],
-    [['Simmer for 5 minutes.', 'Set aside until cold.'], '5 ~15'],
+    [['Simmer for 5 minutes.', 'Set aside until cold.'], '5 ~60'],
     [['Simmer for 5 minutes.', 'Cool in iced water.'], '5 ~5'],
   ]);
 });

@@ -28,11 +28,13 @@ const FRYING_SEC = minutes(5);
 /** How many actions away a related one may be. */
 const REACH = 8;
 
-function needsBoilingWater(action: Action, isPanHot: boolean): boolean {
+function needsBoilingWater(action: Action, before: Action[], isPanHot: boolean): boolean {
   const { method, verb, text, sentence, meanwhile } = action;
   if (method !== 'simmer' || BOILS_A_LIQUID.test(text)) return false;
   if (BOILING_WATER.test(sentence.text)) return !sentence.text.includes('bowl of');
-  const boilsAsItIs = /^boil (?:for|until)\b/.test(text) && !sentence.text.includes('water');
+  const isInWater =
+    sentence.text.includes('water') || !!before.at(-1)?.sentence.text.includes('cold water');
+  const boilsAsItIs = /^boil (?:for|until)\b/.test(text) && !isInWater;
   const boils =
     (BOILS.test(text) && !boilsAsItIs) ||
     ((verb === 'cook' || verb === 'prepare') && PASTA.test(sentence.text));
@@ -94,7 +96,7 @@ export function withHiddenWork(actions: Action[]): Action[] {
     const after = actions.slice(index + 1, index + 1 + REACH);
     const action = asComingToTheBoil(written, before, after);
     const { method, sentence, text, timed, verb, meanwhile } = action;
-    if (!hasBoiled && needsBoilingWater(action, isPanHot)) {
+    if (!hasBoiled && needsBoilingWater(action, before, isPanHot)) {
       const water = unwritten('heatUp', COMING_UP_SEC, 'water', sentence);
       all.push({ ...water, meanwhile: duringCooking(action, all) });
       hasBoiled = true;

@@ -31,7 +31,10 @@ export const standsOut = (spell: Spell): boolean => spell.method === 'rest' && !
 
 /** Once it is mixed, a risen batter or a meringue will not wait for the heat. */
 function losesItsAir(spell: Spell, next: Spell, { rising, hot }: FoodState): boolean {
-  if (spell.method === 'rest') return rises(spell) || (rising && !hot && next.method === 'bake');
+  if (spell.method === 'rest') {
+    const isProving = next.method === 'bake' || secondsOf(spell) >= hours(1);
+    return rises(spell) || (rising && !hot && isProving);
+  }
   if (spell.method !== 'work' || !isOnHeat(next.method)) return false;
   const text = spell.actions.map((action) => action.text).join(' ');
   return WHISKED_UP.test(text) || (rising && MIXED_TO_RISE.test(text));

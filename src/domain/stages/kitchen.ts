@@ -55,7 +55,7 @@ const ON_THE_GRILL = anyWord(
 );
 const HEATS_OVEN = opensWith('(?:pre-?)?heat (?:the |your |an? )?oven');
 const OVENWARE = anyWord('(?:baking|roasting) (?:sheet|tray|dish|tin|pan), sheet pan');
-const FRYING_PAN = anyWord('skillet, fry(?:ing)? ?pan, wok, griddle, grill pan, saute');
+const FRYING_PAN = anyWord('skillet, fry(?:ing)? ?pan, wok, griddle, grill pan, saute, hot pan');
 const HEATS_FAT = /^(?:pre-?)?(?:heat|melt|warm)\b.{0,50}\b(?:oil|butter|ghee|fat|pan|pot)\b/;
 const HOB = anyWord(
   'sauce ?pan, stove(?:top)?, hob, burner, same (?:pan|pot), (?:in|to) an? (?:large |small |medium )?(?:pan|pot)',
@@ -63,7 +63,7 @@ const HOB = anyWord(
 );
 const OVER_A_FLAME = anyWord(
   '(?:over|on|to) (?:\\S+ ){0,3}(?:heat|flame|stove|hob), over (?:medium|low|high), in an? (?:\\S+ ){0,2}saucepan, heat (?:\\w+ ){0,2}to',
-  '(?:over|into) (?:\\S+ ){0,5}(?:simmering|boiling) water',
+  '(?:over|into) (?:\\S+ ){0,5}(?:simmering|boiling) water, hot (?:frying )?(?:pan|skillet|wok)',
 );
 const AWAY_FROM_THE_HOB = anyWord(
   '(?:from|off) (?:of )?(?:the )?(?:heat|flame|burner|stove|hob), heat off, ^(?:drain|cool|serve|chill|refrigerate), to cool',
@@ -151,7 +151,8 @@ function heatNamedBy(clause: Clause, { heat, ovenC, grillsOutside }: Kitchen): H
     return hasNoOven || heat === 'iron' ? heat : 'oven';
   }
   const couldBeOven = ovenC !== null && heat !== 'appliance' && heat !== 'barbecue';
-  if (couldBeOven && verb === 'cook' && ovenSettingIn(text, false)) return 'oven';
+  if (couldBeOven && (verb === 'cook' || verb === 'blast') && ovenSettingIn(text, false))
+    return 'oven';
   return hobHeat(clause, heat) ?? (couldBeOven && OVENWARE.test(text) ? 'oven' : null);
 }
 

@@ -124,6 +124,8 @@ describe('other ways of saying it', () =>
     ['Give the chops 3 minutes a side.', '6H'],
     ['Caramelise the onions.', '~25'],
     ['Fry the rice for 2 minutes. Add the stock a ladle at a time.', '~20H'],
+    ['Sear for 4 minutes. Finish in the oven at 200C for 5 minutes.', '4H 5@200'],
+    ['Glaze, then blast at 220C for 15 minutes.', '15@220'],
     ['Leave in the fridge to set.', '~120'],
     ['Set aside until doubled.', '~60'],
     ['Heat the oven as high as it goes. Bake for 9 minutes.', '9@240'],
@@ -131,6 +133,8 @@ describe('other ways of saying it', () =>
 
 test.each([
   'Bring to the boil. Turn the heat to low and leave for 12 minutes.',
+  'Bring to the boil and let it tick over for 2 hours.',
+  'Tip the peas into boiling water. After 3 minutes they are done.',
   'Lower the eggs into boiling water and set a timer for 6 minutes.',
 ])('a pan stays on the hob in "%s"', (steps) => {
   expect(draft(steps).stages.at(-1)).toMatchObject({ hands: false, onHob: true });

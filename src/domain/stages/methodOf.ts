@@ -45,7 +45,8 @@ const LEAVES_ALONE = anyWord(
   'aside, let, leave, allow, wait, drain, room temperature, warm (?:place|spot), iced?, ^remove, ^take, rack',
 );
 const STAYS_ON_THE_HEAT = anyWord('at (?:this|that) temperature, per (?:pound|lb|kg|kilo|\\d+ ?g)');
-const COOKS_DOWN = /^(?:let|leave|allow)\b(?!.*cool).{0,40}\b(?:reduce|evaporate|thicken)\b/;
+const COOKS_DOWN =
+  /^(?:let|leave|allow)\b(?!.*cool).{0,40}\b(?:reduce|evaporate|thicken|blip|putter|tick over)\b/;
 const MIXING = anyWord('speed, mixer, processor, blender, beating, mixing, kneading');
 const TENDS_THE_HEAT = opensWith(
   'add, place, put, return, turn, flip, cover, uncover, reduce, lower, increase, continue, drop, bring, keep, give, tuck, nestle',
@@ -61,7 +62,7 @@ const BOILS_DOWN =
   /^reduce (?:it |the (?:sauce|liquid|stock|wine) )?(?:by (?:about )?(?:half|a third|two)|until|for)\b/;
 const STIRS = opensWith('stir, whisk, toss, mix, break, chop, move');
 const UNTIL_IT_COOKS =
-  /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|(?:heat|warm)ed)|\bto (?:thicken|(?:form|make) an? (?:\w+ )?(?:gravy|sauce|roux))/;
+  /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|set\b|(?:heat|warm)ed)|\bto (?:thicken|(?:form|make) an? (?:\w+ )?(?:gravy|sauce|roux))/;
 const WORKS_IN_A_LIQUID = /\b(?:milk|stock|broth)\b.{0,40}\b(?:stirring|whisking)\b/;
 const UNDISTURBED = anyWord('without (?:stirring|moving|touching), undisturbed');
 const FOR_A_PURPOSE = anyWord('until, to (?:get hot|heat|melt|brown|crisp|warm through)');

@@ -1,6 +1,7 @@
 import { type Action, warmsThePan } from './action';
 import { isRepeat } from './batches';
-import { isOnHeat, isWaiting } from './verbs';
+import { INTO_OVEN } from './kitchen';
+import { isOnHeat, isOnHob, isWaiting } from './verbs';
 import { anyWord, minutes, opensWith } from './words';
 
 /** How many actions back a clause may refer. */
@@ -9,6 +10,7 @@ const LOOKS_BACK = opensWith('after, once, when');
 const OF_COOKING = anyWord('of (?:cook|fry|simmer|boil|bak|roast|grill|steam)ing');
 const NAMES_AN_END = anyWord('until, till, according, overnight, hours');
 const TENDS = opensWith('stir, toss, turn, baste, shake, skim, check, whisk, rotate, flip');
+const PUTS_IT_IN = opensWith('add, tip, drop, lower');
 const ALL_THE_WHILE = opensWith(
   '(?:stir|whisk) (?:\\w+ )?(?:often|frequently|constantly|continu\\w+ly)',
 );
@@ -20,8 +22,10 @@ const recent = (actions: Action[], fits: (action: Action) => boolean): Action | 
 function takeTimeOf(source: Action, action: Action): void {
   Object.assign(action, { seconds: source.seconds, timed: true, guessed: source.guessed });
   action.text += action.sentence === source.sentence ? source.text : `. ${source.text}`;
-  if (action.text.includes('stir') && action.method === 'work' && isOnHeat(source.method))
-    action.method = 'fry';
+  if (action.method !== 'work' || !isOnHeat(source.method)) return;
+  if (action.text.includes('stir')) action.method = 'fry';
+  else if (PUTS_IT_IN.test(action.text) && isOnHob(source.method) && LOOKS_BACK.test(source.text))
+    action.method = source.method;
 }
 
 /** "This takes about 10 minutes" times an earlier action, or repeats a time already counted. */
@@ -37,6 +41,8 @@ function isRemark(earlier: Action[], remark: Action): boolean {
       earlier,
       (action) => isNear(action) && (action.timed || action.method !== 'work' || isOpen(action)),
     ) ?? recent(earlier, isNear);
+  const movesToTheOven = INTO_OVEN.test(remark.text) && !LOOKS_BACK.test(remark.text);
+  if (movesToTheOven && !recent(earlier, ({ method }) => method === 'bake')) return false;
   // "After 25 minutes" cannot speak of two minutes' frying, so it times whatever followed that.
   const outlastsIt =
     subject?.timed &&

@@ -51,7 +51,7 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   ['fry', 0, 'caramelise caramelize'],
   ['cook', 2, 'heat warm'],
   ['cook', 3, 'toast'],
-  ['cook', 5, 'cook'],
+  ['cook', 5, 'cook blast'],
   ['simmer', 3, 'blanch'],
   ['simmer', 10, 'simmer boil parboil steam poach bubble'],
   ['cook', 90, 'braise stew'],
