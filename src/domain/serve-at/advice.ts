@@ -95,9 +95,7 @@ function shortName({ name }: Dish): string {
 
 function namesOf(dishes: Dish[]): string {
   const names = dishes.map(shortName);
-  return names.length > 2
-    ? `${names[0]} and ${names.length - 1} other dishes`
-    : names.join(' and ');
+  return names.length > 2 ? `${names[0]} and ${names.length - 1} more` : names.join(' and ');
 }
 
 function reason(finished: Turn, timetable: Timetable, wording: Wording): string {

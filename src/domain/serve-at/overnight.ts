@@ -10,6 +10,8 @@ import { PREHEAT_MS } from './ovenSpells';
 import type { MealStage } from './planner/types';
 
 const MORNING_HOUR = 7;
+/** Other dishes can push one this much earlier than it would begin by itself. */
+const MARGIN_SEC = hours(1);
 const EVENING_HOUR = 20;
 const LONG_WAIT_SEC = hours(2);
 const OVERNIGHT_HOLD_SEC = hours(48);
@@ -18,7 +20,7 @@ const OVERNIGHT_HOLD_SEC = hours(48);
 export function withoutDawnStarts(menu: Menu, serveAt: number): Menu {
   const sinceMorningSec = (serveAt - setHours(startOfDay(serveAt), MORNING_HOUR).getTime()) / 1000;
   const startsAtDawn = (dish: Dish): boolean =>
-    sinceMorningSec >= 0 && totalSec(cookedStages(dish)) > sinceMorningSec;
+    sinceMorningSec >= 0 && totalSec(cookedStages(dish)) + MARGIN_SEC > sinceMorningSec;
   const dishes = menu.dishes.map((dish) =>
     dish.dayBeforeDone || startsAtDawn(dish) ? leftOvernight(dish) : dish,
   );

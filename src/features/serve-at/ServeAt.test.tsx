@@ -1,11 +1,13 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { centre } from 'expo-notifications';
 
+import { addRecipes } from '@/data/recipes/write';
 import { changeDraft } from '@/data/serve-at/meals';
 import { EMPTY_MENU } from '@/domain/serve-at/menu';
 import { launchApp } from '@test/app';
 import { aDish, MIN } from '@test/meals';
 import { phone } from '@test/phone';
+import { aRecipe } from '@test/recipes';
 import { openTestStore } from '@test/store';
 
 beforeEach(() => centre.reset());
@@ -66,4 +68,12 @@ test('a plan with more calls than iOS has slots schedules the soonest', async ()
   expect(pending().map(([minutes]) => minutes)).toEqual(
     Array.from({ length: 64 }, (_, index) => -140 + 2 * index),
   );
+});
+
+test('a recipe opens Serve at on its own plan', async () => {
+  const store = await openTestStore({ sqlite: phone.sqlite });
+  const [id] = await addRecipes(store, [aRecipe({ title: 'Stew', steps: ['Simmer for 1 hour.'] })]);
+  await launchApp(`/recipe/${id}`);
+  await press('Serve at');
+  expect(await screen.findByLabelText(/^Stew, .* to .*Edit$/)).toBeOnTheScreen();
 });

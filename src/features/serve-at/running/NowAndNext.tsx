@@ -11,6 +11,7 @@ import { useTimeOfDay } from '@/features/timers/useClock';
 import {
   Card,
   Column,
+  Divider,
   makeStyles,
   Row,
   useLayout,
@@ -56,6 +57,7 @@ export function NowCard({ calls, freeUntil, menu, onLonger }: NowProps): ReactEl
       {inOrder.map((call) => instruction(call, calls.length <= roomFor))}
       {own.length === 0 && freeUntil && <Free until={freeUntil} />}
       {begun?.turn && <RecipeStep turn={begun.turn} menu={menu} />}
+      {helpers.length > 0 && <Divider />}
       {helpers.map((call) => instruction(call, false))}
     </Card>
   );
