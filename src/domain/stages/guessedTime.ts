@@ -50,7 +50,7 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
   ],
   fry: [
     [anyWord('^carameli[sz]e .{0,20}onions'), minutes(25)],
-    [anyWord('^carameli[sz]e (?:the )?sugar'), minutes(8)],
+    [anyWord('^carameli[sz]e (?:the )?sugar, until .{0,30}amber'), minutes(8)],
     [LADLE_BY_LADLE, minutes(18)],
     [/^heat\b.{0,60}\b(?:3[2-7]\d|1[6-9]\d)(?!\d| ?(?:g|ml))/, minutes(6)],
     [

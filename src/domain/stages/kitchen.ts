@@ -16,6 +16,8 @@ export interface Kitchen {
   /** That flame has been turned down, and nothing has been cooked over it since. */
   isTurnedDown: boolean;
   ovenC: number | null;
+  /** The oven has been turned off, so that food which is left in it only cools. */
+  isOvenOff: boolean;
   /** "Grill" means a barbecue or a griddle in this recipe, and not the top of the oven. */
   grillsOutside: boolean;
   /** A bare "250 degrees" is in °F. */
@@ -54,6 +56,8 @@ const ON_THE_GRILL = anyWord(
   '(?:in)?direct (?:heat|side)(?<!over direct heat), coals, embers, campfire',
 );
 const HEATS_OVEN = opensWith('(?:pre-?)?heat (?:the |your |an? )?oven');
+const TURNS_OFF_OVEN = anyWord('(?:turn|switch|shut) (?:off (?:the )?oven|(?:the )?oven off)');
+const USES_OVEN = opensWith('bake, roast, cook, (?:pre-?)?heat');
 const OVENWARE = anyWord('(?:baking|roasting) (?:sheet|tray|dish|tin|pan), sheet pan');
 const FRYING_PAN = anyWord('skillet, fry(?:ing)? ?pan, wok, griddle, grill pan, saute, hot pan');
 const HEATS_FAT = /^(?:pre-?)?(?:heat|melt|warm)\b.{0,50}\b(?:oil|butter|ghee|fat|pan|pot)\b/;
@@ -117,6 +121,7 @@ export function openKitchen(method: string, ingredients: string): Kitchen {
     heat: null,
     isLit: false,
     isTurnedDown: false,
+    isOvenOff: false,
     // A recipe may name its temperature only after the food has gone in.
     ovenC: ovenSettingIn(method.replace(ANOTHER_DIAL, ''), american) ?? null,
     grillsOutside: (american || OUTDOOR_GRILL.test(method)) && !/\bunder .{0,20}grill/.test(method),
@@ -174,5 +179,7 @@ export function afterClause(kitchen: Kitchen, clause: Clause): Kitchen {
   const isLit = isLitAfter(clause, heat, kitchen.isLit);
   const isOnlyWork = (VERBS.get(clause.verb ?? '')?.method ?? 'work') === 'work';
   const isTurnedDown = isLit && isOnlyWork && (kitchen.isTurnedDown || TURNS_IT_DOWN.test(text));
-  return { ...kitchen, heat, isLit, isTurnedDown, ovenC: setting ?? kitchen.ovenC };
+  const isOvenOff =
+    TURNS_OFF_OVEN.test(text) || (kitchen.isOvenOff && !setting && !USES_OVEN.test(text));
+  return { ...kitchen, heat, isLit, isTurnedDown, isOvenOff, ovenC: setting ?? kitchen.ovenC };
 }

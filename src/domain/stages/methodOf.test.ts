@@ -126,6 +126,7 @@ describe('other ways of saying it', () =>
     ['Fry the rice for 2 minutes. Add the stock a ladle at a time.', '~20H'],
     ['Sear for 4 minutes. Finish in the oven at 200C for 5 minutes.', '4H 5@200'],
     ['Glaze, then blast at 220C for 15 minutes.', '15@220'],
+    ['Roast at 200C for 9 minutes. Tent with foil for 5 minutes.', '9@200 5'],
     ['Leave in the fridge to set.', '~120'],
     ['Set aside until doubled.', '~60'],
     ['Heat the oven as high as it goes. Bake for 9 minutes.', '9@240'],
@@ -135,7 +136,16 @@ test.each([
   'Bring to the boil. Turn the heat to low and leave for 12 minutes.',
   'Bring to the boil and let it tick over for 2 hours.',
   'Tip the peas into boiling water. After 3 minutes they are done.',
+  'Keep at a bare simmer for 45 minutes.',
   'Lower the eggs into boiling water and set a timer for 6 minutes.',
 ])('a pan stays on the hob in "%s"', (steps) => {
   expect(draft(steps).stages.at(-1)).toMatchObject({ hands: false, onHob: true });
+});
+
+test('food that is left in an oven that is off does not go on baking', () => {
+  const { stages } = draft(
+    'Bake at 160C for 55 minutes. Turn off the oven. Leave the cake in the oven for 1 hour.',
+  );
+  expect(outline(stages)).toBe('55@160 60');
+  expect(stages[1].label).toBe('Turn the oven off and leave it inside');
 });

@@ -42,7 +42,7 @@ const PUTS_SOMEWHERE = opensWith(
   'place, put, return, transfer, pop, slide, move, set, leave, keep, let, allow, cover, wrap, store',
 );
 const LEAVES_ALONE = anyWord(
-  'aside, let, leave, allow, wait, drain, room temperature, warm (?:place|spot), iced?, ^remove, ^take, rack',
+  'aside, let, leave, allow, wait, drain, room temperature, warm (?:place|spot), iced?, ^remove, ^take, ^tent, rack',
 );
 const STAYS_ON_THE_HEAT = anyWord('at (?:this|that) temperature, per (?:pound|lb|kg|kilo|\\d+ ?g)');
 const COOKS_DOWN =
@@ -52,6 +52,7 @@ const TENDS_THE_HEAT = opensWith(
   'add, place, put, return, turn, flip, cover, uncover, reduce, lower, increase, continue, drop, bring, keep, give, tuck, nestle',
 );
 const STIRS_OVER_HEAT = /^(?:stir|whisk|toss|mix)\b.{0,80}\b(?:over|on) [^,]{0,20}heat\b/;
+const AT_A_SIMMER = anyWord('(?:at|maintain) an? (?:\\w+ ){0,2}(?:simmer|boil)');
 const MINUTES_A_SIDE = anyWord('min\\w* (?:a|per|(?:on )?each) side');
 const LEFT_TO_SWELL =
   /^(?:set aside|leave)\b.{0,60}\buntil .{0,30}(?:absorbed|double|frothy|foamy)/;
@@ -80,7 +81,8 @@ function cookingMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
 }
 
 /** A time beside "place", "leave" or "cover" is spent wherever the food then is. */
-function timedWorkMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
+function timedWorkMethod({ verb, text }: Clause, { heat, isOvenOff }: Kitchen): Method {
+  if (isOvenOff && heat === 'oven' && PUTS_SOMEWHERE.test(text)) return 'rest';
   if (UNDER_GRILL.test(text)) return 'grill';
   if (APPLIANCE.test(text) || /\bpressure\b/.test(text)) return 'appliance';
   if (INTO_OVEN.test(text)) return 'bake';
@@ -89,6 +91,7 @@ function timedWorkMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
   if ((heat === 'pan' || heat === 'pot') && COOKS_DOWN.test(text)) return 'simmer';
   if (STIRS_OVER_HEAT.test(text)) return 'fry';
   if (MINUTES_A_SIDE.test(text)) return METHOD_ON[heat ?? 'pan'];
+  if (AT_A_SIMMER.test(text)) return 'simmer';
   if (LEAVES_ALONE.test(text)) return 'rest';
   if (PROGRAMMES.test(text)) return METHOD_ON[heat ?? 'appliance'];
   const isOnlyPreheating = heat === 'oven' && PUTS_SOMEWHERE.test(text) && verb !== 'return';
@@ -108,7 +111,7 @@ function methodOverAFlame(
     const cooks = [UNTIL_IT_COOKS, WORKS_IN_A_LIQUID, LADLE_BY_LADLE].some((way) => way.test(text));
     return verb && cooks ? 'fry' : undefined;
   }
-  if (isTurnedDown && verb === 'leave') return 'simmer';
+  if (isTurnedDown && (verb === 'leave' || verb === 'wait')) return 'simmer';
   return STIRS.test(verb ?? '') || /^set (?:over|a timer)\b/.test(text)
     ? METHOD_ON[heat]
     : undefined;

@@ -14,7 +14,7 @@ interface Verb {
 const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   ['work', 0, 'preheat serve enjoy set keep cover reduce lower increase raise adjust'],
   ['work', 0, 'discard reserve check use repeat continue let allow leave select close lock open'],
-  ['work', 0, 'store reheat wait make prepare start secure bring switch give get'],
+  ['work', 0, 'store reheat wait make prepare start secure bring switch give get maintain tent'],
   ['work', 0.25, 'add place put pour tip transfer return remove take season sprinkle scatter pop'],
   [
     'work',
@@ -25,7 +25,7 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   [
     'work',
     0.5,
-    'scrape fluff seal nestle dot prick pierce dissolve release break push lift empty throw tuck pile plunge',
+    'scrape fluff seal nestle dot prick pierce dissolve release break push lift empty throw tuck pile plunge shock run',
   ],
   ['work', 1, 'combine grease line arrange spread strain sift sieve wash coat press fold'],
   ['work', 1, 'halve quarter zest juice score tear crumble crush pulse unroll tie invert massage'],

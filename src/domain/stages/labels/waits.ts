@@ -12,6 +12,8 @@ const JUST_MADE =
   /^(?:make|finish|shape|roll out|knead|assemble|coat|drain|toast|sear|grill|boil|simmer) (the (?!.*(?:marinade|filling|ingredients))\w+(?: \w+)?)$/;
 const BAKED = /^(?:bake|roast|put(?=.* in the oven)) (the .*?)(?: in the oven)?$/;
 const STAYS_IN = /\bin (?:the )?(?:\S+ )?oven/;
+const LEFT_IN_THE_OVEN =
+  /^(?:leave|let|allow|keep|cool)\b.{0,50}(?:\bin (?:the )?(?:\S+ )?(?<!dutch )oven|\binside\b)/;
 const OUT_OF_THE_FRIDGE =
   /^(?:take|remove) .{0,40}(?:out of|from) (?:the )?(?:fridge|refrigerator)/;
 const STEEPS = anyWord('soak, pickle, steep');
@@ -61,6 +63,8 @@ export function waitLabel(setting: Setting): string {
   if (OUT_OF_THE_FRIDGE.test(main.sentence.text))
     return `bring ${lastNamed(main, setting) ?? 'it'} to room temperature`;
   if (setting.said.at(-1) === STARTS_THE_YEAST) return 'leave the yeast to froth';
+  if (setting.earlier.at(-1)?.method === 'bake' && LEFT_IN_THE_OVEN.test(main.text))
+    return 'turn the oven off and leave it inside';
   const verb = verbOf(setting);
   const own =
     main.verb === verb && verb !== 'stand' && main.text.startsWith(`${verb} `)
