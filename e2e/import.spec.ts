@@ -39,7 +39,7 @@ test('a copied link is a saved recipe in four taps, and is known the next time',
   await expect(field(page, 'Servings')).toHaveValue('4');
   await button(page, 'Save').click();
   await expect(page.getByRole('heading', { name: 'Rösti', level: 1 })).toBeVisible();
-  await expect(page.locator('img[src^="blob:"]:visible')).toHaveJSProperty('naturalWidth', 1);
+  await expect(page.locator('img[src^="data:"]:visible')).toHaveJSProperty('naturalWidth', 1);
 
   await openRecipes(page);
   await button(page, 'Add a recipe').click();

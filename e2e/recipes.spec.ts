@@ -129,7 +129,7 @@ test('a photo is turned upright, shrunk and stripped of its EXIF data', async ({
     await (await chooser).setFiles({ name: 'soup.jpg', mimeType: 'image/jpeg', buffer });
   };
   const shown = () =>
-    page.locator('img[src^="blob:"]:visible').evaluate(async ({ src }) => {
+    page.locator('img[src^="data:"]:visible').evaluate(async ({ src }) => {
       const blob = await (await fetch(src)).blob();
       const { width, height } = await createImageBitmap(blob);
       return { width, height, exif: /Exif|51\.5N/.test(await blob.text()) };

@@ -63,7 +63,7 @@ test('a sample is found by dish or ingredient, and saved with its picture and no
   await result(page, 'Hummus').click();
   await button(page, 'Save').click();
   await expect(page.getByRole('heading', { name: 'Hummus', level: 1 })).toBeVisible();
-  await expect(page.locator('img[src^="blob:"]:visible')).toHaveJSProperty('naturalWidth', 960);
+  await expect(page.locator('img[src^="data:"]:visible')).toHaveJSProperty('naturalWidth', 960);
   await expect(page.getByText(/^From .* samples$/)).toBeVisible();
   await expect(button(page, /^From .* samples$/)).toHaveCount(0);
 
@@ -152,7 +152,7 @@ test.describe('with the app stored for offline use', () => {
     await result(page, 'Spiced lentil soup').click();
     await button(page, 'Save').click();
     await expect(page.getByRole('heading', { name: 'Spiced lentil soup', level: 1 })).toBeVisible();
-    await expect(page.locator('img[src^="blob:"]:visible')).toHaveJSProperty('naturalWidth', 960);
+    await expect(page.locator('img[src^="data:"]:visible')).toHaveJSProperty('naturalWidth', 960);
     await button(page, 'Back').click();
     for (const name of ['Lists', 'Cook Time', 'Timers']) {
       await page.getByRole('tab', { name }).click();

@@ -12,7 +12,6 @@
     <meta name="theme-color" content="#171311" media="(prefers-color-scheme: dark)" />
     <link rel="manifest" href="/manifest.json" />
     <link rel="icon" href="/icons/favicon.png" sizes="48x48" />
-    <link rel="icon" href="/icons/tomato.svg" type="image/svg+xml" />
     <link rel="apple-touch-icon" href="/icons/apple-touch.png" />
     <style>
       html {
@@ -31,7 +30,7 @@
         margin: 0;
         overflow: hidden;
         /* The splash: it stays until the app paints over it. */
-        background: url('/icons/tomato.svg') center / 112px no-repeat;
+        background: url('/icons/splash.png') center / 112px no-repeat;
       }
       #root {
         display: flex;

@@ -27,7 +27,7 @@ const ICONS: Record<string, Icon> = {
   'assets/icons/monochrome.png': { art: silhouette(), sizePx: 1024, scale: 0.48 },
   'assets/icons/notification.png': { art: silhouette(), sizePx: 96, scale: 1 },
   'assets/icons/splash.png': { art: ON_EITHER, sizePx: 1024, scale: 1 },
-  'public/icons/tomato.svg': { art: ON_EITHER, sizePx: 100, scale: 1 },
+  'public/icons/splash.png': { art: ON_EITHER, sizePx: 336, scale: 1 },
   'public/icons/favicon.png': { art: ON_EITHER, sizePx: 48, scale: 1.06 },
   'public/icons/apple-touch.png': { art: ON_LIGHT, sizePx: 180, scale: 0.8, ground: PAPER },
   'public/icons/192.png': { art: ON_LIGHT, sizePx: 192, scale: 0.8, ground: PAPER_TILE },
@@ -44,7 +44,6 @@ function toSvg({ art, sizePx, scale, ground = '' }: Icon): string {
 
 for (const [name, icon] of Object.entries(ICONS)) {
   const file = path.join(ROOT, name);
-  const svg = toSvg(icon);
   mkdirSync(path.dirname(file), { recursive: true });
-  writeFileSync(file, name.endsWith('.svg') ? svg : new Resvg(svg).render().asPng());
+  writeFileSync(file, new Resvg(toSvg(icon)).render().asPng());
 }

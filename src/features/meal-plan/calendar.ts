@@ -4,7 +4,7 @@ import { AppState } from 'react-native';
 import { MINUTE_MS } from '@/domain/basics/time';
 import { dayOf, weekOf } from '@/domain/meal-plan/days';
 import type { Day, DayRange } from '@/domain/meal-plan/types';
-import { deviceLocale } from '@/platform/locale';
+import { firstWeekday } from '@/platform/locale';
 
 function watchTheDate(onChange: () => void): () => void {
   const interval = setInterval(onChange, MINUTE_MS);
@@ -22,5 +22,5 @@ export function useToday(): Day {
 
 /** The week that holds a day, from the first weekday of the device's locale. */
 export function localWeekOf(day: Day): DayRange {
-  return weekOf(day, deviceLocale().firstWeekday);
+  return weekOf(day, firstWeekday());
 }

@@ -20,7 +20,7 @@ function usePhotoAddress(name: string | null, size: PhotoSize): string | null | 
     return () => {
       wanted = false;
       setOpened(undefined);
-      void opening.then((link) => link?.release());
+      void opening.then((link) => link?.release?.());
     };
   }, [name, size]);
 

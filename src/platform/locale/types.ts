@@ -2,8 +2,6 @@ export interface DeviceLocale {
   /** A BCP 47 tag, such as "en-GB". */
   tag: string;
   region: string | null;
-  /** 0 is Sunday, as in `Date`. */
-  firstWeekday: number;
   /** `null` where the device does not say, which leaves it to the language. */
   uses24HourClock: boolean | null;
 }

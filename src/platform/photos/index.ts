@@ -33,30 +33,29 @@ async function makeThumbnail(name: string, uri: string): Promise<void> {
 }
 
 /** The photo itself, in place of a thumbnail. One is made for next time if it stays in sight. */
-function standIn(name: string, full: PhotoLink): PhotoLink {
+function standIn(name: string, uri: string): PhotoLink {
   let shown = true;
   const wait = setTimeout(() => {
     thumbnailQueue = thumbnailQueue
-      .then(() => (shown ? makeThumbnail(name, full.uri) : undefined))
+      .then(() => (shown ? makeThumbnail(name, uri) : undefined))
       // With no room for a thumbnail, the photo goes on standing in.
       .catch(() => {});
   }, THUMBNAIL_AFTER_MS);
   return {
-    uri: full.uri,
+    uri,
     release() {
       shown = false;
       clearTimeout(wait);
-      full.release();
     },
   };
 }
 
 /** An address to show a photo from, or `null` if it is missing. */
 async function open(name: string, size: PhotoSize): Promise<PhotoLink | null> {
-  const ready = await photoFiles.link(size, name);
-  if (ready || size === 'full') return ready;
-  const full = await photoFiles.link('full', name);
-  return full && standIn(name, full);
+  const ready = await photoFiles.address(size, name);
+  if (ready) return { uri: ready };
+  const full = size === 'thumbnail' && (await photoFiles.address('full', name));
+  return full ? standIn(name, full) : null;
 }
 
 async function remove(names: string[]): Promise<void> {

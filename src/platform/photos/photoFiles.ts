@@ -47,9 +47,9 @@ export const photoFiles: PhotoFiles = {
     const file = new File(folder('full'), name);
     return file.exists ? file.bytes() : null;
   },
-  link(size, name) {
+  address(size, name) {
     const file = new File(folder(size), name);
-    return Promise.resolve(file.exists ? { uri: file.uri, release() {} } : null);
+    return Promise.resolve(file.exists ? file.uri : null);
   },
   list() {
     const photos = folder('full');

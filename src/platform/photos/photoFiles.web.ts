@@ -1,3 +1,4 @@
+import { toBase64 } from '@exodus/bytes/base64.js';
 import { createStore, delMany, get, keys, set } from 'idb-keyval';
 
 import { paintJpeg } from '../canvas/paintJpeg';
@@ -27,11 +28,10 @@ export const photoFiles: PhotoFiles = {
   // Not as blobs, each of which costs a file and a round trip to the browser's own process.
   write: (size, name, bytes) => set(name, bytes, stores[size]),
   read: async (name) => (await get<Uint8Array>(name, stores.full)) ?? null,
-  async link(size, name) {
+  async address(size, name) {
     const bytes = await get<Uint8Array>(name, stores[size]);
-    if (!bytes) return null;
-    const uri = URL.createObjectURL(toBlob(bytes));
-    return { uri, release: () => URL.revokeObjectURL(uri) };
+    // For a blob's address the page would stand still through that round trip.
+    return bytes ? `data:${JPEG};base64,${toBase64(bytes)}` : null;
   },
   list: () => keys<string>(stores.full),
   remove: (size, names) => delMany(names, stores[size]),

@@ -5,8 +5,8 @@ export type ImageSource = Uint8Array | string;
 
 export interface PhotoLink {
   uri: string;
-  /** Frees what the address holds in memory. */
-  release(): void;
+  /** To be called when the photo is no longer shown. */
+  release?(): void;
 }
 
 /** Where one platform keeps photo files. */
@@ -15,7 +15,7 @@ export interface PhotoFiles {
   shrink(source: ImageSource, maxSidePx: number, quality: number): Promise<Uint8Array>;
   write(size: PhotoSize, name: string, bytes: Uint8Array): Promise<void>;
   read(name: string): Promise<Uint8Array | null>;
-  link(size: PhotoSize, name: string): Promise<PhotoLink | null>;
+  address(size: PhotoSize, name: string): Promise<string | null>;
   list(): Promise<string[]>;
   remove(size: PhotoSize, names: string[]): Promise<void>;
 }

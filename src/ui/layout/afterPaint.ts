@@ -16,6 +16,7 @@ export function afterPaint(work: () => void): () => void {
  */
 export function useIsDue(canWait: boolean): boolean {
   const [due, setDue] = useState(!canWait);
+  if (!canWait && !due) setDue(true);
   useEffect(() => (due ? undefined : afterPaint(() => startTransition(() => setDue(true)))), [due]);
-  return due || !canWait;
+  return due;
 }
