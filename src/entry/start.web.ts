@@ -2,6 +2,7 @@
 // holds back a screen whose code it had to wait for by 300 ms, however soon the code arrives. So
 // every chunk is loaded before React asks for it: the first screen's before the app starts, the
 // rest after.
+/* eslint-disable @typescript-eslint/no-require-imports -- import() would cost a request. */
 import '@expo/metro-runtime';
 import 'expo';
 
@@ -19,8 +20,9 @@ const SETTLE_MS = 300;
 
 /** Whether a route's file, such as "./(recipes)/recipe/[id].tsx", is for the page's address. */
 function isOpened(key: string): boolean {
-  const address = key.replace(/^\.|\/\(\w+\)|(\/index)?\.tsx$/g, '').replace(/\[\w+\]/, '[^/]+');
-  return new RegExp(`^${address}(/|$)`).test(location.pathname);
+  const route = key.replace(/^\.|\/\(\w+\)|(\/index)?\.tsx$/g, '').split('/');
+  const address = location.pathname.split('/');
+  return route.every((part, at) => (part.startsWith('[') ? address[at] : part === address[at]));
 }
 
 const isTab = (key: string): boolean => /^\.\/[^/]+\/index\.tsx$/.test(key);
@@ -53,13 +55,15 @@ async function warmUp(): Promise<void> {
 
 async function start(): Promise<void> {
   beginConnecting();
+  await giveWay();
   // The shell asks for them too, and goes on without any that fail.
   loadFonts(fontFiles).catch(() => {});
+  await giveWay();
+  require('react-native');
   await giveWay();
   const opened = load(routes.keys().filter(isOpened));
   bundledRoutes.keys().forEach(bundledRoutes);
   await Promise.all([opened, giveWay()]);
-  // eslint-disable-next-line @typescript-eslint/no-require-imports -- import() would cost a request.
   require('expo-router/entry');
   await firstScreenDrawn();
   // One at a time, so that a tap never waits behind all of them.
@@ -67,4 +71,4 @@ async function start(): Promise<void> {
   await warmUp().catch(console.warn);
 }
 
-void start();
+void Promise.resolve().then(start);
