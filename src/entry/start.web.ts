@@ -71,4 +71,4 @@ async function start(): Promise<void> {
   await warmUp().catch(console.warn);
 }
 
-void Promise.resolve().then(start);
+void start();
