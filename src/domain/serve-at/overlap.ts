@@ -16,6 +16,12 @@ const runningAt = (track: Placed[], moment: number): Stage | undefined =>
 
 const lowerFirst = (label: string): string => label.charAt(0).toLowerCase() + label.slice(1);
 
+function stepsOf(stages: Stage[]): Pick<Stage, 'step' | 'lastStep'> {
+  const inOrder = (key: 'step' | 'lastStep'): number[] =>
+    stages.flatMap((stage) => stage[key] ?? []).sort((a, b) => a - b);
+  return { step: inOrder('step')[0], lastStep: inOrder('lastStep').at(-1) };
+}
+
 /** The stretch that opens with `starting`, while `other` carries on beside it. */
 function together(starting: Stage, other: Stage, startTogether: boolean): Stage {
   const inOven = starting.ovenC === null && other.ovenC !== null ? other : starting;
@@ -24,7 +30,7 @@ function together(starting: Stage, other: Stage, startTogether: boolean): Stage 
     label: startTogether
       ? `${starting.label}. Meanwhile, ${lowerFirst(other.label)}`
       : `Meanwhile, ${lowerFirst(starting.label)}`,
-    step: starting.step,
+    ...stepsOf(startTogether ? [starting, other] : [starting]),
     hands: starting.hands || other.hands,
     guessed: starting.guessed,
     onHob: Boolean(starting.onHob) || other.onHob,

@@ -56,16 +56,23 @@ function heatOf({ method, main }: Spell): Pick<Stage, 'ovenC' | 'ovenGuessed' | 
     : { ovenC: roundTo(main.ovenC, 5) };
 }
 
-function timingOf(spell: Spell): Pick<Stage, 'durationSec' | 'guessed' | 'overnight' | 'step'> {
+function timingOf(spell: Spell): Pick<Stage, 'durationSec' | 'guessed' | 'overnight'> {
   const seconds = secondsOf(spell);
   const durationSec = minutes(Math.max(1, Math.round(seconds / 60)));
   const statedSec = sumOf(spell.actions, (action) => (action.guessed ? 0 : action.seconds));
   return {
     durationSec,
     guessed: durationSec - statedSec >= minutes(1),
-    step: spell.actions.find(({ sentence }) => sentence !== NO_SENTENCE)?.sentence.step,
     ...(isWaiting(spell.method) && seconds >= OVERNIGHT_SEC && { overnight: true }),
   };
+}
+
+function stepsOf({ openers = [], actions }: Spell): Pick<Stage, 'step' | 'lastStep'> {
+  const steps = [...openers, ...actions]
+    .filter(({ sentence }) => sentence !== NO_SENTENCE)
+    .map(({ sentence }) => sentence.step)
+    .sort((a, b) => a - b);
+  return { step: steps[0], lastStep: steps.at(-1) };
 }
 
 /** What the food goes on to, passing over whatever is done meanwhile. */
@@ -91,6 +98,7 @@ export function draftDish(recipe: DishSource): DishDraft {
       label: labels[index] ?? '',
       hands: spell.hands,
       ...timingOf(spell),
+      ...stepsOf(spell),
       ...heatOf(spell),
       ...(spell.meanwhile && { meanwhile: true }),
       ...(standsOut(spell) && { standsOut: true }),

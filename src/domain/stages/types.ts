@@ -22,6 +22,8 @@ export interface Stage {
   onHob?: boolean;
   /** The position of the step where the stage begins. Work from the ingredient lines has none. */
   step?: number;
+  /** The position of the step where it ends. A stored stage may lack it. */
+  lastStep?: number;
   /** Meat's last spell on the heat: it ends in a check for this core temperature. */
   coreC?: number;
   /** It runs overnight, so it and the stages before it belong to the day before. */
