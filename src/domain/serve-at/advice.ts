@@ -4,9 +4,9 @@ import type { Mend } from './mends';
 import { cookedStages, type Dish, type Menu } from './menu';
 import { ovenSpells, spellsDuring } from './ovenSpells';
 import { ovenGapSec, SHARED_OVEN_C } from './planner/rules';
-import { courseTimes, lanesOf, turnsOf, waitMin, type Timetable, type Turn } from './timetable';
+import { courseTimes, lanesOf, turnsOf, type Timetable, type Turn } from './timetable';
 import { tryMends, type Trial } from './trials';
-import { busyDuringWait, excessMin, isMadeAhead, longWait } from './waiting';
+import { busyDuringWait, excessMin, isMadeAhead, waitsLong } from './waiting';
 import { ovenSetting, type Wording } from './wording';
 
 export interface Advice {
@@ -26,7 +26,8 @@ export function advise(timetable: Timetable, ovens: number, wording: Wording): A
   const servedAt = courseTimes(timetable);
   const dueAt = ({ dish }: Turn): number => servedAt.get(dish.course) ?? 0;
   const waiting = lanesOf(timetable)
-    .flatMap((lane) => longWait(lane) ?? [])
+    .flat()
+    .filter(waitsLong)
     .sort(
       (a, b) =>
         Number(isMadeAhead(a)) - Number(isMadeAhead(b)) ||
@@ -83,7 +84,7 @@ function recipeC(turn: Turn): number {
 function problem(finished: Turn[]): string {
   const names = namesOf(finished.map(({ dish }) => dish));
   if (finished.every(isMadeAhead)) return `${names} will be made ahead and warmed through`;
-  const waits = new Set(finished.map(waitMin));
+  const waits = new Set(finished.map(({ standsMin }) => standsMin));
   const longest = spellDuration(Math.max(...waits) * 60);
   return `${names} will wait ${waits.size > 1 ? 'up to ' : ''}${longest}`;
 }

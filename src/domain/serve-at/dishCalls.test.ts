@@ -10,7 +10,7 @@ const onHob = { onHob: true };
 
 test('a bird that has to wait does so whole, and is carved last', () => {
   const duck = dishedUpLast(
-    aDish('Duck', [['Roast 90 @180 hold5', { coreC: 74 }], 'Carve 5 hands']),
+    aDish('Duck', [['Roast 50 @180 hold5', { coreC: 74 }], 'Carve 5 hands']),
   );
   expect(lines(plan([duck]))).toContain('18:55 Duck: Check for 74 °C at the core');
   expect(text(duck, yorkshires)).toMatch(/18:32 .*under foil until 18:55[^]*18:55 {2}Duck: Carve/);
@@ -82,7 +82,7 @@ test('a ham that is to stand for two hours spends the first in the fridge', () =
 
 test('cooked food that waits for its last touch is kept hot', () => {
   const squash = aDish('Squash', ['Roast 40 @180 hold30', 'Toss 2 hands']);
-  expect(text(squash, yorkshires)).toContain('Squash: Take out of the oven (Keep hot until 18:58)');
+  expect(text(squash, yorkshires)).toContain('Squash: Take out of the oven (Keep covered and hot until 18:58)');
 });
 
 test('a salad that waits is not kept hot', () => {
@@ -100,4 +100,43 @@ test('chips wait a little, so that grilled meat need not wait long', () => {
 test('peeled potatoes wait in water', () => {
   const mash = aDish('Mash', ['Peel the potatoes 8 hands hold240', ['Boil 20', onHob]]);
   expect(text(chicken, mash)).toContain('Then keep in cold water until 18:40');
+});
+
+test('a pie that leaves the oven early waits uncovered, and goes back in', () => {
+  const pie = aDish('Steak pie', [['Bake 40 @180', { coreC: 71 }]]);
+  expect(text(pie, yorkshires)).toMatch(/keep warm, uncovered,[^]*18:55 {2}Steak pie: Put back/);
+});
+
+test('pink meat that has waited does not go back in', () => {
+  const beef = aDish('Beef', [['Roast 40 @180', { coreC: 63 }]]);
+  expect(text(beef, yorkshires)).not.toContain('Put back');
+});
+
+test('a dish stays in an oven that nothing else needs', () => {
+  const squash = aDish('Squash', [
+    'Roast 40 @180',
+    ['Baste 5 hands', { meanwhile: true }],
+  ]);
+  const fish = aDish('Fish', ['Fry 18 hands'], { serving: 'atOnce' });
+  expect(text(squash, fish)).toContain('Squash: Leave in the oven (Keep hot in the turned-off oven');
+});
+
+test('rice is fried before the chicken, and covered', () => {
+  const rice = aDish('Egg fried rice', [['Fry 17 hands', onHob]]);
+  const wings = aDish('Wings', [['Deep-fry 25 hands', onHob]]);
+  expect(text(rice, wings)).toContain('Fry (17 min · Then keep covered and hot until 19:00)');
+});
+
+test('waits between the stages of a cooked dish add up', () => {
+  const squash = aDish('Squash', ['Roast 40 @180 hold15', 'Scoop 2 hands hold10', 'Fill 2 hands']);
+  expect(advise(plan([squash, yorkshires]), 1, wording)[0].problem).toBe(
+    'Squash will wait 24 minutes',
+  );
+});
+
+test('hot food is not left between its stages for work that could be done sooner', () => {
+  const greens = aDish('Greens', [['Fry 10 hands hold30', onHob], 'Toss 2 hands']);
+  const salad = aDish('Salad', ['Chop 20 hands hold30', 'Dress 1 hands'], { serving: 'atOnce' });
+  expect(lines(plan([greens, salad]))).toContain('18:47 Greens: Fry');
+  expect(lines(plan([salad, greens]))).toContain('18:47 Greens: Fry');
 });

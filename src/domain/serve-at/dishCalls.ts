@@ -1,26 +1,22 @@
 import { MINUTE_MS } from '../basics/time';
 import { formatDuration } from '../duration/format';
 import { formatTemperature } from '../quantity';
-import type { Stage, WaitingPlace } from '../stages/types';
+import { KEEPS_COVERED } from '../stages/title';
+import type { Stage } from '../stages/types';
 import { opensWith } from '../stages/words';
 import type { Call } from './calls';
 import { spellsDuring } from './ovenSpells';
 import { SHARED_OVEN_C } from './planner/rules';
-import { reheatCalls } from './reheating';
-import { hasMeat } from './temperament';
+import { isOnHeat } from './readiness';
+import { keptHot, reheatCalls, staysInOven } from './reheating';
+import { isCalled } from './temperament';
 import { waitMin, type OvenSpell, type Turn } from './timetable';
-import { isHeldUp, isOnHeat, type Care } from './waiting';
+import { isHeldUp, type Care } from './waiting';
 import { dialSetting, ovenName, type Wording } from './wording';
 
 const TAKING_OUT = opensWith('take');
 const PEELING_POTATOES = /^(?:prepare|peel|cut) the (?:\w+ )?potatoes$/i;
 const DRAINING = opensWith('drain');
-
-const KEEPING: Record<WaitingPlace, string> = {
-  covered: 'covered',
-  hot: 'hot',
-  fridge: 'in the fridge',
-};
 
 interface Setting {
   spells: OvenSpell[];
@@ -31,7 +27,7 @@ interface Setting {
 /** The call that starts a turn, and those that look after its food until it is next wanted. */
 export function dishCalls(care: Care, setting: Setting): Call[] {
   return [
-    startCall(care, setting),
+    ...(care.turn.stage.carriesOn ? [] : [startCall(care, setting)]),
     ...fridgeCalls(care),
     ...endCalls(care, setting),
     ...reheatCalls(care, setting.spells),
@@ -44,11 +40,11 @@ function startCall(care: Care, setting: Setting): Call {
   const wholeSec = stage.durationSec + (stage.runsOnSec ?? 0);
   const notes = [`${stage.guessed ? 'About ' : ''}${formatDuration(wholeSec)}`];
   if (turn.dish.byHelper) notes.push('For your helper');
-  if (!stage.hands && !stage.besideOven) notes.push(...ovenNotes(turn, setting));
+  if ((!stage.hands || stage.overlaps) && !stage.besideOven) notes.push(...ovenNotes(turn, setting));
   if (care.leavesOven && !TAKING_OUT.test(stage.label)) notes.push('Out of the oven');
   const startsInFridge = out?.at === 'end' || out?.minutes === 0;
   if (startsInFridge && !staysInFridge(care)) notes.push('In the fridge');
-  if (!needsEndCall(care)) notes.push(...afterwards(care, setting.wording));
+  if (!needsEndCall(care)) notes.push(...afterwards(care, setting));
   return {
     id: `start-${turn.id}`,
     kind: stage.hands ? 'work' : 'leave',
@@ -90,21 +86,21 @@ function needsEndCall({ turn, waitIn, out }: Care): boolean {
   return !!stage.standsOut && !out && isMoved;
 }
 
-function endCalls(care: Care, { plannedAt, wording }: Setting): Call[] {
+function endCalls(care: Care, setting: Setting): Call[] {
   if (!needsEndCall(care)) return [];
+  const { plannedAt, wording, spells } = setting;
   const { turn } = care;
   const { coreC } = turn.stage;
   const id = `end-${turn.id}`;
   if (coreC) {
     const title = `Check for ${formatTemperature(coreC, wording.units)} at the core`;
-    return [{ id, kind: 'check', at: turn.end, title, notes: afterwards(care, wording), turn }];
+    return [{ id, kind: 'check', at: turn.end, title, notes: afterwards(care, setting), turn }];
   }
   // A pan whose time was up before the delay was made known is still on the heat.
   const isOverdue = isHeldUp(turn) && turn.end < plannedAt && plannedAt < turn.wantedAt;
   const at = isOverdue ? plannedAt : turn.end;
-  return [
-    { id, kind: 'takeOff', at, title: takeOffTitle(care), notes: waitNotes(care, wording), turn },
-  ];
+  const title = staysInOven(care, spells) ? 'Leave in the oven' : takeOffTitle(care);
+  return [{ id, kind: 'takeOff', at, title, notes: waitNotes(care, setting), turn }];
 }
 
 function offTheHeat({ grill, ovenC, onHob }: Stage): string {
@@ -116,35 +112,39 @@ function offTheHeat({ grill, ovenC, onHob }: Stage): string {
 function takeOffTitle({ turn, next, waitIn }: Care): string {
   const { stage } = turn;
   if (!isOnHeat(stage)) {
-    return waitIn === 'fridge' ? 'Put in the fridge' : 'Cover, and put somewhere warm';
+    return waitIn === 'fridge' ? 'Put in the fridge' : 'Put somewhere warm';
   }
-  if (stage.ovenC === null && waitIn === 'hot') return 'Turn the heat right down';
+  const staysOnHob = stage.ovenC === null && !isCalled(KEEPS_COVERED, turn.dish);
+  if (staysOnHob && waitIn === 'hot') return 'Turn the heat right down';
   const wouldSoak = isHeldUp(turn) && DRAINING.test(next?.label ?? '');
   return `Take ${offTheHeat(stage)}${wouldSoak ? ', and drain' : ''}`;
 }
 
-function keeping({ stage, dish, wantedAt }: Turn, place: WaitingPlace, { clock }: Wording): string {
-  const isRoast = place === 'hot' && stage.ovenC !== null && hasMeat(dish);
-  return `${KEEPING[place]}${isRoast ? ' under foil' : ''} until ${clock(wantedAt)}`;
+function keeping(care: Care, { spells, wording }: Setting): string {
+  const cool = care.waitIn === 'fridge' ? 'in the fridge' : 'covered';
+  const place = care.waitIn === 'hot' ? keptHot(care, spells) : cool;
+  return `${place} until ${wording.clock(care.turn.wantedAt)}`;
 }
 
-function waitNotes({ turn, waitIn }: Care, wording: Wording): string[] {
-  if (waitIn) return [`Keep ${keeping(turn, waitIn, wording)}`];
-  return isHeldUp(turn) ? [`It has to wait until ${wording.clock(turn.wantedAt)}`] : [];
+function waitNotes(care: Care, setting: Setting): string[] {
+  const { turn, waitIn } = care;
+  if (waitIn) return [`Keep ${keeping(care, setting)}`];
+  return isHeldUp(turn) ? [`It has to wait until ${setting.wording.clock(turn.wantedAt)}`] : [];
 }
 
 /** What becomes of the food once the work or the check that is being called is over. */
-function afterwards(care: Care, wording: Wording): string[] {
+function afterwards(care: Care, setting: Setting): string[] {
   const { turn, next, waitIn } = care;
   const { stage } = turn;
-  if (staysInFridge(care)) return waitNotes(care, wording);
+  if (next?.carriesOn) return ['Then cover, and set aside'];
+  if (staysInFridge(care)) return waitNotes(care, setting);
   if (waitIn && PEELING_POTATOES.test(stage.label) && next?.onHob && !next.hands) {
-    return [`Then keep in cold water until ${wording.clock(turn.wantedAt)}`];
+    return [`Then keep in cold water until ${setting.wording.clock(turn.wantedAt)}`];
   }
   const takeOff = isOnHeat(stage) && waitMin(turn) > 1 && waitIn !== 'hot';
   const steps = [
     ...(takeOff ? [`take ${offTheHeat(stage)}`] : []),
-    ...(waitIn ? [`keep ${keeping(turn, waitIn, wording)}`] : []),
+    ...(waitIn ? [`keep ${keeping(care, setting)}`] : []),
   ];
   return steps.length > 0 ? [`Then ${steps.join(', and ')}`] : [];
 }

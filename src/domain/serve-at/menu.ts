@@ -110,11 +110,6 @@ export function dayBeforeStages(stages: Stage[]): Stage[] {
   return stages.slice(0, stages.map((stage) => stage.overnight).lastIndexOf(true) + 1);
 }
 
-/** The stage after which a dish is ready: its last, unless it is kept hot until it is dished up. */
-export function finishedBy(stages: Stage[]): number {
-  return stages.length - (stages.at(-2)?.waitIn === 'hot' ? 2 : 1);
-}
-
 /** The dish's stages as this meal cooks them. */
 export const cookedStages = oncePer(({ stages, ovenChange, dayBeforeDone }: Dish): Stage[] => {
   const left = dayBeforeDone ? stages.slice(dayBeforeStages(stages).length) : stages;

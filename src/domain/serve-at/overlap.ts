@@ -1,5 +1,15 @@
 import { totalSec } from '../stages/totalSec';
 import type { Stage } from '../stages/types';
+import { minutes, opensWith } from '../stages/words';
+
+const KEEPS = opensWith(
+  'prepare, chop, peel, grate, slice',
+  '(?:make|mix|whisk) .*(?:filling|stuffing|topping|sauce|glaze|dressing|salsa|slaw|dip)',
+);
+const MOST_EARLY_SEC = minutes(25);
+const LEAST_EARLY_SEC = minutes(8);
+/** Time to get the first thing on, before the second is called. */
+const SETTLING_SEC = minutes(2);
 
 interface Placed {
   stage: Stage;
@@ -62,6 +72,22 @@ function overlay(main: Stage[], side: Stage[]): Stage[] {
   });
 }
 
+/** What keeps is made early in a long stage, which leaves the cook free for its last minutes. */
+function sideBySide(hosts: Stage[], side: Stage[]): Stage[] {
+  const [host] = hosts;
+  const earlySec = Math.min(MOST_EARLY_SEC, totalSec(hosts) - totalSec(side) - SETTLING_SEC);
+  const keeps = side.every(({ hands, label }) => hands && KEEPS.test(label));
+  if (!host || hosts.length > 1 || host.standsOut || !keeps || earlySec < LEAST_EARLY_SEC) {
+    return overlay(hosts, side);
+  }
+  const durationSec = host.durationSec - earlySec;
+  const opening = { ...host, durationSec, holdSec: 0, waitIn: undefined, coreC: undefined };
+  const stretches = overlay([opening], side).map((stretch, index) =>
+    index === 0 ? { ...stretch, runsOnSec: host.durationSec - stretch.durationSec } : stretch,
+  );
+  return [...stretches, { ...host, durationSec: earlySec, carriesOn: true }];
+}
+
 /** Whether the first `seconds` of `side` can be done during a stage, with one cook and one oven. */
 function hasRoom(stage: Stage, side: Stage[], seconds: number): boolean {
   const clashes = (other: Stage): boolean =>
@@ -99,7 +125,7 @@ export function inOneLine(stages: Stage[]): Stage[] {
     (stage.meanwhile ? side : line).push(stage);
     if (stage.meanwhile && !stages[index + 1]?.meanwhile) {
       const hosts = takeHosts(line, side);
-      line.push(...overlay(hosts, side.splice(0)));
+      line.push(...sideBySide(hosts, side.splice(0)));
     }
   }
   return line;

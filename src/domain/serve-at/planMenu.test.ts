@@ -168,6 +168,17 @@ describe('courses and waiting', () => {
     expect(courseWith({ ...soup, origin: 'corrected' }, chicken)).toBe('main');
   });
 
+  test.each([
+    ['Bacon-wrapped dates', 'starter'],
+    ['Cheese bites', 'starter'],
+    ['Potato bites', 'main'],
+    ['Chicken noodle soup', 'main'],
+    ['Miso soup', 'main'],
+  ])('beside a roast, %s is a %s', (name, course) => {
+    const dish = aDish(name, ['Cook 20'], { origin: 'drafted' });
+    expect(plan([dish, chicken]).menu.dishes[0].course).toBe(course);
+  });
+
   test('a cake is not put in the fridge while it is warm', () => {
     const cake = aDish('Cake', ['Bake 40 @180', ['Cool 15', { standsOut: true }]], {
       course: 'pudding',
@@ -189,7 +200,7 @@ describe('courses and waiting', () => {
     ];
     expect(shareText(plan(dishes), wording).split('\n').slice(3, 6)).toEqual([
       '18:30  Salad: Toss (2 min · Then keep in the fridge until 19:00)',
-      '18:32  Sauce: Whisk (8 min · Then keep hot until 19:00)',
+      '18:32  Sauce: Whisk (8 min · Then keep covered and hot until 19:00)',
       '18:40  Risotto: Stir (20 min)',
     ]);
   });
@@ -266,7 +277,7 @@ describe('a Sunday roast', () => {
     ]);
     const timetable = plan([
       stew,
-      aDish('Flatbreads', ['Fry 20 hands']),
+      aDish('Greens', ['Fry 20 hands']),
       aDish('Dal', ['Stir 12 hands']),
     ]);
     expect(lines(timetable)).toContain('18:33 Stew: Turn the heat right down');

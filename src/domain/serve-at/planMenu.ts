@@ -1,12 +1,13 @@
 import type { Serving } from '../stages/types';
 import { gettingAhead } from './gettingAhead';
-import { cookedStages, courseOffsets, finishedBy, sharesWithinC, type Menu } from './menu';
+import { cookedStages, courseOffsets, sharesWithinC, type Menu } from './menu';
 import { neighbours } from './neighbours';
 import { PREHEAT_MS } from './ovenSpells';
 import { overnightTiming, withoutDawnStarts } from './overnight';
 import { planMeal } from './planner/planMeal';
 import type { Meal, MealDish, Sitting } from './planner/types';
 import { prepareEarly } from './prepareEarly';
+import { waitShare } from './readiness';
 import { withStarters } from './starters';
 import { waitingOf } from './temperament';
 import { roundUpTo } from './time';
@@ -54,18 +55,17 @@ function mealDishes(menu: Menu, serveAt: number, now: number): MealDish[] {
 
   return menu.dishes.map((dish) => {
     const servedAfterSec = (offsets.get(dish.course) ?? 0) * 60;
-    const stages = cookedStages(dish);
     return {
       name: dish.name,
-      stages: stages.map((stage) => ({
+      stages: cookedStages(dish).map((stage, index) => ({
         ...stage,
         ...(stage.overnight && overnight),
         hands: stage.hands && !dish.byHelper,
         sharesWithinC: sharesWithinC(dish),
+        waitShare: waitShare(dish, index),
       })),
       servedAfterSec,
       waitWeight: servedAfterSec > 0 ? LATER_PUDDING_WEIGHTS[dish.serving] : waitingOf(dish).weight,
-      finishedBy: finishedBy(stages),
     };
   });
 }

@@ -1,5 +1,6 @@
 import { oncePer } from '../basics/oncePer';
-import { mainPart } from '../stages/title';
+import { SAFE_C } from '../cook-time/safeCore';
+import { KEEPS_COVERED, mainPart } from '../stages/title';
 import { totalSec } from '../stages/totalSec';
 import { anyWord, hours, minutes } from '../stages/words';
 import type { Dish } from './menu';
@@ -17,7 +18,7 @@ interface Waiting {
 /** How each kind of dish takes to waiting once it is finished. */
 const WAITING = {
   atOnce: { weight: 500, patienceMin: 8, mostMinHot: 60 },
-  friedMeat: { weight: 200, patienceMin: 20, mostMinHot: 60 },
+  fried: { weight: 200, patienceMin: 20, mostMinHot: 60 },
   keepsWarm: { weight: 100, patienceMin: 20, mostMinHot: 60 },
   holdsItsHeat: { weight: 50, patienceMin: 30, mostMinHot: 75 },
   pot: { weight: 40, patienceMin: 60, mostMinHot: 90 },
@@ -37,6 +38,14 @@ const DEEP_DISH = anyWord(
   'lasagn[ae], moussaka, gratin, dauphinoise, scalloped, casserole, hotpot, bake, pie, stuffing',
   'mac(?:aroni)? (?:\\S+ )?cheese, cauliflower cheese, (?:baked|jacket) potato(?:es)?',
 );
+const CRISP = anyWord(
+  'crispy?, crunchy, fried(?! (?:rice|noodles))(?<!stir.fried), battered, breaded, crumbed, tempura',
+  'chips, fries, fritters, latkes, schnitzel, katsu, nuggets, wings, falafel, croquettes, samosas',
+);
+const CRUSTED = anyWord(
+  'wellington, en croute, pasty, pasties, sausage rolls?, crackling, cutlets, parmesan, roasties',
+);
+const DEEP_FRYING = anyWord('deep-fry');
 const SALAD = anyWord('salad, \\w*slaw');
 const ROASTED_ROOTS = anyWord('potato(?:es)?, chips, fries, wedges');
 
@@ -51,6 +60,18 @@ export function hasMeat(dish: Dish): boolean {
 /** A salad may be served at once, for its leaves' sake, and still not want keeping hot. */
 export function isServedHot(dish: Dish): boolean {
   return dish.serving !== 'cold' && !isCalled(SALAD, dish);
+}
+
+function isCrisp(dish: Dish): boolean {
+  const lastOnHob = dish.stages.filter(({ onHob }) => onHob).at(-1);
+  return isCalled(CRISP, dish) || DEEP_FRYING.test(lastOnHob?.label ?? '');
+}
+
+/** Under foil or a lid, its own steam would turn it soft. */
+export function hasCrust(dish: Dish): boolean {
+  const isBaked = dish.stages.some(({ ovenC }) => ovenC !== null);
+  const bakesCrisp = isCalled(BAKING, dish) || isCalled(ROASTED_ROOTS, dish);
+  return isCrisp(dish) || isCalled(CRUSTED, dish) || (isBaked && bakesCrisp);
 }
 
 /** Batters, doughs and cakes rise only at their own temperature. */
@@ -94,12 +115,19 @@ function isSlowCooked({ stages }: Dish): boolean {
   return totalSec(gentle) >= hours(2) && totalSec(roasting) <= minutes(30);
 }
 
-/** What is rested for ten minutes out of the oven is large enough to stay hot for much longer. */
-function isRested({ stages }: Dish): boolean {
-  return neighbours(stages.filter(({ meanwhile }) => !meanwhile)).some(
-    ([stage, next]) =>
-      stage.coreC && stage.ovenC && next.standsOut && next.durationSec >= minutes(10),
-  );
+/** What is roasted for long, or rested for ten minutes, is large enough to stay hot for much longer. */
+function isJoint({ stages }: Dish): boolean {
+  return neighbours(stages.filter(({ meanwhile }) => !meanwhile)).some(([stage, next]) => {
+    const isRested = !!next.standsOut && next.durationSec >= minutes(10);
+    return stage.coreC && stage.ovenC && (isRested || stage.durationSec >= hours(1));
+  });
+}
+
+/** More time in the oven would spoil a resting joint, pink meat or a piece of fish. */
+export function wouldOvercook(dish: Dish): boolean {
+  if (isDeep(dish) || hasCrust(dish) || isSlowCooked(dish)) return false;
+  const isPink = dish.stages.some(({ coreC }) => coreC && coreC <= SAFE_C.wholeCut);
+  return isPink || isJoint(dish) || dish.perishables.includes('fish');
 }
 
 /** Meat from a pan or the grill is thin, and soon dries out. */
@@ -111,6 +139,6 @@ export const waitingOf = oncePer((dish: Dish): Waiting => {
   if (dish.serving !== 'keepsWarm') return WAITING[dish.serving];
   if (warmsThrough(dish)) return WAITING.warmsThrough;
   if (isPot(dish) || isSlowCooked(dish)) return WAITING.pot;
-  if (isRested(dish) || isDeep(dish)) return WAITING.holdsItsHeat;
-  return isFriedMeat(dish) ? WAITING.friedMeat : WAITING.keepsWarm;
+  if (isJoint(dish) || isDeep(dish) || isCalled(KEEPS_COVERED, dish)) return WAITING.holdsItsHeat;
+  return isFriedMeat(dish) || isCrisp(dish) ? WAITING.fried : WAITING.keepsWarm;
 });

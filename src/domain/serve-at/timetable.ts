@@ -1,7 +1,9 @@
+import { leastBy, sumOf } from '../basics/arrays';
 import { MINUTE_MS } from '../basics/time';
 import type { Course, Stage } from '../stages/types';
-import { cookedStages, courseOffsets, finishedBy, type Dish, type Menu } from './menu';
+import { cookedStages, courseOffsets, type Dish, type Menu } from './menu';
 import type { Slot } from './planner/types';
+import { readinessOf } from './readiness';
 import { minutesBetween } from './time';
 
 /** A menu with a time for every stage. Everything shown or rung is derived from one. */
@@ -39,8 +41,10 @@ export interface Turn {
   end: number;
   /** When the dish is next wanted: by its next stage, or at the table. */
   wantedAt: number;
-  /** The dish is ready when this turn ends, but for any carving or garnish. */
+  /** The dish is cooked when this turn ends, though resting, saucing or carving may follow. */
   finishes: boolean;
+  /** On the turn that the cooked dish waits longest after, the minutes of all its waits. Else 0. */
+  standsMin: number;
 }
 
 export function courseTimes({ menu, serveAt }: Timetable): Map<Course, number> {
@@ -54,7 +58,8 @@ export function lanesOf(timetable: Timetable): Turn[][] {
   return timetable.menu.dishes.map((dish, dishIndex) => {
     const slots = timetable.slots.filter((slot) => slot.dish === dishIndex);
     const stages = cookedStages(dish);
-    return stages.flatMap((stage, index) => {
+    const { cookedBy } = readinessOf(dish);
+    const lane = stages.flatMap((stage, index) => {
       const [slot, next] = [slots[index], slots[index + 1]];
       if (!slot) return [];
       return {
@@ -65,9 +70,15 @@ export function lanesOf(timetable: Timetable): Turn[][] {
         start: slot.startsAt,
         end: slot.startsAt + stage.durationSec * 1000,
         wantedAt: next?.startsAt ?? servedAt.get(dish.course) ?? timetable.serveAt,
-        finishes: index >= finishedBy(stages),
+        finishes: index >= cookedBy,
+        standsMin: 0,
       };
     });
+    const cooked = lane.filter(({ finishes }) => finishes);
+    if (cooked.length > 0) {
+      leastBy(cooked, (turn) => -waitMin(turn)).standsMin = sumOf(cooked, waitMin);
+    }
+    return lane;
   });
 }
 

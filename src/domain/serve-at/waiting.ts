@@ -1,11 +1,15 @@
 import { groupBy, sumOf } from '../basics/arrays';
 import type { Stage, WaitingPlace } from '../stages/types';
-import type { Dish } from './menu';
-import { hasMeat, isServedHot, waitingOf, warmsThrough } from './temperament';
+import { cookedStages, type Dish } from './menu';
+import { isOnHeat } from './readiness';
+import { hasCrust, hasMeat, isServedHot, waitingOf, warmsThrough } from './temperament';
 import { waitMin, type Turn } from './timetable';
 
 /** A longer wait than this says where the food goes. */
 const SHORT_WAIT_MIN = 15;
+
+/** Hot food stays hot for this long without a lid. */
+const UNCOVERED_MIN = 3;
 
 /** Perishable food may not stand out for two hours. The rest of those is left for working on it. */
 const MOST_MIN_OUT = 90;
@@ -17,21 +21,16 @@ const MOST_MIN_OUT_UNTIL_SERVED = 110;
 const TAKING_OFF_THE_CHILL_MIN = 60;
 
 /** The minutes by which a finished dish waits longer than it well can. */
-export function excessMin(turn: Turn): number {
-  if (!turn.finishes || turn.stage.overnight) return 0;
-  return Math.max(0, waitMin(turn) - waitingOf(turn.dish).patienceMin);
+export function excessMin({ stage, standsMin, dish }: Turn): number {
+  return stage.overnight ? 0 : Math.max(0, standsMin - waitingOf(dish).patienceMin);
 }
 
 export const waitsLong = (turn: Turn): boolean => excessMin(turn) > 0;
 
-/** The longest of a dish's waits, where that is longer than it can well wait. */
-export function longWait(lane: Turn[]): Turn | undefined {
-  return lane.filter(waitsLong).sort((a, b) => waitMin(b) - waitMin(a))[0];
-}
-
 /** After a delay, the food has to wait longer for its next stage than it should. */
 export function isHeldUp(turn: Turn): boolean {
-  return !turn.finishes && waitMin(turn) * 60 > turn.stage.holdSec;
+  const isLast = turn.stage === cookedStages(turn.dish).at(-1);
+  return !isLast && waitMin(turn) * 60 > turn.stage.holdSec;
 }
 
 /** The dishes that the cook's hands are busy with while a finished one waits, the busiest first. */
@@ -49,8 +48,6 @@ export function busyDuringWait(finished: Turn, turns: Turn[]): Dish[] {
 export function isMadeAhead(turn: Turn): boolean {
   return waitsLong(turn) && warmsThrough(turn.dish);
 }
-
-export const isOnHeat = ({ ovenC, onHob }: Stage): boolean => ovenC !== null || !!onHob;
 
 /** How the food is looked after during a turn and in the wait that follows it. */
 export interface Care {
@@ -90,15 +87,21 @@ export function careOf(lane: Turn[]): Care[] {
     const isCooked = turn.finishes || (lastCooking >= 0 && index >= lastCooking && !stage.waitIn);
     const staysHot = isCooked && isServedHot(dish) && minutes <= waitingOf(dish).mostMinHot;
     let waitIn: WaitingPlace | null = null;
-    if (minutes > SHORT_WAIT_MIN) waitIn = staysHot ? 'hot' : coolPlace(turn);
+    const needsPlace = Math.max(minutes, turn.standsMin) > SHORT_WAIT_MIN || waitsLong(turn);
+    if (needsPlace) waitIn = staysHot ? 'hot' : coolPlace(turn);
+    else if (staysHot && wantsALid(turn)) waitIn = 'covered';
     const isOut = minutes > 0 && (waitIn === null || waitIn === 'covered');
     const mostMin = index < lastCooking ? MOST_MIN_OUT : MOST_MIN_OUT_UNTIL_SERVED;
     if (isOut && !mayStandOut(turn, minutes, mostMin)) waitIn = staysHot ? 'hot' : 'fridge';
 
-    const reheat = turn.finishes && isServedHot(dish) && waitIn !== null && waitIn !== 'hot';
+    const reheat = turn.finishes && isServedHot(dish) && !staysHot;
     const leavesOven = !!stage.standsOut && !!before?.stage.ovenC && waitMin(before) === 0;
     return { turn, next: lane[index + 1]?.stage, leavesOven, out, waitIn, reheat };
   });
+}
+
+function wantsALid(turn: Turn): boolean {
+  return isOnHeat(turn.stage) && waitMin(turn) > UNCOVERED_MIN && !hasCrust(turn.dish);
 }
 
 /** Hot food cools before it goes into the fridge. Raw food goes in at once. */

@@ -42,6 +42,10 @@ test.each([
   ['Nut cake', ['100 g sugar'], 'Bake for 30 minutes.', 'pudding', 'cold'],
   ['Nut cake', ['100 g sugar'], 'Bake for 30 minutes. Serve warm.', 'pudding', 'keepsWarm'],
   ['Baked brie with apple', ['1 brie', 'honey'], 'Bake for 20 minutes.', 'main', 'keepsWarm'],
+  ['Cherry loaf', ['100 g icing sugar'], 'Bake for 50 minutes. Cool completely.', 'pudding', 'cold'],
+  ['Waffles', ['1 tbsp sugar', 'vanilla'], 'Cook for 5 minutes.', 'main', 'keepsWarm'],
+  ['Pickled onions', ['2 onions'], 'Simmer for 5 minutes.', 'main', 'cold'],
+  ['Egg fried rice', ['2 eggs'], 'Fry for 8 minutes. Serve at once.', 'main', 'keepsWarm'],
   ['Trout dip', ['100 g smoked trout'], 'Blend.', 'starter', 'cold'],
   ['Corn on the cob', ['4 cobs'], 'Boil for 2 minutes. Leave for 10 minutes.', 'main', 'keepsWarm'],
 ])('%s: %s, %s', (title, ingredients, steps, course, serving) => {

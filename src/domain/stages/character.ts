@@ -3,7 +3,7 @@ import { type Action, cooks } from './action';
 import { FISH, type Food } from './foods';
 import { cools } from './holds';
 import { secondsOf, type Spell } from './spells';
-import { mainPart } from './title';
+import { KEEPS_COVERED, mainPart } from './title';
 import type { Course, DishSource, Serving } from './types';
 import { isOnHeat } from './verbs';
 import { anyWord, minutes } from './words';
@@ -18,13 +18,19 @@ const MEAL_CATEGORY = anyWord('breakfasts?, brunch, mains?, sides?');
 const PUDDING_TITLE = anyWord(
   '(?!pancakes?)\\w*cakes?, pies?, tarts?, tatin, crumble, cobbler, crisp, puddings?, brownies?, blondies, cookies?, bars, fudge',
   'mousse, trifle, tiramisu, pavlova, meringues?, ice cream, sorbet, custard, brulee, panna cotta, posset, fool',
-  'souffles?, fondants?, strudel, clafoutis, sponge, shortbread, gingerbread, dessert, chocolate, apples?, pears?, mess',
+  'souffles?, fondants?, strudel, clafoutis, sponge, shortbread, gingerbread, dessert, chocolate, apples?, pears?, bananas?, cinnamon, mess',
   '(?:banana|pumpkin|zucchini) (?:\\w+ )?(?:bread|loaf), do(?:ugh)?nuts, gelato, baklava, flan, flapjacks?, macaroo?ns, truffles, churros, scones, muffins, turnovers',
 );
 const SWEET = anyWord(
   'sugar, molasses, treacle, syrup, honey, chocolate, condensed milk, sweetener, meringues?, cake mix, ice cream',
 );
-const PUDDING_FLAVOUR = anyWord('vanilla, chocolate, cocoa, whipped (?:cream|topping)');
+const PUDDING_FLAVOUR = anyWord(
+  'vanilla, chocolate, cocoa, whipped (?:cream|topping), (?:icing|powdered|confectioners?\\W?s?) sugar',
+);
+/** However sweet, these come with the rest of the meal. */
+const NO_PUDDING = anyWord(
+  '(?:pancakes|waffles|oatmeal|porridge|smoothie|cornbread|apple ?sauce|cranberry sauce)$, french toast',
+);
 const SAVOURY = anyWord(
   'onions?, garlic, pepper, stock, broth, mustard, cheddar, parmesan, soy sauce, chicken, beef, pork, bacon',
   'brie, camembert, feta, mozzarella, ham, sage',
@@ -32,14 +38,15 @@ const SAVOURY = anyWord(
 const WILL_NOT_WAIT = anyWord(
   'yorkshires?, popovers?, toad in the hole, souffles?, risotto, omelet(?:te)?s?, scrambled, poached eggs?, fondants?',
   'stir[ -]?fry, stir[ -]fried, tempura, steaks?(?! (?:and|&|pie)), carbonara, alfredo, spaghetti(?! squash), linguine, tagliatelle, fettuccine',
-  'pasta(?! bake), noodles, chips, fries, fritters, pizza, crispy, toasties?, quesadillas?',
+  'pasta(?! bake), chips, fries, fritters, pizza, crispy, toast(?:ies?)?, quesadillas?',
   'fried (?!rice)\\w+, seared, grilled cheese, latkes, schnitzel, cacio e pepe$',
 );
-const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow');
+const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow, (?<!crispy )noodles$');
 const HOT_POTS = anyWord('soup, chowder, stew, curry');
 const EATEN_COLD = anyWord(
   '(?<!warm .{0,30})salad, \\w*slaw, cookies?$, snickerdoodles, shortbread, brownies, cupcakes, bars, crackers, meringues, panna cotta, posset, mousse, trifle, cheesecake',
   'ho?umm?o?us, baba ghanoush, guacamole, salsa$, pesto$, pate, relish, chutney, jam, pickles?, granola, poke, ceviche, gazpacho, devill?ed eggs, cold, chilled',
+  'pickled \\w+$, (?:kimchi|namul|tsukudani|sunomono|achar|sambal|raita|tzatziki|chimichurri|aioli|vinaigrette)$, tabbouleh',
 );
 const CAKE = anyWord(
   '(?<!(?:mug|lava|pudding|molten|down|fish|crab|rice|potato) )cakes?, muffins, (?:banana|pumpkin|zucchini) bread',
@@ -52,7 +59,8 @@ export function courseOf({ title, category }: DishSource, foods: Food[]): Course
   const has = (kind: RegExp): boolean => foods.some(({ name }) => kind.test(name));
   const isSweet =
     !has(SAVOURY) && has(SWEET) && (PUDDING_TITLE.test(fold(title)) || has(PUDDING_FLAVOUR));
-  if (isSweet || PUDDING_CATEGORY.test(category ?? '')) return 'pudding';
+  if (PUDDING_CATEGORY.test(category ?? '')) return 'pudding';
+  if (isSweet && !NO_PUDDING.test(mainPart(title))) return 'pudding';
   return A_DIP.test(mainPart(title)) ? 'starter' : 'main';
 }
 
@@ -82,7 +90,7 @@ export function servingOf({ title, steps }: DishSource, spells: Spell[], course:
     HOT_POTS.test(dish) &&
     spells.filter(({ method }) => method !== 'work').at(-1)?.method === 'heatUp';
   if ((isColdByNature || !(isBoiledUp || endsHot(telling))) && !isServedWarm) return 'cold';
-  if (WAITS_IN_ITS_DISH.test(dish)) return 'keepsWarm';
+  if (WAITS_IN_ITS_DISH.test(dish) || KEEPS_COVERED.test(dish)) return 'keepsWarm';
   const saysSo =
     /\b(?:serve|eat|enjoy) (?:\w+ ){0,2}(?:immediately|at once|straight ?away|right away)/i.test(
       ending,

@@ -24,7 +24,8 @@ export function dressedLast(dish: DishDraft, isWarm: boolean): DishDraft {
     ovenC: null,
     holdSec: 0,
     guessed: true,
-    step: last.step,
+    step: last.lastStep,
+    lastStep: last.lastStep,
   };
   const ready: Stage = { ...last, holdSec: hours(2), waitIn: 'fridge' };
   return { ...dish, stages: [...dish.stages.slice(0, -1), ready, dressing], serving: 'atOnce' };

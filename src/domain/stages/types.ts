@@ -36,6 +36,8 @@ export interface Stage {
   besideOven?: boolean;
   /** In a plan: how long the stage goes on after this stretch, beside what is done meanwhile. */
   runsOnSec?: number;
+  /** In a plan: the rest of a stage, once the work done beside it is over. It needs no call. */
+  carriesOn?: boolean;
   /** The food stands at room temperature: resting, cooling or marinating, but not rising. */
   standsOut?: boolean;
   /** Where the food stands if it must wait after this stage. Covered, unless given. */

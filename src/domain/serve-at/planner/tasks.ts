@@ -7,9 +7,6 @@ import type { Meal, MealDish, MealStage, Sitting, Slot } from './types';
 /** Serving on time comes before any amount of waiting. */
 const DELAY_WEIGHT = 1e6;
 
-/** Waiting costs this much more once a dish has been carved. */
-const DISHED_UP_SHARE = 0.25;
-
 export interface Place {
   at: number;
   oven: number;
@@ -22,7 +19,7 @@ export interface Task extends Moment {
   readonly index: number;
   readonly stage: MealStage;
   readonly started: boolean;
-  /** The task that finishes its dish and carries the cost of waiting. Null from that task on. */
+  /** Its dish's next task that carries a cost of waiting. Null where it carries one itself. */
   last: Task | null;
   /** The furthest that it can start ahead of `last`, with every hold used to the full. */
   reachSec: number;
@@ -71,10 +68,10 @@ function dishTasks(meal: Meal, dish: MealDish, dishIndex: number): Task[] {
   });
 }
 
-function weightOf(dish: MealDish, index: number): number {
-  const { waitWeight = 1, finishedBy = dish.stages.length - 1 } = dish;
-  if (index < finishedBy) return 0;
-  return index === finishedBy ? waitWeight : waitWeight * DISHED_UP_SHARE;
+/** Starting a stage earlier lengthens the wait after it, and shortens the one before. */
+function weightOf({ stages, waitWeight = 1 }: MealDish, index: number): number {
+  const share = (at: number): number => stages[at]?.waitShare ?? Number(at === stages.length - 1);
+  return waitWeight * (share(index) - share(index - 1));
 }
 
 function sittingTask({ afterSec, durationSec }: Sitting, index: number): Task {

@@ -13,6 +13,11 @@ export interface MealStage {
   sharesWithinC?: number;
   /** Starts no later than this, however much time is left. */
   startBy?: number;
+  /**
+   * How much a wait after it counts, against its dish's `waitWeight`. It never falls from one stage
+   * to the next. By default it is 1 for the last stage and 0 for the others.
+   */
+  waitShare?: number;
 }
 
 export interface MealDish {
@@ -22,8 +27,6 @@ export interface MealDish {
   servedAfterSec?: number;
   /** What a second of waiting costs once it is finished. 1 by default. */
   waitWeight?: number;
-  /** The stage that finishes it, where the last only dishes it up. */
-  finishedBy?: number;
 }
 
 /** A stretch that the cook spends at the table, counted from the meal's serving time. */

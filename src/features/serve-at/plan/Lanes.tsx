@@ -4,8 +4,8 @@ import { View } from 'react-native';
 
 import { formatDuration } from '@/domain/duration/format';
 import type { Dish } from '@/domain/serve-at/menu';
-import { waitMin, type OvenSpell, type Turn } from '@/domain/serve-at/timetable';
-import { isMadeAhead, longWait } from '@/domain/serve-at/waiting';
+import type { OvenSpell, Turn } from '@/domain/serve-at/timetable';
+import { isMadeAhead, waitsLong } from '@/domain/serve-at/waiting';
 import { dialSetting } from '@/domain/serve-at/wording';
 import { Icon, makeStyles, Row, space, Text, Touchable, useLayout } from '@/ui';
 
@@ -38,9 +38,9 @@ interface DishLaneProps {
 export function DishLane({ dish, turns, across, onPress }: DishLaneProps): ReactElement {
   const [first, last] = [turns[0], turns.at(-1)];
   const span = first && last && `${clock(first.start)} to ${clock(last.end)}`;
-  const waiting = longWait(turns);
+  const waiting = turns.find(waitsLong);
   const wait =
-    waiting && !isMadeAhead(waiting) ? `Waits ${formatDuration(waitMin(waiting) * 60)}` : undefined;
+    waiting && !isMadeAhead(waiting) ? `Waits ${formatDuration(waiting.standsMin * 60)}` : undefined;
   return (
     <Lane
       name={dish.name}

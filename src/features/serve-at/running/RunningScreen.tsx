@@ -90,7 +90,7 @@ function Running({ plan }: { plan: RunningPlan }): ReactElement {
           {unanswered.length > 0 && (
             <Unanswered calls={unanswered} onBehind={() => setLate(true)} />
           )}
-          {next && <NextCard {...next} />}
+          {next && <NextCard {...next} menu={timetable.menu} />}
           <AlarmBanners />
           {cooking.length > 0 && <Cooking turns={cooking} onLonger={actions.giveLonger} />}
         </Column>

@@ -1,0 +1,57 @@
+import { oncePer } from '../basics/oncePer';
+import { totalSec } from '../stages/totalSec';
+import type { Stage } from '../stages/types';
+import { hours, minutes } from '../stages/words';
+import { cookedStages, type Dish } from './menu';
+import { isServedHot } from './temperament';
+
+/** After a roast or the meat's check, this little cooking is only its sauce or its peas. */
+const TRIMMINGS_SEC = minutes(15);
+
+/** What a wait costs, as a share of the same wait for the cooked dish. */
+const SHARES = { raw: 0, cookedAhead: 0.01, halfCooked: 0.25, cooked: 1, dishedUp: 1.25 };
+
+export const isOnHeat = ({ ovenC, onHob }: Stage): boolean => ovenC !== null || !!onHob;
+
+const keepsCold = ({ holdSec, waitIn, overnight }: Stage): boolean =>
+  !!overnight || (holdSec >= hours(1) && waitIn !== 'hot');
+
+interface Readiness {
+  /** The stage from which the food is hot until it is served. */
+  hotFrom: number;
+  /** The stage after which it is cooked. Resting, stuffing, saucing or carving may follow. */
+  cookedBy: number;
+}
+
+export const readinessOf = oncePer((dish: Dish): Readiness => {
+  const stages = cookedStages(dish);
+  const lastCold = stages.slice(0, -1).map(keepsCold).lastIndexOf(true);
+  const heats = isServedHot(dish) ? stages.slice(lastCold + 1).filter(isOnHeat) : [];
+  const [first] = heats;
+  const cooking = heats.find((stage, index) => cooksThrough(stage, heats.slice(index + 1)));
+  if (first && cooking) return { hotFrom: stages.indexOf(first), cookedBy: stages.indexOf(cooking) };
+  const last = stages.length - (stages.at(-2)?.waitIn === 'hot' ? 2 : 1);
+  return { hotFrom: last, cookedBy: last };
+});
+
+function cooksThrough({ coreC, ovenC }: Stage, later: Stage[]): boolean {
+  const areTrimmings =
+    totalSec(later) <= TRIMMINGS_SEC && later.every((stage) => !stage.coreC && !stage.ovenC);
+  return later.length === 0 || (!!(coreC ?? ovenC) && areTrimmings);
+}
+
+/** How much a wait after one of a dish's stages counts. */
+export function waitShare(dish: Dish, index: number): number {
+  const stages = cookedStages(dish);
+  const { hotFrom, cookedBy } = readinessOf(dish);
+  if (index < hotFrom) {
+    return stages.slice(0, index + 1).some(isOnHeat) ? SHARES.cookedAhead : SHARES.raw;
+  }
+  if (index < cookedBy) return SHARES.halfCooked;
+  const isLastTouch = index > cookedBy && index === stages.length - 1 && stages[index]?.hands;
+  return isLastTouch ? SHARES.dishedUp : SHARES.cooked;
+}
+
+export function isCookedInOven(dish: Dish): boolean {
+  return !!cookedStages(dish)[readinessOf(dish).cookedBy]?.ovenC;
+}
