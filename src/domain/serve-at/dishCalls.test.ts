@@ -82,7 +82,9 @@ test('a ham that is to stand for two hours spends the first in the fridge', () =
 
 test('cooked food that waits for its last touch is kept hot', () => {
   const squash = aDish('Squash', ['Roast 40 @180 hold30', 'Toss 2 hands']);
-  expect(text(squash, yorkshires)).toContain('Squash: Take out of the oven (Keep covered and hot until 18:58)');
+  expect(text(squash, yorkshires)).toContain(
+    'Squash: Take out of the oven (Keep covered and hot until 18:58)',
+  );
 });
 
 test('a salad that waits is not kept hot', () => {
@@ -113,12 +115,11 @@ test('pink meat that has waited does not go back in', () => {
 });
 
 test('a dish stays in an oven that nothing else needs', () => {
-  const squash = aDish('Squash', [
-    'Roast 40 @180',
-    ['Baste 5 hands', { meanwhile: true }],
-  ]);
+  const squash = aDish('Squash', ['Roast 40 @180', ['Baste 5 hands', { meanwhile: true }]]);
   const fish = aDish('Fish', ['Fry 18 hands'], { serving: 'atOnce' });
-  expect(text(squash, fish)).toContain('Squash: Leave in the oven (Keep hot in the turned-off oven');
+  expect(text(squash, fish)).toContain(
+    'Squash: Leave in the oven (Keep hot in the turned-off oven',
+  );
 });
 
 test('rice is fried before the chicken, and covered', () => {
@@ -139,4 +140,11 @@ test('hot food is not left between its stages for work that could be done sooner
   const salad = aDish('Salad', ['Chop 20 hands hold30', 'Dress 1 hands'], { serving: 'atOnce' });
   expect(lines(plan([greens, salad]))).toContain('18:47 Greens: Fry');
   expect(lines(plan([salad, greens]))).toContain('18:47 Greens: Fry');
+});
+
+test('no dish is left to spoil, to spare others a shorter wait', () => {
+  const sides = ['Carrots', 'Parsnips'].map((name) => aDish(name, ['Roast 75 @220']));
+  expect(lines(plan([aDish('Gratin', ['Bake 25 @180']), ...sides]))).toContain(
+    '18:35 Gratin: Bake',
+  );
 });

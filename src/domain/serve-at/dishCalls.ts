@@ -40,7 +40,8 @@ function startCall(care: Care, setting: Setting): Call {
   const wholeSec = stage.durationSec + (stage.runsOnSec ?? 0);
   const notes = [`${stage.guessed ? 'About ' : ''}${formatDuration(wholeSec)}`];
   if (turn.dish.byHelper) notes.push('For your helper');
-  if ((!stage.hands || stage.overlaps) && !stage.besideOven) notes.push(...ovenNotes(turn, setting));
+  if ((!stage.hands || stage.overlaps) && !stage.besideOven)
+    notes.push(...ovenNotes(turn, setting));
   if (care.leavesOven && !TAKING_OUT.test(stage.label)) notes.push('Out of the oven');
   const startsInFridge = out?.at === 'end' || out?.minutes === 0;
   if (startsInFridge && !staysInFridge(care)) notes.push('In the fridge');

@@ -1,6 +1,6 @@
 import type { Serving } from '../stages/types';
 import { gettingAhead } from './gettingAhead';
-import { cookedStages, courseOffsets, sharesWithinC, type Menu } from './menu';
+import { cookedStages, courseOffsets, sharesWithinC, type Dish, type Menu } from './menu';
 import { neighbours } from './neighbours';
 import { PREHEAT_MS } from './ovenSpells';
 import { overnightTiming, withoutDawnStarts } from './overnight';
@@ -15,6 +15,9 @@ import type { Timetable } from './timetable';
 
 /** What a minute's waiting costs a pudding that follows other courses, and gives way to them. */
 const LATER_PUDDING_WEIGHTS: Record<Serving, number> = { atOnce: 5, keepsWarm: 1, cold: 0 };
+
+/** What a minute costs on top once a dish spoils, so that none is given up for the others. */
+const SPOILING_WEIGHT = 400;
 
 /** The cook eats too: no work is planned for this long after a course that another follows. */
 const SITTING_MIN = { starter: 15, main: 25, pudding: 0 };
@@ -65,9 +68,18 @@ function mealDishes(menu: Menu, serveAt: number, now: number): MealDish[] {
         waitShare: waitShare(dish, index),
       })),
       servedAfterSec,
-      waitWeight: servedAfterSec > 0 ? LATER_PUDDING_WEIGHTS[dish.serving] : waitingOf(dish).weight,
+      ...(servedAfterSec > 0 ? { waitWeight: LATER_PUDDING_WEIGHTS[dish.serving] } : costs(dish)),
     };
   });
+}
+
+function costs(dish: Dish): Pick<MealDish, 'waitWeight' | 'spoiling'> {
+  const { weight, spoilsAfterMin } = waitingOf(dish);
+  if (spoilsAfterMin === undefined) return { waitWeight: weight };
+  return {
+    waitWeight: weight,
+    spoiling: { afterSec: spoilsAfterMin * 60, weight: SPOILING_WEIGHT },
+  };
 }
 
 function sittings(menu: Menu): Sitting[] {

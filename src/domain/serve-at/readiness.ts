@@ -8,8 +8,8 @@ import { isServedHot } from './temperament';
 /** After a roast or the meat's check, this little cooking is only its sauce or its peas. */
 const TRIMMINGS_SEC = minutes(15);
 
-/** What a wait costs, as a share of the same wait for the cooked dish. */
-const SHARES = { raw: 0, cookedAhead: 0.01, halfCooked: 0.25, cooked: 1, dishedUp: 1.25 };
+/** What a wait costs, as a share of the same wait for the cooked dish. Binary fractions add exactly. */
+const SHARES = { raw: 0, cookedAhead: 1 / 128, halfCooked: 0.25, cooked: 1, dishedUp: 1.25 };
 
 export const isOnHeat = ({ ovenC, onHob }: Stage): boolean => ovenC !== null || !!onHob;
 
@@ -29,7 +29,8 @@ export const readinessOf = oncePer((dish: Dish): Readiness => {
   const heats = isServedHot(dish) ? stages.slice(lastCold + 1).filter(isOnHeat) : [];
   const [first] = heats;
   const cooking = heats.find((stage, index) => cooksThrough(stage, heats.slice(index + 1)));
-  if (first && cooking) return { hotFrom: stages.indexOf(first), cookedBy: stages.indexOf(cooking) };
+  if (first && cooking)
+    return { hotFrom: stages.indexOf(first), cookedBy: stages.indexOf(cooking) };
   const last = stages.length - (stages.at(-2)?.waitIn === 'hot' ? 2 : 1);
   return { hotFrom: last, cookedBy: last };
 });

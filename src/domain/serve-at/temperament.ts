@@ -11,16 +11,18 @@ interface Waiting {
   weight: number;
   /** For this long the dish is none the worse. */
   patienceMin: number;
+  /** Beyond this it is much the worse. What reheats well has no such limit. */
+  spoilsAfterMin?: number;
   /** Beyond this it dries out if kept hot, and is better cooled and heated again. */
   mostMinHot: number;
 }
 
 /** How each kind of dish takes to waiting once it is finished. */
 const WAITING = {
-  atOnce: { weight: 500, patienceMin: 8, mostMinHot: 60 },
-  fried: { weight: 200, patienceMin: 20, mostMinHot: 60 },
-  keepsWarm: { weight: 100, patienceMin: 20, mostMinHot: 60 },
-  holdsItsHeat: { weight: 50, patienceMin: 30, mostMinHot: 75 },
+  atOnce: { weight: 500, patienceMin: 8, spoilsAfterMin: 20, mostMinHot: 60 },
+  fried: { weight: 200, patienceMin: 20, spoilsAfterMin: 30, mostMinHot: 60 },
+  keepsWarm: { weight: 100, patienceMin: 20, spoilsAfterMin: 45, mostMinHot: 60 },
+  holdsItsHeat: { weight: 50, patienceMin: 30, spoilsAfterMin: 55, mostMinHot: 75 },
   pot: { weight: 40, patienceMin: 60, mostMinHot: 90 },
   warmsThrough: { weight: 15, patienceMin: 30, mostMinHot: 30 },
   cold: { weight: 0, patienceMin: Infinity, mostMinHot: 0 },

@@ -101,7 +101,8 @@ export function careOf(lane: Turn[]): Care[] {
 }
 
 function wantsALid(turn: Turn): boolean {
-  return isOnHeat(turn.stage) && waitMin(turn) > UNCOVERED_MIN && !hasCrust(turn.dish);
+  const cools = isOnHeat(turn.stage) && waitMin(turn) > UNCOVERED_MIN;
+  return cools && !isHeldUp(turn) && !hasCrust(turn.dish);
 }
 
 /** Hot food cools before it goes into the fridge. Raw food goes in at once. */

@@ -41,7 +41,7 @@ const WILL_NOT_WAIT = anyWord(
   'pasta(?! bake), chips, fries, fritters, pizza, crispy, toast(?:ies?)?, quesadillas?',
   'fried (?!rice)\\w+, seared, grilled cheese, latkes, schnitzel, cacio e pepe$',
 );
-const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow, (?<!crispy )noodles$');
+const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow');
 const HOT_POTS = anyWord('soup, chowder, stew, curry');
 const EATEN_COLD = anyWord(
   '(?<!warm .{0,30})salad, \\w*slaw, cookies?$, snickerdoodles, shortbread, brownies, cupcakes, bars, crackers, meringues, panna cotta, posset, mousse, trifle, cheesecake',

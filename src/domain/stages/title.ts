@@ -6,10 +6,11 @@ const TRIMMINGS =
   / (?:with|w\/|in(?! the hole)|on|for|recipe)\b|[(|{!]|(?<= \S{1,20} \S{1,20}):| [–—-] | (?:and|&) gravy/;
 
 /** A title without its trimmings: "roast chicken", of "Roast chicken with green salad". */
-export const mainPart = (title: string): string => (fold(title).replace(QUOTES, '').split(TRIMMINGS)[0] ?? '').trim();
+export const mainPart = (title: string): string =>
+  (fold(title).replace(QUOTES, '').split(TRIMMINGS)[0] ?? '').trim();
 
-/** Grains and flatbreads stay hot and soft under a lid or a cloth, whatever their recipe says. */
+/** Grains, noodles and flatbreads stay hot and soft under a lid or a cloth, whatever their recipe says. */
 export const KEEPS_COVERED = anyWord(
-  '(?<!crispy )rice$, pila[uf], pulao, biryani, couscous$, quinoa$',
+  '(?<!crispy )(?:rice|noodles)$, pila[uf], pulao, biryani, couscous$, quinoa$',
   '(?:tortilla|naan|roti|chapati|paratha|flatbread|pitt?a)s?$',
 );

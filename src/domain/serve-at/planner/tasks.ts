@@ -53,7 +53,10 @@ export function layOut(meal: Meal): Kitchen {
     dishes: meal.dishes.map((dish, index) => dishTasks(meal, dish, index)),
     sittings: (meal.sittings ?? []).map(sittingTask),
   };
-  for (const tasks of kitchen.dishes) chain(kitchen.network, tasks);
+  kitchen.dishes.forEach((tasks, index) => {
+    chain(kitchen.network, tasks);
+    addSpoiling(kitchen.network, tasks, meal.dishes[index]);
+  });
   tieToPresent(kitchen, meal);
   return kitchen;
 }
@@ -68,10 +71,13 @@ function dishTasks(meal: Meal, dish: MealDish, dishIndex: number): Task[] {
   });
 }
 
+function shareOf({ stages }: MealDish, index: number): number {
+  return stages[index]?.waitShare ?? Number(index === stages.length - 1);
+}
+
 /** Starting a stage earlier lengthens the wait after it, and shortens the one before. */
-function weightOf({ stages, waitWeight = 1 }: MealDish, index: number): number {
-  const share = (at: number): number => stages[at]?.waitShare ?? Number(at === stages.length - 1);
-  return waitWeight * (share(index) - share(index - 1));
+function weightOf(dish: MealDish, index: number): number {
+  return (dish.waitWeight ?? 1) * (shareOf(dish, index) - shareOf(dish, index - 1));
 }
 
 function sittingTask({ afterSec, durationSec }: Sitting, index: number): Task {
@@ -123,6 +129,14 @@ function chain(network: Network, tasks: Task[]): void {
       linkOvens(task, next);
     }
   }
+}
+
+/** A moment that the cooked dish pushes ahead of it, once it is done early enough to spoil. */
+function addSpoiling(network: Network, tasks: Task[], dish: MealDish | undefined): void {
+  if (!dish?.spoiling) return;
+  const cooked = tasks.find(({ index }) => shareOf(dish, index) >= 1);
+  const { afterSec, weight } = dish.spoiling;
+  if (cooked) network.require({ at: cooked.at - afterSec, weight, ahead: [] }, cooked, 0);
 }
 
 function staysInOven(stage: MealStage, next: MealStage): boolean {

@@ -27,6 +27,8 @@ export interface MealDish {
   servedAfterSec?: number;
   /** What a second of waiting costs once it is finished. 1 by default. */
   waitWeight?: number;
+  /** Once it has waited this long it begins to spoil, and each second costs `weight` more. */
+  spoiling?: { afterSec: number; weight: number };
 }
 
 /** A stretch that the cook spends at the table, counted from the meal's serving time. */

@@ -40,7 +40,9 @@ export function DishLane({ dish, turns, across, onPress }: DishLaneProps): React
   const span = first && last && `${clock(first.start)} to ${clock(last.end)}`;
   const waiting = turns.find(waitsLong);
   const wait =
-    waiting && !isMadeAhead(waiting) ? `Waits ${formatDuration(waiting.standsMin * 60)}` : undefined;
+    waiting && !isMadeAhead(waiting)
+      ? `Waits ${formatDuration(waiting.standsMin * 60)}`
+      : undefined;
   return (
     <Lane
       name={dish.name}

@@ -7,6 +7,7 @@ import { keepUnitsTogether } from '@/domain/quantity';
 import type { Call } from '@/domain/serve-at/calls';
 import type { Menu } from '@/domain/serve-at/menu';
 import { recipeSteps, stepsName } from '@/domain/serve-at/recipeSteps';
+import type { Turn } from '@/domain/serve-at/timetable';
 import { useRecipe } from '@/features/recipes/queries';
 import { Column, Icon, makeStyles, Row, TARGET, Text, Touchable, type TextProps } from '@/ui';
 
@@ -63,7 +64,7 @@ export function Instruction(props: InstructionProps): ReactElement {
       <Column gap="sm">
         {turn &&
           shown.map((step) => (
-            <RecipeStep key={step} menu={menu} recipe={turn.dish.id} step={step} whole={isOpen} />
+            <RecipeStep key={step} menu={menu} turn={turn} step={step} whole={isOpen} />
           ))}
       </Column>
     </Column>
@@ -72,16 +73,16 @@ export function Instruction(props: InstructionProps): ReactElement {
 
 interface RecipeStepProps {
   menu: Menu;
-  recipe: string;
+  turn: Turn;
   step: number;
   whole: boolean;
 }
 
 /** A tap opens the step in cook mode. */
-function RecipeStep({ menu, recipe, step, whole }: RecipeStepProps): ReactNode {
+function RecipeStep({ menu, turn, step, whole }: RecipeStepProps): ReactNode {
   const styles = useStyles();
-  const text = useRecipe(recipe).data?.steps[step]?.text;
-  const route = cookModeRoute(menu, { recipe, step });
+  const text = useRecipe(turn.dish.id).data?.steps[step]?.text;
+  const route = cookModeRoute(menu, turn, step);
   if (!text || !route) return null;
   return (
     <Touchable role="link" onPress={() => router.navigate(route)} style={styles.target}>

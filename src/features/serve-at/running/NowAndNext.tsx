@@ -26,8 +26,16 @@ export function NowCard({ calls, freeUntil, menu, onLonger }: NowProps): ReactEl
   const helpers = calls.filter((call) => !own.includes(call));
   const begun = own.find(({ kind }) => kind === 'work') ?? own.find(({ kind }) => kind === 'leave');
   const instruction = (call: Call, isLarge: boolean): ReactElement => (
-    <Instruction key={call.id} call={call} menu={menu} previewed={call === begun} variant={isLarge ? 'display' : 'heading'}>
-      {call.turn && call.kind === 'work' ? <LongerButton turn={call.turn} onLonger={onLonger} /> : null}
+    <Instruction
+      key={call.id}
+      call={call}
+      menu={menu}
+      previewed={call === begun}
+      variant={isLarge ? 'display' : 'heading'}
+    >
+      {call.turn && call.kind === 'work' ? (
+        <LongerButton turn={call.turn} onLonger={onLonger} />
+      ) : null}
     </Instruction>
   );
   // The recipe's words go under their own step, so that step comes after the others.
