@@ -231,3 +231,24 @@ test('a plan across midnight and a clock change gives each dish its true time', 
   await expect(page.getByRole('button', { name: 'Start plan' })).toBeVisible();
   await expect(page.getByRole('region', { name: 'Running timers' })).toBeHidden();
 });
+
+test('Now and Next unfold into every step that a call covers', async ({ page }) => {
+  await page.clock.install({ time: sunday('15:00') });
+  await createRecipe(page, {
+    title: 'Leek soup',
+    steps: ['Chop the leeks.', 'Peel the potatoes.', 'Grate the cheese.', 'Simmer for 30 minutes.'],
+  });
+  await press(page, 'Serve at');
+  await press(page, 'Start plan');
+
+  const next = page.getByRole('region', { name: 'Next' });
+  await press(next, 'Steps 1 to 3');
+  await expect(next.getByRole('link')).toHaveText([/Chop/, /Peel/, /Grate/]);
+  await hearNext(page);
+
+  const now = page.getByRole('region', { name: 'Now' });
+  await press(now, 'Steps 1 to 3');
+  await expectAccessible(page);
+  await now.getByRole('link', { name: 'Grate the cheese.' }).click();
+  await expect(page.getByText('Step 3 of 4')).toBeVisible();
+});

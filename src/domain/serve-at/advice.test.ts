@@ -1,7 +1,9 @@
 import { aDish } from '@test/meals';
-import { carrots, chicken, crumble, lines, plan, wording, yorkshires } from '@test/plans';
+import { carrots, chicken, crumble, lines, plan, sunday, wording, yorkshires } from '@test/plans';
 
 import { advise } from './advice';
+import { EMPTY_MENU } from './menu';
+import { planMenu } from './planMenu';
 import { shareText } from './shareText';
 
 const offers = (dishes) => advise(plan(dishes), 1, wording).map(({ mend }) => mend?.label);
@@ -100,14 +102,15 @@ test('finds no fault with slow-cooked meat that waits under foil', () => {
   expect(shareText(plan([ribs, yorkshires]), wording)).toContain('keep hot under foil until 19:00');
 });
 
-test('offers an earlier starter where the main course cannot be cooked after it', () => {
+test('the starter leaves time to cook the main course, unless the cook has chosen its time', () => {
   const soup = aDish('Soup', ['Simmer 20'], { course: 'starter' });
-  const steak = aDish('Steak', ['Fry 32 hands'], { serving: 'atOnce' });
-  expect(advise(plan([soup, steak]), 1, wording)).toMatchObject([
-    {
-      reason: 'You will be at the table for the starter.',
-      mend: { label: 'Serve the starter 10 minutes earlier' },
-    },
+  const dishes = [soup, aDish('Steak', ['Fry 32 hands'], { serving: 'atOnce' })];
+  expect(plan(dishes).menu.starterBeforeMin).toBe(50);
+
+  const menu = { ...EMPTY_MENU, dishes, starterTimeChosen: true };
+  const chosen = planMenu(menu, { serveAt: sunday(19), now: sunday(9), ovens: 1 });
+  expect(advise(chosen, 1, wording)).toMatchObject([
+    { reason: 'You will be at the table for the starter.' },
   ]);
 });
 

@@ -130,7 +130,6 @@ function ovenRival({ dish, wantedAt }: Turn, turns: Turn[]): Turn | undefined {
 
 function offer(mend: Mend, finished: Turn[], wording: Wording): string {
   if (mend.kind === 'laterPudding') return `Serve pudding ${mend.minutes} minutes later`;
-  if (mend.kind === 'earlierStarter') return `Serve the starter ${mend.minutes} minutes earlier`;
   if (mend.kind === 'helper') return `Ask someone else to make ${shortName(mend.dish)}`;
   const [only, second] = mend.guests;
   const areJustNamed =

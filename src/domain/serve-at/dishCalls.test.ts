@@ -148,3 +148,19 @@ test('no dish is left to spoil, to spare others a shorter wait', () => {
     '18:35 Gratin: Bake',
   );
 });
+
+test('the time for which rice stood before it was cooked does not send it to the fridge', () => {
+  const stands = { standsOut: true };
+  const rice = aDish(
+    'Rice',
+    [
+      ['Soak 85', stands],
+      ['Simmer 12', onHob],
+      ['Stand 10', stands],
+    ],
+    {
+      perishables: ['rice'],
+    },
+  );
+  expect(text(rice)).not.toContain('fridge');
+});

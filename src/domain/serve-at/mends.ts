@@ -6,14 +6,12 @@ import { turnsOf, type Timetable, type Turn } from './timetable';
 import { busyDuringWait, waitsLong } from './waiting';
 
 const MOST_PUDDING_DELAY_MIN = 30;
-const EARLIER_STARTER_MIN = [10, 20];
 
 /** A change to this meal that may shorten a wait. `guests` are as they would be after it. */
 export type Mend = { menu: Menu } & (
   | { kind: 'sameHeat'; guests: Dish[]; host: Dish | undefined; ovenC: number }
   | { kind: 'ovenAsFound'; guests: Dish[] }
   | { kind: 'laterPudding'; minutes: number }
-  | { kind: 'earlierStarter'; minutes: number }
   | { kind: 'helper'; dish: Dish }
 );
 
@@ -28,7 +26,6 @@ export function mendsFor(timetable: Timetable): Mend[] {
   return [
     ...likeliest,
     ...waiting.flatMap((dish) => laterPudding(menu, dish, turns)),
-    ...earlierStarter(menu, waiting),
     ...others,
     ...helper(menu, turns),
   ];
@@ -53,17 +50,6 @@ function laterPudding(menu: Menu, dish: Dish, turns: Turn[]): Mend[] {
       minutes,
       menu: { ...menu, puddingAfterMin: menu.puddingAfterMin + minutes },
     }));
-}
-
-/** More time between the starter and the main course, for what must be cooked at the last minute. */
-function earlierStarter(menu: Menu, waiting: Dish[]): Mend[] {
-  const hasStarter = (courseOffsets(menu).get('starter') ?? 0) < 0;
-  if (!hasStarter || !waiting.some(({ course }) => course === 'main')) return [];
-  return EARLIER_STARTER_MIN.map((minutes) => ({
-    kind: 'earlierStarter',
-    minutes,
-    menu: { ...menu, starterBeforeMin: menu.starterBeforeMin + minutes },
-  }));
 }
 
 /** Two pans that both need watching at the end need two cooks. Only one helper is asked for. */

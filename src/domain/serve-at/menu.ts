@@ -43,6 +43,8 @@ export interface Dish extends DishDraft {
 export interface Menu {
   dishes: Dish[];
   starterBeforeMin: number;
+  /** Until the cook sets it, the plan may serve the starter earlier. */
+  starterTimeChosen?: boolean;
   puddingAfterMin: number;
 }
 

@@ -8,7 +8,7 @@ import { planMeal } from './planner/planMeal';
 import type { Meal, MealDish, Sitting } from './planner/types';
 import { prepareEarly } from './prepareEarly';
 import { waitShare } from './readiness';
-import { withStarters } from './starters';
+import { withStarters, withTimeAfterStarter } from './starters';
 import { waitingOf } from './temperament';
 import { roundUpTo } from './time';
 import type { Timetable } from './timetable';
@@ -26,7 +26,9 @@ type Occasion = Omit<Meal, 'dishes' | 'sittings'> & Pick<Timetable, 'ovenSoFar'>
 
 /** Plans for the time asked for or, with too little time, for the earliest that can be met. */
 export function planMenu(menu: Menu, occasion: Occasion): Timetable {
-  return prepareEarly(countBack(menu, occasion));
+  const first = countBack(menu, occasion);
+  if (occasion.previous) return prepareEarly(first);
+  return prepareEarly(withTimeAfterStarter(first, (other) => countBack(other, occasion)));
 }
 
 /** The plan with all preparation left to its last minute, which is enough to show what waits. */

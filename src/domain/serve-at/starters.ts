@@ -1,6 +1,14 @@
+import { sumOf } from '../basics/arrays';
 import { anyWord } from '../stages/words';
-import type { Dish, Menu } from './menu';
+import { EMPTY_MENU, type Dish, type Menu } from './menu';
 import { isCalled } from './temperament';
+import { courseTimes, turnsOf, type Timetable } from './timetable';
+import { excessMin, isMadeAhead } from './waiting';
+
+const LONGER_GAPS_MIN = [50, 60];
+
+/** A larger meal takes too long to plan again with each. */
+const MOST_STAGES_TO_TRY = 35;
 
 const SOUP = anyWord('soup, bisque, chowder, consomme, gazpacho, minestrone');
 const SOUP_WITH_THE_MEAL = anyWord(
@@ -40,4 +48,27 @@ export function withStarters(menu: Menu): Menu {
     return opens ? { ...dish, course: 'starter' } : dish;
   });
   return { ...menu, dishes };
+}
+
+/** Serves the starter earlier, where that saves the main course from being cooked before it. */
+export function withTimeAfterStarter(first: Timetable, plan: (menu: Menu) => Timetable): Timetable {
+  const { menu, serveAt, slots } = first;
+  const isChosen =
+    !!menu.starterTimeChosen || menu.starterBeforeMin !== EMPTY_MENU.starterBeforeMin;
+  if (isChosen || slots.length > MOST_STAGES_TO_TRY) return first;
+
+  return LONGER_GAPS_MIN.reduce((best, starterBeforeMin) => {
+    const harmMin = waitThroughStarterMin(best);
+    if (harmMin === 0) return best;
+    const trial = plan({ ...menu, starterBeforeMin });
+    return trial.serveAt === serveAt && waitThroughStarterMin(trial) <= harmMin / 2 ? trial : best;
+  }, first);
+}
+
+/** How much too long the dishes wait that are cooked before the starter and wanted after it. */
+function waitThroughStarterMin(timetable: Timetable): number {
+  const at = courseTimes(timetable).get('starter');
+  if (at === undefined) return 0;
+  const early = turnsOf(timetable).filter(({ end, wantedAt }) => end <= at && at < wantedAt);
+  return sumOf(early, (turn) => (isMadeAhead(turn) ? 0 : excessMin(turn)));
 }

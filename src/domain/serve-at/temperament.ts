@@ -28,7 +28,7 @@ const WAITING = {
   cold: { weight: 0, patienceMin: Infinity, mostMinHot: 0 },
 } satisfies Record<string, Waiting>;
 
-const BREAD = anyWord('\\w*breads?, loaf, rolls, buns, scones, focaccia');
+const BREAD = anyWord('\\w*breads?, loaf, rolls, buns, scones, biscuits, focaccia');
 const BAKING = anyWord(
   'yorkshires?, popovers?, toad, souffl\\w+, biscuits?, \\w*cakes?, muffins?',
   'pastry, pies?, tarts?, quiche, pizzas?, naans?',

@@ -76,7 +76,7 @@ export function careOf(lane: Turn[]): Care[] {
   return lane.map((turn, index) => {
     const { stage, dish } = turn;
     const before = lane[index - 1];
-    if (stage.ovenC !== null || stage.coreC) minutesOut = 0;
+    if (stage.ovenC !== null || stage.coreC || index === lastCooking) minutesOut = 0;
     const tooLong = stage.standsOut && !mayStandOut(turn, stage.durationSec / 60, MOST_MIN_OUT);
     const out = tooLong
       ? partOut(stage, before?.stage, Math.max(0, MOST_MIN_OUT - minutesOut))

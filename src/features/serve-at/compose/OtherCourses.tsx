@@ -9,8 +9,14 @@ import { useChangeDraft } from '../useDraft';
 const LONGEST_GAP_MIN = 240;
 
 const COURSES = [
-  { course: 'starter', name: 'Starter', gap: 'starterBeforeMin', side: 'before' },
-  { course: 'pudding', name: 'Pudding', gap: 'puddingAfterMin', side: 'after' },
+  {
+    course: 'starter',
+    name: 'Starter',
+    gap: 'starterBeforeMin',
+    side: 'before',
+    mark: { starterTimeChosen: true },
+  },
+  { course: 'pudding', name: 'Pudding', gap: 'puddingAfterMin', side: 'after', mark: {} },
 ] as const;
 
 /** The times of the courses around the main one. */
@@ -19,7 +25,7 @@ export function OtherCourses({ timetable }: { timetable: Timetable }): ReactNode
   const { menu, serveAt } = timetable;
   const times = courseTimes(timetable);
 
-  return COURSES.map(({ course, name, gap, side }) => {
+  return COURSES.map(({ course, name, gap, side, mark }) => {
     const at = times.get(course);
     if (at === undefined || at === serveAt) return null;
     return (
@@ -32,7 +38,9 @@ export function OtherCourses({ timetable }: { timetable: Timetable }): ReactNode
           min={5}
           max={LONGEST_GAP_MIN}
           step={5}
-          onChange={(minutes) => change((draft) => ({ menu: { ...draft.menu, [gap]: minutes } }))}
+          onChange={(minutes) =>
+            change((draft) => ({ menu: { ...draft.menu, ...mark, [gap]: minutes } }))
+          }
         />
       </Row>
     );
