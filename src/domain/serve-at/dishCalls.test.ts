@@ -164,3 +164,10 @@ test('the time for which rice stood before it was cooked does not send it to the
   );
   expect(text(rice)).not.toContain('fridge');
 });
+
+test('crisp food waits in a low oven, but not once it has been dished up', () => {
+  const fish = aDish('Fish', ['Fry 18 hands'], { serving: 'atOnce' });
+  const frying = ['Fry 25 hands', onHob];
+  expect(text(aDish('Crispy tacos', [frying]), fish)).toContain('in a low oven, uncovered');
+  expect(text(aDish('Crispy tacos', [frying, 'Assemble 4 hands']), fish)).not.toContain('oven');
+});

@@ -1,4 +1,5 @@
 import { MINUTE_MS } from '../basics/time';
+import { dishesUp } from '../stages/dishingUp';
 import type { Call } from './calls';
 import { isCookedInOven } from './readiness';
 import { hasCrust, hasMeat, wouldOvercook, warmsThrough } from './temperament';
@@ -15,19 +16,30 @@ function isOvenFree({ end, wantedAt, slot }: Turn, spells: OvenSpell[]): boolean
   return !spells.some((spell) => spell.oven === oven && spell.setAt < wantedAt && end < spell.end);
 }
 
+/** Food that has been dished up may have cold things on it. */
+function suitsOven({ dish, stage }: Turn): boolean {
+  return (isCookedInOven(dish) || hasCrust(dish)) && !wouldOvercook(dish) && !dishesUp(stage);
+}
+
+function waitsInOven({ turn, waitIn }: Care, spells: OvenSpell[]): boolean {
+  const { dish, stage } = turn;
+  if (waitIn !== 'hot' || !suitsOven(turn) || !isOvenFree(turn, spells)) return false;
+  return stage.ovenC !== null || !warmsThrough(dish);
+}
+
 /** It is done early, and waits in the oven that it was cooked in. */
-export function staysInOven({ turn, waitIn }: Care, spells: OvenSpell[]): boolean {
-  const isIn = turn.stage.ovenC !== null && !wouldOvercook(turn.dish);
-  return waitIn === 'hot' && isIn && isOvenFree(turn, spells);
+export function staysInOven(care: Care, spells: OvenSpell[]): boolean {
+  return care.turn.stage.ovenC !== null && waitsInOven(care, spells);
 }
 
 /** How a dish is kept hot, to follow "keep". */
 export function keptHot(care: Care, spells: OvenSpell[]): string {
   const { dish } = care.turn;
   if (staysInOven(care, spells)) return 'hot in the turned-off oven, door ajar,';
-  if (hasCrust(dish)) {
-    return isOvenFree(care.turn, spells) ? 'hot in a low oven, uncovered,' : 'warm, uncovered,';
+  if (waitsInOven(care, spells)) {
+    return `hot in a low oven, ${hasCrust(dish) ? 'uncovered' : 'covered'},`;
   }
+  if (hasCrust(dish)) return 'warm, uncovered,';
   return isCookedInOven(dish) && hasMeat(dish) ? 'hot under foil' : 'covered and hot';
 }
 
@@ -35,9 +47,8 @@ export function keptHot(care: Care, spells: OvenSpell[]): string {
 export function reheatCalls(care: Care, spells: OvenSpell[]): Call[] {
   const { turn, reheat, waitIn } = care;
   const { dish, wantedAt } = turn;
-  const suitsOven = (isCookedInOven(dish) || hasCrust(dish)) && !wouldOvercook(dish);
-  const waitsInOven = staysInOven(care, spells) || (hasCrust(dish) && isOvenFree(turn, spells));
-  if (!reheat && !(waitIn === 'hot' && suitsOven && !waitsInOven)) return [];
+  const hasCooled = waitIn === 'hot' && suitsOven(turn) && !waitsInOven(care, spells);
+  if (!reheat && !hasCooled) return [];
 
   const call = (at: number, title: string, ...notes: string[]): Call[] => [
     { id: `reheat-${turn.id}`, kind: 'takeOff', at: Math.max(turn.end, at), title, notes, turn },

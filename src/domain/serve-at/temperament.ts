@@ -45,7 +45,8 @@ const CRISP = anyWord(
   'chips, fries, fritters, latkes, schnitzel, katsu, nuggets, wings, falafel, croquettes, samosas',
 );
 const CRUSTED = anyWord(
-  'wellington, en croute, pasty, pasties, sausage rolls?, crackling, cutlets, parmesan, roasties',
+  'wellington, en croute, pasty, pasties, sausage rolls?, crackling, roasties',
+  'cutlets, parmesan chicken, chicken parm\\w*',
 );
 const DEEP_FRYING = anyWord('deep-fry');
 const SALAD = anyWord('salad, \\w*slaw');
