@@ -10,6 +10,8 @@ import type { ListItemRow } from './tables';
 /** What `undoListChange` needs. */
 export interface SavedChange extends ListChange {
   listId: string;
+  /** The whole list, as the change left it. */
+  items: ListItem[];
 }
 
 function toRow(listId: string, { parts, checked, ...item }: ListItem): ListItemRow {
@@ -55,6 +57,6 @@ export function changeItems(
     const fresh = after.filter((item) => !was.has(item)).map((item) => toRow(listId, item));
     await store.db.deleteFrom('listItem').where('id', 'in', staleIds).execute();
     await insertRows(store, 'listItem', fresh);
-    return { listId, ...changeBetween(before, after) };
+    return { listId, items: after, ...changeBetween(before, after) };
   });
 }

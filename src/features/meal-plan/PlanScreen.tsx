@@ -11,6 +11,7 @@ import { localWeekOf, useToday } from './calendar';
 import { PlanWeek } from './PlanWeek';
 import { useMeals } from './queries';
 import { ReviewSheet } from './review/ReviewSheet';
+import { usePreloadReview } from './review/useReview';
 import { WeekSwitcher } from './WeekSwitcher';
 
 export function PlanScreen(): ReactElement {
@@ -23,6 +24,7 @@ export function PlanScreen(): ReactElement {
   const [sending, setSending] = useState<DayRange | null>(null);
   const week = localWeekOf(turnedTo ?? today);
   const meals = useMeals(week);
+  const preloadReview = usePreloadReview(week);
 
   return (
     <Screen
@@ -42,6 +44,7 @@ export function PlanScreen(): ReactElement {
           kind={meals?.length === 0 ? 'secondary' : 'primary'}
           icon={ListPlus}
           grow
+          onPressIn={preloadReview}
           onPress={() => setSending(week)}
         />
       }

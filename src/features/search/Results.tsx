@@ -40,7 +40,7 @@ function NothingFound({ source, query }: Omit<Props, 'results'>): ReactElement {
 
 export function Results({ results, source, query }: Props): ReactElement {
   const { columns } = useCardGrid();
-  const limit = useDrawLimit(8);
+  const limit = useDrawLimit(4);
   if (results.length === 0) return <NothingFound source={source} query={query} />;
   return (
     <>

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { ShoppingSettings } from '@/features/lists/settings/ShoppingSettings';
 import { SearchSettings } from '@/features/search/SearchSettings';
 import { OvenSettings } from '@/features/serve-at/OvenSettings';
-import { Screen, Section, Segmented, SwitchRow, Text } from '@/ui';
+import { BelowTheFold, Screen, Section, Segmented, SwitchRow, Text } from '@/ui';
 
 import { useChangeSettings, useSettings } from './useSettings';
 
@@ -52,8 +52,10 @@ export function SettingsScreen(): ReactElement {
       <Section title="Oven">
         <OvenSettings />
       </Section>
-      <ShoppingSettings />
-      <SearchSettings />
+      <BelowTheFold>
+        <ShoppingSettings />
+        <SearchSettings />
+      </BelowTheFold>
     </Screen>
   );
 }

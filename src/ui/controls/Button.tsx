@@ -11,6 +11,8 @@ import { Touchable, type PressHandler } from './Touchable';
 export interface ButtonProps {
   label: string;
   onPress: PressHandler;
+  /** As the finger lands, for reading ahead. */
+  onPressIn?: () => void;
   /** A fuller name for screen readers. It should contain the label. */
   spokenLabel?: string;
   kind?: ButtonKind;
@@ -38,6 +40,7 @@ export function Button(props: ButtonProps): ReactElement {
       aria-busy={busy}
       disabled={disabled || busy}
       onPress={props.onPress}
+      onPressIn={props.onPressIn}
       style={[
         styles.button,
         maxWidth !== '100%' && { maxWidth },

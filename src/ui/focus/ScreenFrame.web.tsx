@@ -48,7 +48,8 @@ function Arrival({ title, frame }: { title: string; frame: RefObject<HTMLElement
   const lastFocused = useRef<HTMLElement>(null);
 
   useEffect(() => {
-    if (inSight) pageTitle?.replaceChildren(title === APP_NAME ? title : `${title} · ${APP_NAME}`);
+    const name = title === APP_NAME ? title : `${title} · ${APP_NAME}`;
+    return inSight ? afterPaint(() => pageTitle?.replaceChildren(name)) : undefined;
   }, [inSight, title]);
 
   useEffect(() => {

@@ -4,11 +4,10 @@ import { useRef, useState, type ReactElement } from 'react';
 import { Platform, type TextInputKeyPressEvent } from 'react-native';
 
 import type { SavedChange } from '@/data/lists/itemRows';
-import { addToList } from '@/data/lists/items';
 import { typedAddition, typedLines } from '@/domain/lists/additions';
 import { typedLinesProblem } from '@/domain/lists/limits';
 import type { Addition, ListItem } from '@/domain/lists/types';
-import { useKeptText, useWrite } from '@/features/storage';
+import { useKeptText } from '@/features/storage';
 import {
   Column,
   dismissToast,
@@ -19,10 +18,10 @@ import {
   type TextFieldHandle,
 } from '@/ui';
 
-import { LISTS } from '../queries';
 import { AddedNotice } from './AddedNotice';
 import { ItemSheet } from './ItemSheet';
 import { TypingAids } from './TypingAids';
+import { useAddItems } from './useList';
 
 interface Props {
   listId: string;
@@ -31,7 +30,7 @@ interface Props {
 
 /** One field for "2 l milk", or for a pasted list, which is ready for the next item at once. */
 export function QuickEntry({ listId, items }: Props): ReactElement {
-  const write = useWrite(addToList, LISTS);
+  const write = useAddItems(listId);
   const field = useRef<TextFieldHandle>(null);
   const [text, setText] = useKeptText(`item for ${listId}`);
   const [inForm, setInForm] = useState(false);
@@ -45,7 +44,7 @@ export function QuickEntry({ listId, items }: Props): ReactElement {
     field.current?.focus();
     if (additions.length === 0) return;
     setText('');
-    const added = await write({ id: listId }, additions);
+    const added = await write(additions);
     if (!added.ok) return setText((since) => `${text}\n${since}`.trim());
     setAddedPartIds(added.value.addedPartIds);
   }

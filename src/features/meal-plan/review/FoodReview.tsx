@@ -61,7 +61,7 @@ interface Props extends Pick<RowProps, 'onTick'> {
 
 export function FoodReview({ foods, ticked, onTick }: Props): ReactElement[] | undefined {
   const categories = useShoppingCategories();
-  const limit = useDrawLimit(7);
+  const limit = useDrawLimit(6);
   if (!categories) return undefined;
   const inOrder = groupByCategory(foods, categories).flatMap((group) => group.items);
   return groupByCategory(inOrder.slice(0, limit), categories).map(({ category, items }) => (

@@ -1,11 +1,12 @@
 import { Fragment, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
 import type { RecipeView } from '@/domain/ingredient/view';
 import type { Recipe } from '@/domain/recipe/types';
 import { stepTimers } from '@/domain/timers/stepTimers';
 import { StepText } from '@/features/scaling/StepText';
 import { StepTimers } from '@/features/timers/StepTimers';
-import { Column, Row, Section, Text, useDrawLimit, useLayout } from '@/ui';
+import { Column, onWeb, Row, Section, Text, useDrawLimit, useLayout } from '@/ui';
 
 import { GroupHeading } from './GroupHeading';
 
@@ -16,7 +17,7 @@ export function Steps({ recipe, view }: { recipe: Recipe; view: RecipeView }): R
   const timers = stepTimers(recipe);
   const limit = useDrawLimit(0);
   return (
-    <Section title="Steps" gap="lg">
+    <Section title="Steps" gap="lg" style={styles.steps}>
       {recipe.steps.slice(0, limit).map((step, index) => (
         // Keyed by place, since a save gives every line a new id.
         <Fragment key={index}>
@@ -35,3 +36,12 @@ export function Steps({ recipe, view }: { recipe: Recipe; view: RecipeView }): R
     </Section>
   );
 }
+
+const styles = StyleSheet.create({
+  // A browser then lays them out only when they are near the screen. The margin is for focus rings.
+  steps: onWeb({
+    contentVisibility: 'auto',
+    containIntrinsicHeight: 'auto 1000px',
+    overflowClipMargin: '4px',
+  }),
+});
