@@ -40,6 +40,15 @@ test('saving again replaces the lines and keeps the date it was added', async ()
   expect(await titles({ query: 'leek' })).toEqual([]);
 });
 
+test('a line that is saved unchanged keeps its id, and no two lines share one', async () => {
+  const id = await saveRecipe(store, aRecipe({ ingredients: ['1 leek', 'salt'] }));
+  const [leek, salt] = (await getRecipe(store, id)).ingredients;
+  await saveRecipe(store, aRecipe({ ingredients: ['salt', '2 leeks', 'salt'] }), id);
+  const ids = (await getRecipe(store, id)).ingredients.map((line) => line.id);
+  expect(ids[0]).toBe(salt.id);
+  expect(new Set([...ids, leek.id]).size).toBe(4);
+});
+
 test('deleting a recipe takes its lines and no others', async () => {
   const [gone, kept] = await addRecipes(store, [aRecipe(), aRecipe({ title: 'Kept' })]);
   await deleteRecipe(store, gone);

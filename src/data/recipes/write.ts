@@ -43,18 +43,43 @@ async function toRows(store: Store, recipes: Identified[]): Promise<RecipeRow[]>
   }));
 }
 
-async function insertLines(store: Store, recipes: Identified[]): Promise<void> {
+/** Gives the ids of the lines by their text. */
+async function deleteLines({ db }: Store, recipeId: string): Promise<Map<string, string>> {
+  const ingredients = await db
+    .deleteFrom('ingredient')
+    .where('recipeId', '=', recipeId)
+    .returning(['id', 'rawText as text'])
+    .execute();
+  const steps = await db
+    .deleteFrom('step')
+    .where('recipeId', '=', recipeId)
+    .returning(['id', 'text'])
+    .execute();
+  return new Map([...ingredients, ...steps].map(({ id, text }) => [text, id]));
+}
+
+/** A line that reads as before keeps its id, and so its tick. */
+async function insertLines(
+  store: Store,
+  recipes: Identified[],
+  formerIds = new Map<string, string>(),
+): Promise<void> {
+  function idFor(text: string): string {
+    const id = formerIds.get(text) ?? store.newId();
+    formerIds.delete(text);
+    return id;
+  }
   const ingredients = recipes.flatMap(({ id: recipeId, ingredients }) =>
     ingredients.map((line, position) => ({
       ...line,
       corrected: flag(line.corrected),
-      id: store.newId(),
+      id: idFor(line.rawText),
       recipeId,
       position,
     })),
   );
   const steps = recipes.flatMap(({ id: recipeId, steps }) =>
-    steps.map((step, position) => ({ ...step, id: store.newId(), recipeId, position })),
+    steps.map((step, position) => ({ ...step, id: idFor(step.text), recipeId, position })),
   );
   await insertRows(store, 'ingredient', ingredients);
   await insertRows(store, 'step', steps);
@@ -85,10 +110,8 @@ export function saveRecipe(
         .values(row)
         .onConflict((conflict) => conflict.column('id').doUpdateSet(content))
         .execute();
-      await store.db.deleteFrom('ingredient').where('recipeId', '=', id).execute();
-      await store.db.deleteFrom('step').where('recipeId', '=', id).execute();
     }
-    await insertLines(store, recipes);
+    await insertLines(store, recipes, await deleteLines(store, id));
     return id;
   });
 }

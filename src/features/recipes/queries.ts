@@ -17,9 +17,12 @@ import { storeQuery, useStore, useStoreQuery, type StoreRead } from '@/features/
 /** Everything that shows a recipe, to be read again when one is saved or deleted. */
 export const RECIPE_TOPICS = ['recipes', 'edits', 'plan', 'lists', 'serve-at'];
 
-/** The first page fills a screen; later ones keep ahead of a fast scroll. */
-const FIRST_PAGE = { offset: 0, limit: 40 };
-const LATER_PAGE_SIZE = 200;
+/**
+ * The first page fills a screen; later ones keep ahead of a fast scroll. Each makes whole rows of up
+ * to five cards, since a row that gains a card is drawn anew.
+ */
+const FIRST_PAGE = { offset: 0, limit: 60 };
+const LATER_PAGE_SIZE = 240;
 
 /** Gives `null` for a recipe that is gone. */
 export function recipeRead(id: string): StoreRead<Recipe | null> {

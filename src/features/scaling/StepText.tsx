@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import { showStep } from '@/domain/ingredient/showStep';
 import type { RecipeView } from '@/domain/ingredient/view';
@@ -13,7 +13,7 @@ interface Props extends TextProps {
 
 const TONES = { temperature: 'muted', unscaled: 'caution' } as const;
 
-export function StepText({ text, view, ...textProps }: Props): ReactElement {
+export const StepText = memo(function StepText({ text, view, ...textProps }: Props): ReactElement {
   const { ovenKind } = useSettings();
   return (
     <Text variant="step" {...textProps}>
@@ -28,4 +28,4 @@ export function StepText({ text, view, ...textProps }: Props): ReactElement {
       )}
     </Text>
   );
-}
+});

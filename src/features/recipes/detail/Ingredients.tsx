@@ -2,7 +2,7 @@ import { Fragment, type ReactElement } from 'react';
 
 import { showIngredient } from '@/domain/ingredient/showIngredient';
 import type { RecipeView } from '@/domain/ingredient/view';
-import type { Recipe } from '@/domain/recipe/types';
+import type { Ingredient, Recipe } from '@/domain/recipe/types';
 import { IngredientText } from '@/features/scaling/IngredientText';
 import { ScaleControls } from '@/features/scaling/ScaleControls';
 import { Checkbox, Column, Section, useDrawLimit } from '@/ui';
@@ -13,7 +13,25 @@ interface Props {
   recipe: Recipe;
   view: RecipeView;
   ticked: string[];
-  onTick: (ticked: string[]) => void;
+  onTick: (change: (ticked: string[]) => string[]) => void;
+}
+
+interface LineProps extends Pick<Props, 'view' | 'onTick'> {
+  ingredient: Ingredient;
+  checked: boolean;
+}
+
+function Line({ ingredient, view, checked, onTick }: LineProps): ReactElement {
+  const { id } = ingredient;
+  return (
+    <Checkbox
+      label={showIngredient(ingredient, view).text}
+      checked={checked}
+      onChange={(on) => onTick((ids) => (on ? [...ids, id] : ids.filter((other) => other !== id)))}
+    >
+      <IngredientText ingredient={ingredient} view={view} />
+    </Checkbox>
+  );
 }
 
 export function Ingredients({ recipe, view, ticked, onTick }: Props): ReactElement {
@@ -23,20 +41,14 @@ export function Ingredients({ recipe, view, ticked, onTick }: Props): ReactEleme
       <ScaleControls recipe={recipe} />
       <Column gap="none">
         {recipe.ingredients.slice(0, limit).map((ingredient, index) => (
-          // Keyed by place, since a save gives every line a new id.
-          <Fragment key={index}>
+          <Fragment key={ingredient.id}>
             <GroupHeading lines={recipe.ingredients} index={index} />
-            <Checkbox
-              label={showIngredient(ingredient, view).text}
+            <Line
+              ingredient={ingredient}
+              view={view}
               checked={ticked.includes(ingredient.id)}
-              onChange={(on) =>
-                onTick(
-                  on ? [...ticked, ingredient.id] : ticked.filter((id) => id !== ingredient.id),
-                )
-              }
-            >
-              <IngredientText ingredient={ingredient} view={view} />
-            </Checkbox>
+              onTick={onTick}
+            />
           </Fragment>
         ))}
       </Column>

@@ -19,8 +19,7 @@ export function Steps({ recipe, view }: { recipe: Recipe; view: RecipeView }): R
   return (
     <Section title="Steps" gap="lg" style={styles.steps}>
       {recipe.steps.slice(0, limit).map((step, index) => (
-        // Keyed by place, since a save gives every line a new id.
-        <Fragment key={index}>
+        <Fragment key={step.id}>
           <GroupHeading lines={recipe.steps} index={index} />
           <Row gap="md" align="flex-start">
             <Text variant="heading" tone="accent" style={{ minWidth: NUMBER_WIDTH * fontScale }}>
