@@ -87,10 +87,10 @@ test('cooked food that waits for its last touch is kept hot', () => {
   );
 });
 
-test('a salad that waits is not kept hot', () => {
-  const salad = aDish('Orzo salad', ['Toss 20 hands'], { serving: 'atOnce' });
+test('a salad waits for the fish, and is not kept hot', () => {
+  const salad = aDish('Orzo salad', ['Toss 10 hands'], { serving: 'atOnce' });
   const fish = aDish('Fish', ['Fry 18 hands'], { serving: 'atOnce' });
-  expect(text(salad, fish)).toContain('Toss (20 min · Then keep covered until 19:00)');
+  expect(text(salad, fish)).toContain('Toss (10 min · Then keep covered until 19:00)');
 });
 
 test('chips wait a little, so that grilled meat need not wait long', () => {

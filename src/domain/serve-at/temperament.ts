@@ -21,6 +21,7 @@ interface Waiting {
 const WAITING = {
   atOnce: { weight: 500, patienceMin: 8, spoilsAfterMin: 20, mostMinHot: 60 },
   fried: { weight: 200, patienceMin: 20, spoilsAfterMin: 30, mostMinHot: 60 },
+  dressed: { weight: 150, patienceMin: 15, spoilsAfterMin: 20, mostMinHot: 0 },
   keepsWarm: { weight: 100, patienceMin: 20, spoilsAfterMin: 45, mostMinHot: 60 },
   holdsItsHeat: { weight: 50, patienceMin: 30, spoilsAfterMin: 55, mostMinHot: 75 },
   pot: { weight: 40, patienceMin: 60, mostMinHot: 90 },
@@ -139,6 +140,7 @@ function isFriedMeat({ stages }: Dish): boolean {
 }
 
 export const waitingOf = oncePer((dish: Dish): Waiting => {
+  if (dish.serving === 'atOnce' && !isServedHot(dish)) return WAITING.dressed;
   if (dish.serving !== 'keepsWarm') return WAITING[dish.serving];
   if (warmsThrough(dish)) return WAITING.warmsThrough;
   if (isPot(dish) || isSlowCooked(dish)) return WAITING.pot;
