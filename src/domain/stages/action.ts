@@ -13,6 +13,10 @@ export interface Action extends Clause {
   guessed: boolean;
   /** What the oven was last set to, whether or not this action uses it. */
   ovenC: number | null;
+  /** It is done over and over, a piece or a panful at a time. */
+  inBatches?: boolean;
+  /** It is cooked on a barbecue. */
+  onBarbecue?: boolean;
   /** "Fry the bacon", where this is the "Cook for 5 minutes" that spells it out. */
   announcement?: Clause;
   /** It is done while something earlier looks after itself. */

@@ -21,6 +21,7 @@ describe('what may be left out, is', () =>
     ['Chill the bowl and beaters for 20 minutes. Whip for 4 minutes.', '4H'],
     ['Warm the cream for 2 minutes, but do not bring it to the boil.', '2H'],
     ['Simmer for 10 minutes. If eating straight away, bake at 200C for 25 minutes.', '10 25@200'],
+    ['For the slow version, chill for 3 hours. For a quick version, rest for 1 hour.', '180'],
     ['If frying, fry for 6 minutes. If baking, bake for 20 minutes.', '6H'],
     ['Thread the skewers. Thread the skewers with the lamb for 6 minutes.', '6H'],
   ]));

@@ -20,7 +20,7 @@ const ONLY_IF_WANTED =
 const IF_NEED_BE = /\b(?:minutes|mins?),? if (?:necessary|needed)\W*$/;
 const TIP_OPENERS = opensWith(
   "(?:top |pro |chef's |cook's )tips?, notes?, store(?!.* at least), leftovers?, alternat(?:iv)?ely, as an alternative, optional(?:ly)?",
-  "or, to keep, to cook indoors, reheat, if(?! \\w+ing (?:\\w+ )?(?:now|straight|right away|immediately)), otherwise, do not, don't",
+  "or, to keep, to cook indoors, reheat, if(?! (?:refrigerated|chilled),| \\w+ing (?:\\w+ )?(?:now|straight|right away|immediately)), otherwise, do not, don't",
   '(?:they|it) will(?!.* take), avoid, you (?:can|could|may|might), (?:i|we) (?:also |just )?(?:can|like|love|usually|often|find|prefer|recommend)',
 );
 const TIP_WORDS = anyWord(
@@ -45,6 +45,7 @@ const WORDS_AROUND_A_WAY =
   /\b(?:to|for|in|on|if|using|with|make|cook|cooking|bake|an?|the|it|them|top)\b|\W/g;
 const NAMES_A_METHOD = anyWord('method, instructions, directions, version, option');
 const COOKS = anyWord('cook, bake, roast, grill, broil, fry, simmer, boil, steam');
+const A_VERSION = /^for (?:an?|the) [^,]{1,25} (?:version|method|option),/;
 const OPENING_PHRASE = /^(?:to|for) [^,]{1,40}(?=,)/;
 
 function isTip({ text, title }: Sentence): boolean {
@@ -116,6 +117,7 @@ export function withoutAsides(sentences: Sentence[]): Sentence[] {
   let way: Way | undefined;
   let isForLater = false;
   let isServed = false;
+  const firstVersion = sentences.findIndex(({ text }) => A_VERSION.test(text));
   const chosen = sentences.map((sentence) => ({ ...sentence, text: firstChoice(sentence.text) }));
   const kept = chosen.filter((sentence, index) => {
     const { text, title, step } = sentence;
@@ -125,7 +127,9 @@ export function withoutAsides(sentences: Sentence[]): Sentence[] {
       isForLater = false;
     }
     isForLater ||=
-      FOR_ANOTHER_DAY.test(text) || (step !== previous?.step && ONLY_IF_WANTED.test(text));
+      FOR_ANOTHER_DAY.test(text) ||
+      (index > firstVersion && A_VERSION.test(text)) ||
+      (step !== previous?.step && ONLY_IF_WANTED.test(text));
     way = wayToCook(OPENING_PHRASE.exec(text)?.[0] ?? '') ?? way;
     isServed ||= /^(?:serve|enjoy)\b/.test(previous?.text ?? '');
     if (way && !firstWays.has(way.of) && !(isServed && !way.of)) firstWays.set(way.of, way.heat);

@@ -25,10 +25,6 @@ const THE_REST = anyWord(
   '^continue with the (?:rest|remaining), (?:second|next) batch',
 );
 const THE_OTHER_SIDE = /^repeat\b.{0,20}\b(?:other|second) side/;
-const ONE_TO_A_PAN = anyWord(
-  '(?:tortilla|naan|chapat+i|roti|paratha|flatbread|pancake|crepe|fritter|latke|waffle)s$, naan$',
-);
-const A_STACK_SEC = minutes(15);
 /** Filling or coating the rest, once the recipe has shown how with one. */
 const PIECE_WORK_SEC = minutes(4);
 
@@ -113,17 +109,6 @@ export function countBatches(actions: Action[], foods: Food[]): Action[] {
       return { ...action, method: 'work', seconds: pieceWork.has(index) ? PIECE_WORK_SEC : 0 };
     const batches = rounds[index] ?? 1;
     const seconds = action.seconds * batches * (turned.has(index) ? 2 : 1);
-    return { ...action, seconds, guessed: action.guessed || batches > 1 };
+    return { ...action, seconds, guessed: action.guessed || batches > 1, inBatches: batches > 1 };
   });
-}
-
-/** A recipe for flatbreads or pancakes times one of them, and takes the rest for granted. */
-export function asAStack(actions: Action[], dish: string): Action[] {
-  const frying = actions.filter(({ method }) => method === 'fry');
-  const last = actions.filter(isCooking).at(-1);
-  const missingSec = frying.reduce((left, { seconds }) => left - seconds, A_STACK_SEC);
-  if (!ONE_TO_A_PAN.test(dish) || last?.method !== 'fry' || missingSec <= 0) return actions;
-  return actions.map((action) =>
-    action === last ? { ...last, seconds: last.seconds + missingSec, guessed: true } : action,
-  );
 }

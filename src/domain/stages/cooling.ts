@@ -9,13 +9,17 @@ const FOR_LONG = anyWord('overnight, hours');
 const COLD_WATER = anyWord('(?:iced?|cold|running) water, ice bath, tap');
 const ONCE_COOLED = /^(?:once|when) (?:\S+ ){0,5}(?:cool(?:ed)?|cold)\b(?! enough)/;
 const COOLED_FOOD = /\bcooled(?: \w+){1,2}/;
-const STILL_WARM = anyWord('warm, hot');
+const ICED_WARM = anyWord('warm, hot, immediately, rolls, buns');
+const RAW_PASTRY = anyWord(
+  'pastry, filling.{0,60}dough, dough.{0,60}filling, filo, phyllo, wrappers?, pie (?:crust|shell)',
+);
 
 /** Food that has been in the oven for longer than this is hot to its middle. */
 const BAKED_THROUGH_SEC = minutes(24);
 /** Melted butter and toasted nuts have been on the heat no longer than this. */
 const BARELY_HEATED_SEC = minutes(5);
 const BEFORE_ICING_SEC = minutes(60);
+const BEFORE_PASTRY_SEC = minutes(45);
 const OUT_OF_THE_OVEN_SEC = minutes(30);
 const QUICKLY_SEC = minutes(5);
 const IN_AIR_SEC = minutes(20);
@@ -28,17 +32,26 @@ const lastBakeIn = (actions: Action[]): number =>
 
 function needsItCold({ verb, sentence: { text } }: Action): boolean {
   if (ONCE_COOLED.test(text) || BAKES.test(COOLED_FOOD.exec(text)?.[0] ?? '')) return true;
-  return (verb === 'frost' || verb === 'pipe') && !STILL_WARM.test(text);
+  const ices = verb === 'frost' || verb === 'pipe' || (verb === 'spread' && ICING.test(text));
+  return ices && !ICED_WARM.test(text);
 }
 
-/** "Ice the cooled cakes" may be all that a recipe says of cooling them. */
+/** "Ice the cooled cakes" may be all that is said of their cooling, after some minutes in the tin. */
 function withUnspokenCooling(actions: Action[]): Action[] {
-  const at = lastBakeIn(actions);
-  const [bake, after] = [actions[at], actions.slice(at + 1)];
-  const next = after.find((action) => isWaiting(action.method) || needsItCold(action));
-  if (!bake || !next || isWaiting(next.method)) return actions;
-  const cooling = { ...unwritten('rest', IN_AIR_SEC, 'cool', bake.sentence), verb: 'cool' };
-  return [...actions.slice(0, at + 1), cooling, ...after];
+  const baked = lastBakeIn(actions) + 1;
+  const after = baked > 0 ? actions.slice(baked) : [];
+  const coldAt = after.findIndex(needsItCold);
+  const waits = after
+    .slice(0, coldAt + 1)
+    .filter(({ method, seconds }) => isWaiting(method) && seconds > 0);
+  const isBrief = ({ timed, method, seconds }: Action): boolean =>
+    timed && method === 'rest' && seconds <= IN_AIR_SEC;
+  const last = waits.at(-1) ?? actions[baked - 1];
+  // "Cool for 10 minutes, then spread the icing" means what it says.
+  const isMeant = waits.length > 0 && last?.sentence === after[coldAt]?.sentence;
+  if (coldAt < 0 || !last || isMeant || !waits.every(isBrief)) return actions;
+  const cooling = { ...unwritten('rest', BEFORE_ICING_SEC, 'cool', last.sentence), verb: 'cool' };
+  return actions.flatMap((action) => (action === last ? [last, cooling] : action));
 }
 
 /** Where one chilling is timed, a bare "refrigerate" elsewhere only puts a part by. */
@@ -62,22 +75,27 @@ function onlyWaitBeforeIcing(actions: Action[]): Action | undefined {
   return waits.length === 1 ? waits[0] : undefined;
 }
 
-/** A cake takes an hour to cool for icing. A syrup, biscuits or beans in iced water do not. */
+/** A cake for icing and a filling for pastry take long to cool. A syrup or biscuits do not. */
 export function withCooling(written: Action[]): Action[] {
   const actions = withUnspokenCooling(withoutIdleChills(written));
   const beforeIcing = onlyWaitBeforeIcing(actions);
+  const pastryAt = actions.map(({ sentence: { text } }) => RAW_PASTRY.test(text)).lastIndexOf(true);
   // Since the last cooling.
   let [bakedSec, heatedSec, hasCooled] = [0, 0, false];
   // "Cool for 10 minutes in the tin" counts towards cooling completely.
   let statedSec = 0;
 
-  function coolingSec(action: Action, previous: Action | undefined): number {
+  function coolingSec(action: Action, index: number): number {
     const { seconds, text } = action;
+    const previous = actions[index - 1];
     if (hasCooled && heatedSec === 0) return 0;
     if (bakedSec > BAKED_THROUGH_SEC) {
       if (action === beforeIcing) return BEFORE_ICING_SEC;
       return seconds > QUICKLY_SEC ? Math.max(seconds, OUT_OF_THE_OVEN_SEC) : seconds;
     }
+    if (action === beforeIcing && bakedSec > 0 && seconds > QUICKLY_SEC) return OUT_OF_THE_OVEN_SEC;
+    const isAFilling = heatedSec >= minutes(15) && bakedSec === 0 && seconds > QUICKLY_SEC;
+    if (isAFilling && index < pastryAt) return BEFORE_PASTRY_SEC;
     const isQuick =
       (heatedSec <= BARELY_HEATED_SEC && seconds < IN_AIR_SEC) ||
       COLD_WATER.test(`${previous?.text ?? ''} ${text}`);
@@ -90,7 +108,7 @@ export function withCooling(written: Action[]): Action[] {
     if (isOnHeat(action.method)) statedSec = 0;
     if (action.timed && action.method === 'rest') statedSec += action.seconds;
     if (!isGuessedCooling(action)) return action;
-    const seconds = coolingSec(action, actions[index - 1]);
+    const seconds = coolingSec(action, index);
     if (seconds >= IN_AIR_SEC) [bakedSec, hasCooled] = [0, true];
     if (seconds > QUICKLY_SEC) heatedSec = 0;
     return { ...action, seconds: Math.max(0, seconds - statedSec) };

@@ -1,10 +1,10 @@
 import { sumOf } from '../basics/arrays';
 import { roundTo } from '../quantity';
 import { type Action, NO_SENTENCE, unwritten } from './action';
+import { withAdditions } from './additions';
 import { withoutAsides } from './asides';
-import { asAStack } from './batches';
 import { courseOf, servingOf } from './character';
-import { withCookTime } from './cookTime';
+import { withCookTime, withPrepTime } from './cookTime';
 import { dishedUpLast } from './dishingUp';
 import { type Food, foodsIn, perishablesIn, safeCoreC } from './foods';
 import { spellsOf } from './gatherSpells';
@@ -13,17 +13,21 @@ import { holdBetween, isHotAfter, standsOut } from './holds';
 import { guessedOvenC } from './kitchen';
 import { withKnifeWork } from './knifeWork';
 import { labelsFor } from './labels/labelsFor';
+import { withLatePartInTime } from './lateParts';
 import { markMeanwhiles } from './meanwhile/markMeanwhiles';
 import { coreAfter, lastCookingOfMeat } from './meatCheck';
 import { namesIn } from './labels/names';
 import { placeMeanwhiles } from './meanwhile/placeMeanwhiles';
+import { withPiecework } from './piecework';
 import { readActions } from './readActions';
 import { isInEnglish, readByTheClock } from './readByTheClock';
 import { dressedLast, isLeafySalad } from './salad';
 import { sentencesOf } from './sentences';
 import { secondsOf, type Spell } from './spells';
+import { statedLimit } from './statedTime';
 import { mainPart } from './title';
 import type { DishDraft, DishSource, Stage } from './types';
+import { withUncookedGrain } from './uncookedGrain';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
@@ -38,11 +42,16 @@ function actionsOf(recipe: DishSource, foods: Food[]): Action[] {
   const { title, steps, prepMin, cookMin } = recipe;
   const sentences = sentencesOf(steps);
   const written = isInEnglish(sentences)
-    ? readActions(markMeanwhiles(withoutAsides(sentences)), foods, mainPart(title))
+    ? readActions(
+        markMeanwhiles(withLatePartInTime(withoutAsides(sentences))),
+        foods,
+        mainPart(title),
+      )
     : readByTheClock(sentences);
   if (written.length > 0) {
-    const timed = withCookTime(asAStack(written, mainPart(title)), recipe, foods);
-    return withKnifeWork(withHiddenWork(timed), foods);
+    const timed = withCookTime(withPiecework(written, mainPart(title), foods), recipe, foods);
+    const whole = withUncookedGrain(withAdditions(withHiddenWork(timed)), sentences, foods);
+    return withPrepTime(withKnifeWork(whole, foods), prepMin ?? 0);
   }
   const preparation = unwritten('work', minutes(prepMin || USUAL_PREP_MIN));
   return cookMin ? [preparation, unwritten('simmer', minutes(cookMin))] : [preparation];
@@ -56,14 +65,19 @@ function heatOf({ method, main }: Spell): Pick<Stage, 'ovenC' | 'ovenGuessed' | 
     : { ovenC: roundTo(main.ovenC, 5) };
 }
 
-function timingOf(spell: Spell): Pick<Stage, 'durationSec' | 'guessed' | 'overnight'> {
+function timingOf(
+  spell: Spell,
+  longestWaitSec = Infinity,
+): Pick<Stage, 'durationSec' | 'guessed' | 'overnight'> {
   const seconds = secondsOf(spell);
   const durationSec = minutes(Math.max(1, Math.round(seconds / 60)));
   const statedSec = sumOf(spell.actions, (action) => (action.guessed ? 0 : action.seconds));
+  const lastsTheNight =
+    isWaiting(spell.method) && seconds >= OVERNIGHT_SEC && longestWaitSec > hours(12);
   return {
     durationSec,
     guessed: durationSec - statedSec >= minutes(1),
-    ...(isWaiting(spell.method) && seconds >= OVERNIGHT_SEC && { overnight: true }),
+    ...(lastsTheNight && { overnight: true }),
   };
 }
 
@@ -90,14 +104,16 @@ export function draftDish(recipe: DishSource): DishDraft {
   const rising = foods.some(({ name }) => RAISING_AGENT.test(name));
   const coreC = safeCoreC(foods, recipe.steps);
   const meatCheck = lastCookingOfMeat(spells);
+  const limits = recipe.steps.map(({ text }) => statedLimit(text.toLowerCase()));
 
   let hot = false;
   const stages = spells.map((spell, index): Stage => {
     hot = isHotAfter(spell, hot);
+    const longestWaitSec = limits[spell.main.sentence.step];
     return {
       label: labels[index] ?? '',
       hands: spell.hands,
-      ...timingOf(spell),
+      ...timingOf(spell, longestWaitSec),
       ...stepsOf(spell),
       ...heatOf(spell),
       ...(spell.meanwhile && { meanwhile: true }),
@@ -106,6 +122,7 @@ export function draftDish(recipe: DishSource): DishDraft {
         hot,
         rising,
         perishables,
+        longestWaitSec,
       }),
       ...(spell === meatCheck &&
         coreC !== null && { coreC: coreAfter(spell, coreC, recipe.title) }),

@@ -3,7 +3,7 @@ import { anyWord } from './words';
 /** The parts that a dish is made in. */
 export const MIXTURES = anyWord(
   'dough, batter, pastry, crust, sauce, dressing, marinade, filling, topping, icing, frosting, glaze, gravy, custard',
-  'ganache, salsa, vinaigrette, caramel, buttercream, streusel, stuffing, slaw, meringue, roux',
+  'ganache, salsa, vinaigrette, caramel, buttercream, streusel, stuffing, slaw, meringue, roux, mousse',
 );
 export const BAKES = anyWord(
   '\\w*cakes?, \\w*bread, \\w*loaf, loaves, pies?, tarts?, cookies?, biscuits, muffins, scones, brownies, bars, rolls, buns',

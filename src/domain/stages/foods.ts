@@ -12,17 +12,22 @@ export interface Food {
   /** How many there are, where they are counted. */
   count: number | null;
   grams: number | null;
+  cups: number | null;
 }
 
 const POULTRY = anyWord('chickens?, turkey, duck, goose, poussins?, hens?, pheasant, quail');
 const RED_MEAT = anyWord(
   'beef, steaks?, brisket, sirloin, rib-?eye, chuck, picanha, oxtails?, tri-tip, veal, lamb, mutton, venison, pork, gammon, ribs',
+  '(?:top|bottom|eye of) round, (?:round|rump|rib|pot) roast, prime rib, topside, silverside, tenderloins?, filet mignon, rabbit, bison',
 );
 const MINCED = anyWord('minced?, ground, sausages?, sausagemeat, (?:ham)?burgers?, meatballs?');
 const UNNAMED_MEAT = anyWord(
-  'sausages?, sausagemeat, mince, meatballs, (?:goat|stew(?:ing)?|ground|minced) meat',
+  'sausages?, sausagemeat, chipolatas, bratwursts?, mince, meatballs, livers?, (?:goat|stew(?:ing)?|ground|minced) meat',
 );
-const CURED = anyWord('bacon, ham, pancetta, chorizo, salami, prosciutto');
+const CURED = anyWord(
+  'bacon, ham, pancetta, lardons, guanciale, prosciutto, pastrami, hot dogs?, frankfurters',
+  'chorizo, chourico, linguica, salami, pepperoni, kielbasa, andouille',
+);
 const ONLY_A_FLAVOUR = anyWord(
   'stock, broth, bo?ui?ll?i?on, granules, fat(?! cap), dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
 );
@@ -77,6 +82,7 @@ export function foodsIn(ingredients: DishSource['ingredients']): Food[] {
       line: fold(rawText),
       name: fold(name),
       count: unit === null ? quantity : null,
+      cups: unit === 'cup' ? quantity : null,
       grams: (quantity ?? 1) * gramsEach || null,
     };
   });

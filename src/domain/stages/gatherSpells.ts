@@ -1,5 +1,6 @@
 import { type Action, warmsThePan } from './action';
-import { LONG_COOKING_SEC, splitLongCooking } from './longCooking';
+import { MIXTURES, SEASONINGS } from './foodWords';
+import { LONG_COOKING_SEC, makesAnotherThing, splitIntoJobs } from './hobJobs';
 import {
   AT_THE_HOB_SEC,
   drainingIn,
@@ -10,11 +11,15 @@ import {
   toSpell,
 } from './spells';
 import { isOnHob } from './verbs';
-import { anyWord, minutes } from './words';
+import { anyWord, minutes, opensWith } from './words';
 
-const ONLY_WARMED = anyWord(
-  'butter, ghee, chocolate, milk, cream, oil, honey, syrup, skillet, pan',
+const ONLY_WARMED = anyWord('butter, ghee, chocolate, milk, cream, coconut oil, honey, syrup');
+
+const BRINGS_TOGETHER = opensWith(
+  'toss, combine, add the, (?:stir|mix|fold) (?:in|through|together)',
 );
+const SERVES = opensWith('remove, transfer, place, put, take, lift');
+const AS_LIKED = anyWord('if, to taste, optional');
 
 const areAlike = (first: Spell, second: Spell): boolean =>
   first.method === second.method &&
@@ -43,6 +48,12 @@ function openersOf(spell: Spell, previous: Spell | undefined): Action[] {
   return previous.actions.slice(previous.actions.map(leadsIn).lastIndexOf(false) + 1);
 }
 
+/** However quick, a last toss or a glaze is part of the dish, as a pinch of salt is not. */
+const completesIt = ({ text }: Action): boolean =>
+  (BRINGS_TOGETHER.test(text) || (MIXTURES.test(text) && !SERVES.test(text))) &&
+  !SEASONINGS.test(text.split(' ', 4).join(' ')) &&
+  !AS_LIKED.test(text);
+
 function withoutMoments(spells: Spell[], preparation: Spell | undefined): Spell[] {
   return spells.flatMap((spell, index) => {
     const [previous = preparation, next] = [spells[index - 1], spells[index + 1]];
@@ -51,7 +62,7 @@ function withoutMoments(spells: Spell[], preparation: Spell | undefined): Spell[
       !previous?.meanwhile &&
       !next?.meanwhile &&
       spell.actions.some(({ seconds }) => seconds >= minutes(0.5));
-    return isAMoment(spell) && !isAJobApart
+    return isAMoment(spell) && !isAJobApart && !(!next && spell.actions.some(completesIt))
       ? []
       : { ...spell, openers: openersOf(spell, previous) };
   });
@@ -93,6 +104,10 @@ function betweenPans(runs: Spell[]): Spell[] {
 export function rejoined(spells: Spell[]): Spell[] {
   const areOneJob = (first: Spell, second: Spell): boolean =>
     (shareThePan(first, second) || (first.hands && areAlike(first, second))) &&
+    !(
+      [first, second].some(({ method }) => method === 'fry') &&
+      makesAnotherThing(first.actions, second.actions)
+    ) &&
     (secondsOf(first) + secondsOf(second) <= LONG_COOKING_SEC || isBrief(second));
   const [first, ...rest] = spells;
   const preparation = first?.method === 'work' && rest[0]?.method !== 'work' ? [first] : [];
@@ -109,5 +124,5 @@ export function spellsOf(actions: Action[]): Spell[] {
     first && second && isAMoment(first) && (second.hands || second.method === 'heatUp');
   const preparation = first?.method === 'work' && !goesStraightOn ? runs.splice(0, 1) : [];
   const cooking = joinWhere(withoutMoments(joinWhere(runs, shareThePan), preparation[0]), areAlike);
-  return [...preparation, ...cooking.flatMap(splitLongCooking)];
+  return [...preparation, ...cooking.flatMap(splitIntoJobs)];
 }

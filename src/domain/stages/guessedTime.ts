@@ -65,7 +65,7 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
       ),
       minutes(3),
     ],
-    [anyWord('cooked through, internal temp\\w*, (?:each|both) sides?'), minutes(8)],
+    [anyWord('cooked through, internal temp\\w*, (?:each|both) sides?, well browned'), minutes(8)],
   ],
   bake: [
     [
@@ -81,14 +81,18 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
   rest: [
     [anyWord('absorbed, frothy, foamy'), minutes(10)],
     [anyWord('doubled?'), hours(1)],
-    [anyWord('soak (?:up|on|in(?=,))'), 0],
+    [anyWord('soak (?:up|on|in(?=,)), ^let (?:it |them )?sit(?=\\W*$)'), 0],
     [anyWord('gelatine?, saffron'), minutes(5)],
   ],
   work: [
+    [anyWord('^(?:add|put|place|pour|tip) .{0,80}(?:blender|food processor)'), minutes(2)],
+    [anyWord('^(?:make|build|continue) .{0,40}(?:alternating|layers)'), minutes(8)],
+    [anyWord('^(?:cut|slice) .{0,40}(?:very thin\\w*|mandoline?)'), minutes(5)],
     [anyWord('^spread .{0,30}(?:icing|frosting|buttercream|ganache)'), minutes(3)],
     [anyWord('^(?:mix|stir|work) in (?:the )?flour'), minutes(1.5)],
     [anyWord('^(?:repeat|continue).{0,30} (?:twice|times|layers|layering)'), minutes(4)],
     [anyWord('^line .{0,60}(?:pastry|dough)(?! (?:case )?with)'), minutes(5)],
+    [anyWord('^stir together'), minutes(2)],
     [anyWord('^(?:mix|whisk|beat|fold) in'), minutes(0.5)],
     [anyWord('^(?:pour|spoon|ladle) .{0,60}(?:each|between|among)'), minutes(2)],
   ],
@@ -102,7 +106,7 @@ function timeThere(text: string, method: Method): number {
 
 const IF_YOU_LIKE = anyWord('if (?:desired|liked|you like|you wish)');
 const PUT_BY = anyWord(
-  "until (?:[\\w']+ ){0,4}(?:ready|needed|required|serving|use|using|later), while, for later, (?<!overnight.{0,8})up to(?!.*(?:preferably|ideally) overnight), store, keep",
+  "until (?:[\\w']+ ){0,4}(?:ready|needed|required|serving|use|using|later), (?<!^let (?:\\S+ ){0,3}rest )while, for later, (?<!overnight.{0,8})up to(?!.*(?:preferably|ideally) overnight), store, keep",
 );
 
 const firstFit = (guesses: Guesses | undefined, text: string): number | undefined =>

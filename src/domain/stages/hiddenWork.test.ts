@@ -21,6 +21,11 @@ describe('cooling that has no stated time', () => {
     [['Bake at 180C for 10 minutes.', 'Let them cool completely.'], '10@180 ~20'],
     [['Simmer for 5 minutes.', 'Let it cool to room temperature.'], '5 ~20'],
     [['Simmer for 5 minutes.', 'Set aside until cold.'], '5 ~60'],
+    [
+      ['Bake at 180C for 40 minutes. Cool for 10 minutes.', 'Spread with the frosting.'],
+      '40@180 ~60 ~3H',
+    ],
+    [['Simmer for 20 minutes. Cool.', 'Spoon into the pastry.'], '20 ~45 ~1H'],
     [['Simmer for 5 minutes.', 'Cool in iced water.'], '5 ~5'],
   ]);
 });

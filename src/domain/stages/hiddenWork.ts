@@ -86,11 +86,12 @@ function asComingToTheBoil(action: Action, before: Action[], after: Action[]): A
   return isShallow ? { ...action, seconds: Math.min(action.seconds, SHALLOW_BOIL_SEC) } : action;
 }
 
-/** Adds what recipes take for granted: water or a cooker coming up to heat, and food cooking. */
+/** Adds what recipes take for granted: water, a cooker or a barbecue coming up to heat, and food cooking. */
 export function withHiddenWork(actions: Action[]): Action[] {
   const all: Action[] = [];
   let hasBoiled = false;
   let isPanHot = false;
+  const firstGrilled = actions.find(({ onBarbecue }) => onBarbecue);
   for (const [index, written] of actions.entries()) {
     const before = all.slice(-REACH);
     const after = actions.slice(index + 1, index + 1 + REACH);
@@ -102,6 +103,8 @@ export function withHiddenWork(actions: Action[]): Action[] {
       hasBoiled = true;
     } else if (timed && UNDER_PRESSURE.test(text)) {
       all.push({ ...unwritten('heatUp', COMING_UP_SEC, 'pressure', sentence), meanwhile });
+    } else if (written === firstGrilled && !warmsThePan(written)) {
+      all.push({ ...unwritten('heatUp', COMING_UP_SEC, 'grill', sentence), meanwhile });
     }
     // A sauce that has come to the boil is no water for the pasta.
     hasBoiled ||= method === 'heatUp' && (!isPanHot || sentence.text.includes('water'));

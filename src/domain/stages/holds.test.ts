@@ -40,3 +40,17 @@ test.each([
 ])('after “%s” a gratin waits in: %s', (step, place) => {
   expect(draft([step, 'Bake for 1 hour.'], ['300 ml cream']).stages[0].waitIn).toBe(place);
 });
+
+test.each([
+  ['Marinate the prawns for 15 minutes.', 15],
+  ['Marinate the prawns for at least 15 minutes.', 4 * 60],
+  ['Marinate the prawns for 1 hour. Do not leave them longer than 2 hours.', 60],
+])('“%s” may run over by %i minutes', (step, holdMin) => {
+  expect(draft([step, 'Fry for 4 minutes.']).stages[0].holdSec).toBe(holdMin * 60);
+});
+
+test('a soak that has a limit is not begun the day before', () => {
+  const [soak] = draft('Soak for 8 hours, and no more than 10 hours.').stages;
+  expect(soak).toMatchObject({ durationSec: 8 * 3600 });
+  expect(soak.overnight).toBeUndefined();
+});

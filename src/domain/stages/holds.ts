@@ -1,3 +1,4 @@
+import { cooks, NO_SENTENCE } from './action';
 import { PASTA } from './foodWords';
 import { drainingIn, secondsOf, type Spell } from './spells';
 import type { Perishable, Stage } from './types';
@@ -12,6 +13,8 @@ export interface FoodState {
   perishables: Perishable[];
   /** The dish has yeast or baking powder in it. */
   rising: boolean;
+  /** The limit that its step puts on a soak or a marinade. */
+  longestWaitSec: number | undefined;
 }
 
 const RISING = anyWord('rise, risen, prove, proof, ferment, doubled?, dough');
@@ -23,6 +26,9 @@ const SOURS = anyWord(
   '\\w*milk, cream, yog[h]?urt, ricotta, mascarpone, eggs?, pastry, dough, batter, ingredients',
 );
 const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
+const MARINATES = anyWord('marina[dt]e, coat');
+const OR_LONGER = anyWord('at least, minimum, longer, more, overnight, hours?');
+const COLD_HOLD_SEC = hours(4);
 
 export const rises = ({ method, main }: Spell): boolean =>
   method === 'rest' && RISING.test(main.sentence.text);
@@ -48,16 +54,30 @@ function needsTheFridge({ method, actions }: Spell, perishables: Perishable[]): 
   return hasDairy || perishables.includes('meat') || perishables.includes('fish');
 }
 
-function coldHold(spell: Spell, next: Spell, { perishables }: FoodState): Hold {
-  if (spell.method === 'chill') return { holdSec: hours(4), waitIn: 'fridge' };
+/** How much longer a wait may run: up to the recipe's limit, or as long again for a short marinade. */
+function overrunSec(spell: Spell, { longestWaitSec }: FoodState): number {
+  const { timed, sentence } = spell.main;
+  const seconds = secondsOf(spell);
+  if (!isWaiting(spell.method)) return COLD_HOLD_SEC;
+  if (longestWaitSec) return Math.min(COLD_HOLD_SEC, Math.max(0, longestWaitSec - seconds));
+  const isShortMarinade = timed && seconds <= minutes(30) && MARINATES.test(sentence.text);
+  return isShortMarinade && !OR_LONGER.test(sentence.text) ? seconds : COLD_HOLD_SEC;
+}
+
+function coldHold(spell: Spell, next: Spell, state: FoodState): Hold {
+  const holdSec = overrunSec(spell, state);
+  if (spell.method === 'chill') return { holdSec, waitIn: 'fridge' };
   if (isWaiting(next.method)) return { holdSec: spell.hands ? 0 : minutes(15) };
-  return needsTheFridge(spell, perishables)
-    ? { holdSec: hours(4), waitIn: 'fridge' }
-    : { holdSec: hours(4) };
+  return needsTheFridge(spell, state.perishables) ? { holdSec, waitIn: 'fridge' } : { holdSec };
 }
 
 function hotHoldSec(spell: Spell, next: Spell): number {
+  // Rice that no step cooks keeps under its lid until the rest is ready.
+  if (spell.method === 'simmer' && spell.main.sentence === NO_SENTENCE) return minutes(15);
   if (isWaiting(next.method)) return 0;
+  const isOnlyHotFat =
+    spell.method === 'fry' && !spell.actions.some(cooks) && next.method === 'fry';
+  if (isOnlyHotFat) return 0;
   // A joint that rests for a quarter of an hour holds its heat far longer than a steak does.
   if (spell.method === 'rest') return minutes(secondsOf(spell) >= minutes(10) ? 30 : 10);
   if (spell.method === 'heatUp' || INTO_HOT_FAT.test(spell.main.text + next.main.text)) return 0;

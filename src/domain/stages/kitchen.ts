@@ -20,6 +20,8 @@ export interface Kitchen {
   isOvenOff: boolean;
   /** "Grill" means a barbecue or a griddle in this recipe, and not the top of the oven. */
   grillsOutside: boolean;
+  /** It is a barbecue that has to be lit, and not a pan. */
+  hasBarbecue: boolean;
   /** A bare "250 degrees" is in °F. */
   american: boolean;
 }
@@ -47,8 +49,11 @@ export const LADLE_BY_LADLE = anyWord('(?:stock|broth),? (?:an?|one|1) ladle(?:f
 export const BOILING_WATER = anyWord('(?:boiling|simmering),?(?: \\w+)? water');
 
 const OUTDOOR_GRILL = anyWord(
-  'charcoal, coals, grates, the grate, burners, grill to [^.]{0,30}\\d{3} ?°?f, (?:gas|outdoor) grill, grill (?:pan|grate), griddle, (?:in)?direct heat',
-  '(?:barbecue|bbq)(?! sauce), (?<!(?:turn|switch|put) )(?:on|onto) (?:\\S+ ){0,3}grill',
+  'charcoal, coals, grates, the grate, burners, grill to [^.]{0,30}\\d{3} ?°?f, (?:gas|outdoor) grill, grill (?:pan|grate), pan-grill, griddle, (?:in)?direct heat',
+  '(?:barbecue|bbq)(?! sauce), (?<!(?:turn|switch|put) )(?:on|onto) (?:[^\\s.]+ ){0,3}grill',
+);
+const A_BARBECUE = anyWord(
+  '(?:the|an?|your|gas|charcoal|outdoor|hot|(?:pre-?)?heat(?:ed)?) (?:grill|barbecue|bbq)(?! (?:pan|sauce))',
 );
 const IRON = anyWord('waffle (?:iron|maker), (?:panini|sandwich) (?:press|grill|maker)');
 const ON_THE_GRILL = anyWord(
@@ -125,6 +130,7 @@ export function openKitchen(method: string, ingredients: string): Kitchen {
     // A recipe may name its temperature only after the food has gone in.
     ovenC: ovenSettingIn(method.replace(ANOTHER_DIAL, ''), american) ?? null,
     grillsOutside: (american || OUTDOOR_GRILL.test(method)) && !/\bunder .{0,20}grill/.test(method),
+    hasBarbecue: A_BARBECUE.test(method),
     american,
   };
 }

@@ -20,8 +20,11 @@ const GRAMS_A_PIECE = 150;
 const MOST_PIECES = 8;
 const MOST_GRAMS_CLEANED = 2500;
 
-function cuttingSec({ count, grams }: Food): number {
-  const pieces = Math.min(MOST_PIECES, count ?? (grams ?? GRAMS_A_PIECE) / GRAMS_A_PIECE);
+function cuttingSec({ count, grams, cups }: Food): number {
+  const pieces = Math.min(
+    MOST_PIECES,
+    count ?? (grams ? grams / GRAMS_A_PIECE : Math.max(1, cups ?? 1)),
+  );
   return minutes(0.5 + pieces / 2);
 }
 

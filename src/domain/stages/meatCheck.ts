@@ -61,7 +61,9 @@ function withoutSauces(spells: Spell[]): Spell[] {
  */
 export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
   const firstNamed = spells.findIndex((spell) => actionsOf(spell).some(namesMeat));
-  const isCooking = ({ method }: Spell): boolean => isOnHeat(method) && method !== 'heatUp';
+  const isCooking = ({ method, actions }: Spell): boolean =>
+    isOnHeat(method) &&
+    actions.some((action) => cooks(action) || (action.timed && isOnHeat(action.method)));
   const sinceNamed = withoutSauces(spells).slice(Math.max(0, firstNamed)).filter(isCooking);
   const cooking = sinceNamed.length > 0 ? sinceNamed : withoutSauces(spells).filter(isCooking);
   const longest = Math.max(...cooking.map(secondsOf));

@@ -52,7 +52,7 @@ describe('the oven', () => {
     ['Put the pot over the coals. Bake for 30 minutes.', '~1H 30'],
     [
       'Cover the grill and allow to preheat for 10 minutes. Grill over the coals for 4 minutes.',
-      '4H',
+      '~10 4H',
     ],
     [['Heat the oven to 100C.', 'Pour into the waffle iron. Bake for 8 minutes.'], '8H'],
     ['Preheat the oven to broil. Shape into balls. Broil for 7 minutes.', '~5H 7@240'],
@@ -84,7 +84,7 @@ describe('cooking and chilling without their usual verbs', () => {
   reads([
     [
       ['Put the lamb on the barbecue.', 'Turn now and then until a thermometer reads 60C.'],
-      '~1H ~20',
+      '~10 ~20',
     ],
     [['Shape into a log.', 'Freezer for 30 minutes.'], '~5H 30'],
   ]);

@@ -44,6 +44,9 @@ const PUTS_SOMEWHERE = opensWith(
 const LEAVES_ALONE = anyWord(
   'aside, let, leave, allow, wait, drain, room temperature, warm (?:place|spot), iced?, ^remove, ^take, ^tent, rack',
 );
+/** "When it is golden, remove the tray, about 5 minutes." */
+const ENDS_THE_COOKING = /^(?:remove|take out) the(?: (?!to|and|from)\w+){1,3}, (?:about )?\d/;
+const SEARS = /^(?:start|place|put|lay)\b.*\b(?:sear|char(?!coal)|direct (?:side|heat))/;
 const STAYS_ON_THE_HEAT = anyWord('at (?:this|that) temperature, per (?:pound|lb|kg|kilo|\\d+ ?g)');
 const COOKS_DOWN =
   /^(?:let|leave|allow)\b(?!.*cool).{0,40}\b(?:reduce|evaporate|thicken|blip|putter|tick over)\b/;
@@ -67,7 +70,9 @@ const UNTIL_IT_COOKS =
 const WORKS_IN_A_LIQUID = /\b(?:milk|stock|broth)\b.{0,40}\b(?:stirring|whisking)\b/;
 const UNDISTURBED = anyWord('without (?:stirring|moving|touching), undisturbed');
 const FOR_A_PURPOSE = anyWord('until, to (?:get hot|heat|melt|brown|crisp|warm through)');
-const DRIES_OR_SETS = anyWord('steam[ -]dry, ^(?:let|leave|allow)(?: \\w+){0,3} set');
+const DRIES_OR_SETS = anyWord(
+  'steam[ -](?:dry|evaporate|escape), ^(?:let|leave|allow)(?: \\w+){0,3} set',
+);
 
 function cookingMethod({ verb, text }: Clause, { heat }: Kitchen): Method {
   if (heat === 'appliance') return 'appliance';
@@ -92,6 +97,7 @@ function timedWorkMethod({ verb, text }: Clause, { heat, isOvenOff }: Kitchen): 
   if (STIRS_OVER_HEAT.test(text)) return 'fry';
   if (MINUTES_A_SIDE.test(text)) return METHOD_ON[heat ?? 'pan'];
   if (AT_A_SIMMER.test(text)) return 'simmer';
+  if (heat && ENDS_THE_COOKING.test(text)) return METHOD_ON[heat];
   if (LEAVES_ALONE.test(text)) return 'rest';
   if (PROGRAMMES.test(text)) return METHOD_ON[heat ?? 'appliance'];
   const isOnlyPreheating = heat === 'oven' && PUTS_SOMEWHERE.test(text) && verb !== 'return';
@@ -147,6 +153,7 @@ export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Me
   if (isTimed) return timedWorkMethod(clause, kitchen);
   if (kitchen.heat && TENDS_THE_HEAT.test(text) && UNTIL_ITS_CORE.test(text))
     return METHOD_ON[kitchen.heat];
+  if (kitchen.heat === 'barbecue' && SEARS.test(text)) return 'fry';
   if (LEFT_TO_SWELL.test(text)) return 'rest';
   if (!FOR_A_PURPOSE.test(text)) return 'work';
   if (UNDER_GRILL.test(text)) return 'grill';

@@ -14,6 +14,7 @@ const STIRS = /^(?:keep |continue )?(?:stir|whisk|toss|mix|break|chop|mov)(?:e|r
 const CATCHES = anyWord(
   '(?<!without )stirring, whisking, thick(?:en(?:s|ed)?)?, syrupy, bubbles?(?! form)',
 );
+const SIMMERS_ON = /^simmer\b(?!.*(?:stirring|whisking)).*\b(?:further|more|another|uncovered)\b/;
 const LITTLE_CARE = anyWord(
   'occasionally, now and (?:then|again), from time to time, every, once or twice',
 );
@@ -38,17 +39,17 @@ function panNeedsWatching({ seconds, text, sentence, verb }: Action): boolean {
 }
 
 export function needsHands(action: Action): boolean {
-  const { method, seconds, text, sentence, timed, guessed } = action;
+  const { method, seconds, text, sentence, timed, inBatches = false } = action;
   if (method === 'work')
     return !timed || seconds <= (KEEPS_GOING.test(text) ? LONGEST_WORK_SEC : minutes(15));
   if (isWaiting(method)) return seconds <= minutes(1);
   if (method === 'bake' || method === 'grill') return false;
   if (seconds <= NOT_WORTH_LEAVING_SEC) return true;
   if (method === 'appliance') return false;
-  if (seconds <= minutes(5) && CATCHES.test(text) && !LITTLE_CARE.test(text)) return true;
+  const mayCatch = CATCHES.test(text) && !LITTLE_CARE.test(text) && !SIMMERS_ON.test(text);
+  if (seconds <= minutes(5) && mayCatch) return true;
   if (CONSTANT_CARE.test(timed ? text : sentence.text)) return true;
   if (STIRS.test(text) && !LITTLE_CARE.test(text)) return true;
   if (FREQUENT_CARE.test(text)) return seconds <= LONGEST_WORK_SEC;
-  // A stated time that is also a guess has been multiplied by batches.
-  return method === 'fry' && ((timed && guessed) || panNeedsWatching(action));
+  return method === 'fry' && (inBatches || panNeedsWatching(action));
 }

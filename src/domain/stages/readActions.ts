@@ -43,13 +43,20 @@ function toAction(
     timed: stated !== null,
     guessed: stated?.guessed ?? true,
     ovenC: kitchen.ovenC,
+    onBarbecue: method === 'fry' && kitchen.heat === 'barbecue' && kitchen.hasBarbecue,
     meanwhile: sentence.meanwhile,
   };
 }
 
-/** A sauce that is made meanwhile and "left to cool" holds nothing up. */
-function takesTime({ seconds, meanwhile, method, timed }: Action): boolean {
-  return seconds > 0 && !(meanwhile && isWaiting(method) && !timed && seconds <= hours(1));
+/** A sauce that is made meanwhile and "left to cool" holds nothing up, as something baked does. */
+function takesTime(
+  { seconds, meanwhile, method, timed }: Action,
+  at: number,
+  all: Action[],
+): boolean {
+  const isBaked = all[at - 1]?.method === 'bake' && all[at - 1]?.meanwhile;
+  const isPutBy = meanwhile && isWaiting(method) && !timed && seconds <= hours(1) && !isBaked;
+  return seconds > 0 && !isPutBy;
 }
 
 /** Everything that the sentences tell the cook to do, in order. Preheating is left to the plan. */

@@ -89,7 +89,10 @@ function dropAnnouncement(earlier: Action[], action: Action): void {
 function explainsTheWait(earlier: Action[], action: Action): boolean {
   const last = earlier.at(-1);
   if (last?.sentence !== action.sentence || /\bthen\b/.test(last.text)) return false;
-  return last.timed && !action.timed && isWaiting(last.method) && isWaiting(action.method);
+  const isItsPurpose =
+    (isWaiting(last.method) && isWaiting(action.method)) ||
+    (isOnHeat(action.method) && /\bto (?:soften|melt|warm) and $/.test(last.text));
+  return last.timed && !action.timed && isItsPurpose;
 }
 
 /** "Set a timer for 30 minutes and let it rest for 30 minutes" is one wait. */

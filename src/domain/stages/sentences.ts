@@ -26,12 +26,16 @@ const BRACKETED_ASIDE =
 const HOW_LONG_IT_TAKES = /\btakes?\b/i;
 const STEP_NUMBER = /^(?:step \d{1,2}[.):]?|\d{1,2}[.):]) /i;
 const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?)(?::|(?<!medium|low) [–—-] )\s*/;
-const STATES_A_PURPOSE = /\b(?:make|prepare) the(?: [a-z]+){1,3}(?=\W?$|:)/;
+const STATES_A_PURPOSE = /\b(?:make|prepare) (?:the|your)(?: [a-z]+){1,3}(?=\W?$|:| while)/;
 /** A recipe card may say only "350 for 1 hour". */
 const BARE_DIAL = /^[1-5]\d[05] ?(?:°|degrees)? ?[cf]?(?: oven)?,? for\b/;
 /** To "slow-roast" is to roast, and to "shallow fry" is to fry. */
 const KIND_OF_COOKING =
   /\b(?:(?:shallow|dry|flash)[ -](?=fry\b(?! ?pan))|(?:oven|slow|pot|blind|pan|hard|soft|par|pre)-(?=(?:bake|roast|sear|boil)\b)|char-?(?=grill\b))/g;
+/** After a note in its middle, a step goes on like this. */
+const RESUMES = opensWith('when the, once the, then, next, now');
+/** "Boil the pasta, adding the peas for the last 2 minutes" gives two commands. */
+const ADDING_LATER = /, adding (?=[^,]{1,50}\b(?:the (?:last|final) |halfway))/;
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
 const A_SUMMARY = /^[^\d.;!]{1,70}$/;
 const IN_TITLE_CASE = /^[A-Z]\S* (?:(?:the|and) )?[A-Z]/;
@@ -48,7 +52,10 @@ function splitStep(text: string): string[] {
     .split(SENTENCE_END)
     .flatMap((sentence) => sentence.match(LONGEST_SENTENCE) ?? [])
     .map((sentence) =>
-      plain(sentence).replace(BARE_DIAL, 'bake at $&').replace(KIND_OF_COOKING, ''),
+      plain(sentence)
+        .replace(BARE_DIAL, 'bake at $&')
+        .replace(KIND_OF_COOKING, '')
+        .replace(ADDING_LATER, ', add '),
     );
 }
 
@@ -85,6 +92,7 @@ function sentencesOfStep(
       !/\buntil\b/.test(name) &&
       (name.includes('optional') || !/^(?:about|around|\d)/.test(sentence.slice(leadIn.length)));
     if (isTitled) title = name;
+    else if (title === 'note' && RESUMES.test(sentence)) title = section;
     else title ??= STATES_A_PURPOSE.exec(sentence)?.[0] ?? null;
 
     return { text: isTitled ? sentence.slice(leadIn.length) : sentence, step, title };

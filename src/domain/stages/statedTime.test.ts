@@ -44,11 +44,6 @@ test('only a wait of a whole night is overnight', () => {
   expect(isOvernight('Slow cook for 8 hours.')).toBe(false);
 });
 
-test('flatbreads are timed as a stack, not as one', () => {
-  expect(outline(draft('Fry for 1 minute.', [], 'Flour tortillas').stages)).toBe('~15H');
-  expect(outline(draft('Fry for 8 minutes.', [], 'Spanish tortilla').stages)).toBe('8H');
-});
-
 describe('batches are counted from the food', () =>
   reads([
     ['Brown the beef in batches for 4 minutes.', '~12H', ['1.5 kg stewing beef']],

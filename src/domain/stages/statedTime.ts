@@ -13,13 +13,14 @@ const NOT_A_LENGTH_AFTER = opensWith(
 const OPENS_THE_CLAUSE = /^(?:about |around |at least )?$/;
 const A_MOMENT = opensWith('before, prior');
 const UP_TO = /\bup to (?:about )?$/;
+const AT_MOST = /\b(?:(?:longer|more) than|up to|maximum(?: of)?|at most) (?:about )?$/;
 /** What joins a second time that follows the first, and is not another choice. */
 const ADDS_ON =
   /\b(?:then|plus|followed by|and (?:for )?(?:another|a further|an additional))\b|\+|^ (?:on|at) [^,]* and (?:for )?$/;
 const OTHER_SIDE = /^[^,;(]{0,12}\bon the (?:other|second)/;
 const OFFERS_A_CHOICE = /\bor\b(?! until| so)|\bif\b/;
 
-const EACH_SIDE = anyWord('(?:per|each|a|either) side');
+const EACH_SIDE = anyWord('(?:per|each|a|either) side, both sides for');
 const IN_ALL = opensWith('(?:in )?total, in all, altogether');
 const PER_WEIGHT = /^\.? ?(?:per|for (?:each|every)|a|\/) ?(\d+)? ?(pound|lb|kg|kilo|g)/;
 const NEAR = 50;
@@ -54,8 +55,8 @@ function isALength(text: string, found: FoundDuration): boolean {
 
 /** A range runs to its upper bound, but nobody plans dinner around "marinate for 1 to 24 hours". */
 function lengthOf({ seconds, minSeconds }: FoundDuration, waiting: boolean): number {
-  const isOpenEnded =
-    waiting && minSeconds !== null && seconds > hours(2) && seconds > 2 * minSeconds;
+  if (!waiting || minSeconds === null) return seconds;
+  const isOpenEnded = seconds > hours(8) || (seconds > hours(2) && seconds > 2 * minSeconds);
   return isOpenEnded ? minSeconds : seconds;
 }
 
@@ -65,6 +66,11 @@ function perGrams(textAfter: string): number | null {
   if (!unit) return null;
   const measure = unit === 'g' ? MEASURES.g : unit.startsWith('k') ? MEASURES.kg : MEASURES.lb;
   return Number(count) * measure.size;
+}
+
+/** The most that a text allows for a wait: "no longer than 12 hours", "or up to 2 hours". */
+export function statedLimit(text: string): number | undefined {
+  return findDurations(text).find((found) => AT_MOST.test(before(text, found)))?.seconds;
 }
 
 /** How long a clause says that it takes. Intervals, reminders and other choices add nothing. */

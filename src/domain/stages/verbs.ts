@@ -25,10 +25,14 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   [
     'work',
     0.5,
-    'scrape fluff seal nestle dot prick pierce dissolve release break push lift empty throw tuck pile plunge shock run',
+    'scrape fluff seal nestle dot prick pierce dissolve release break push lift empty throw tuck pile plunge shock run dump smear moisten',
   ],
   ['work', 1, 'combine grease line arrange spread strain sift sieve wash coat press fold'],
-  ['work', 1, 'halve quarter zest juice score tear crumble crush pulse unroll tie invert massage'],
+  [
+    'work',
+    1,
+    'halve quarter zest juice score tear crumble crush pulse unroll tie invert massage dress unmould unmold',
+  ],
   [
     'work',
     2,

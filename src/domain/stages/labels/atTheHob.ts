@@ -1,11 +1,11 @@
 import { type Action, cooks, warmsThePan } from '../action';
 import { FLESH } from '../foods';
-import { POTFULS } from '../foodWords';
+import { PASTA, POTFULS } from '../foodWords';
 import { isOnHeat } from '../verbs';
 import { anyWord, minutes } from '../words';
 import { heatUpLabel } from './leftAlone';
-import { phraseOf } from './phrases';
-import { added, cooked, lastNamed } from './subject';
+import { isMain, phraseOf } from './phrases';
+import { added, cooked, lastNamed, namedBeside } from './subject';
 import { both, command, cookingVerb, ifBrief, type Setting, textOf, words } from './wording';
 
 const TURNED = anyWord('(?:per|each|both|all|other) sides?, all over, flip, skin[ -]side');
@@ -14,8 +14,9 @@ const FRIED_WHOLE = anyWord(
 );
 const THICKENER = anyWord('flour, cornflour, cornstarch');
 const ROASTING_JUICES = anyWord('drippings?, roasting (?:tin|pan), fat (?:off|from) the tin');
-const THICKENS = anyWord('thick(?:en(?:s|ed)?)?, roux, sauce');
+const THICKENS = anyWord('thick(?:en(?:s|ed)?)?, roux, sauce, cream');
 const LIQUID = anyWord('milk, cream, stock, broth, liquid, juices');
+const SIMMERS_CREAM = /\bcream\b.{0,120}\b(?:simmer|boil|thicken)/;
 const ONLY_A_START = /^the (?:garlic(?: cloves?)?|sauce|roux)$/;
 const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, (?<=the )sauce');
 const MOST_ACTIONS = 8;
@@ -39,14 +40,18 @@ function dishInThePan(action: Action, setting: Setting): string | undefined {
 function foodInThePan(action: Action, setting: Setting): string | undefined {
   if (isStirring(action)) return undefined;
   const isTurned = TURNED.test(action.sentence.text) || /fry|grill|sear/.test(action.verb ?? '');
+  const food = cooked(action, setting);
+  // Nobody turns garlic, so it is the meat or fish that went in after it.
+  const hidesTheFlesh = TURNED.test(action.text) && ONLY_A_START.test(food ?? '');
   return (
     dishInThePan(action, setting) ??
-    cooked(action, setting) ??
+    (hidesTheFlesh ? lastNamed(action, setting, { kind: FLESH }) : undefined) ??
+    food ??
     (isTurned ? lastNamed(action, setting, { stepsBack: 1 }) : undefined)
   );
 }
 
-/** "Fry the bacon, then the leeks": the first food that is cooked, and the longest after it. */
+/** "Fry the bacon, then the leeks": the first food that is cooked, and the chief one after it. */
 function byItsFoods(
   cooking: Action[],
   setting: Setting,
@@ -59,25 +64,31 @@ function byItsFoods(
   const telling = all.filter(({ food }) => !ONLY_A_START.test(food));
   const [first, ...others] = telling.length > 0 || sauce ? telling : all;
   if (!first) return undefined;
+  if (first.food === `the ${first.action.verb}`) return `make ${first.food}`;
   const label = words(cookingVerb(first.action, setting.names), first.food);
   const isNew = (food: string): boolean =>
     food !== first.food &&
     !food.split(' ').some((word) => word.length > 3 && first.food.includes(word.replace(/s$/, '')));
+  // Meat that only goes back into the pan is no news.
+  const hasFried = setting.earlier.some(({ method }) => method === 'fry');
+  const rank = (food: string): number =>
+    Number(isMain(food, setting.names) && !(hasFried && FLESH.test(food)));
   const [second] = others
     .filter(({ action, food }) => action.method === 'fry' || FLESH.test(food))
-    .filter(({ action, food }) => action.seconds >= minutes(3) && isNew(food))
-    .sort((a, b) => b.action.seconds - a.action.seconds);
+    .filter(({ action, food }) => (action.seconds >= minutes(3) || rank(food)) && isNew(food))
+    .sort((a, b) => rank(b.food) - rank(a.food) || b.action.seconds - a.action.seconds);
   if (!second) return (sauce && both(label, sauce)) ?? label;
   const next = POTFULS.test(second.food) ? `cook ${second.food}` : second.food;
   return ifBrief(`${label}, then ${next}`) ?? label;
 }
 
 /** A sauce is known by its name, or by what goes into it. */
-function sauceIn(text: string): string | undefined {
+function sauceIn(text: string, dish = ''): string | undefined {
   const named = SAUCES.exec(text)?.[0];
   if (named) return named;
   if (/\byolks\b/.test(text) && /\bsugar\b/.test(text)) return 'custard';
-  return THICKENER.test(text) && LIQUID.test(text) ? 'sauce' : undefined;
+  const isCreamy = SIMMERS_CREAM.test(text) && (FLESH.test(dish) || PASTA.test(dish));
+  return (THICKENER.test(text) && LIQUID.test(text)) || isCreamy ? 'sauce' : undefined;
 }
 
 /** For cooking that names no food: what is added, what to watch for, or how it is tended. */
@@ -111,7 +122,7 @@ export function hobLabel(setting: Setting, purpose: string | undefined): string 
   if (THICKENER.test(text) && ROASTING_JUICES.test(text)) return 'make the gravy';
   const [first] = cooking;
   if (first && joinsThePot(first, setting)) return byItsManner(first, setting);
-  const sauce = sauceIn(text);
+  const sauce = sauceIn(text, names.dish);
   const making =
     sauce && `${said.some((label) => label.includes(sauce)) ? 'finish' : 'make'} the ${sauce}`;
   const named =
@@ -121,5 +132,8 @@ export function hobLabel(setting: Setting, purpose: string | undefined): string 
   const heatUp = spell.actions.find(({ method }) => method === 'heatUp');
   if (heatUp) return heatUpLabel(heatUp, setting);
   const warming = spell.actions.find(warmsThePan) ?? spell.main;
-  return command(warming, names) ?? `heat ${added(warming, setting) ?? 'the pan'}`;
+  return (
+    command(warming, names) ??
+    `heat ${namedBeside(warming, setting) ?? added(warming, setting) ?? 'the pan'}`
+  );
 }

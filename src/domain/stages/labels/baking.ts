@@ -11,7 +11,7 @@ const DOUGH = anyWord('dough', PASTRY);
 const DOUGH_OR_BATTER = anyWord('dough, batter', PASTRY);
 /** Not the flour that is dusted on a board. */
 const FLOUR = anyWord(
-  'flours?(?! (?:a|the|your)\\b)(?<!(?:with|in|more) flour), dry ingredients, cake mix',
+  'flours?(?! (?:a|the|your)\\b)(?<!\\b(?:with|in|more) flour), dry ingredients, cake mix',
 );
 const YEAST = anyWord('(?<!nutritional )yeast');
 const ANOTHER_PART = anyWord('topping, filling, streusel');

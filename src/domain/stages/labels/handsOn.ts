@@ -1,15 +1,22 @@
-import { type Action, NO_SENTENCE } from '../action';
-import { BAKES } from '../foodWords';
+import { type Action, cooks, NO_SENTENCE, warmsThePan } from '../action';
+import { FLESH } from '../foods';
+import { BAKES, PASTA } from '../foodWords';
 import { drainingIn, secondsOf } from '../spells';
 import { isOnHeat, isWaiting } from '../verbs';
 import { minutes } from '../words';
 import { hobLabel } from './atTheHob';
 import { jobLabel } from './jobs';
 import { byItsActions, isMostly, knifeLabel, MOST_ACTIONS, verbatim } from './ownWords';
+import { withItsParts } from './parts';
 import { isMain, listOf, phraseOf } from './phrases';
 import { newPurpose } from './purpose';
 import { cooked, lastNamed } from './subject';
-import { ifBrief, type Setting } from './wording';
+import { both, ifBrief, type Setting } from './wording';
+
+/** Whoever makes this last has also to put it on. */
+const A_COATING = /^make the (?:\w+ )?(?:glaze|icing|frosting)$/;
+const CUTS_VEGETABLES =
+  /^(?:chop|cut|dice|slice|peel)\b.{0,30}\b(?:veg|onions?|carrots?|potato|peppers|mushrooms)/;
 
 function preparationLabel(setting: Setting): string {
   const { spell, later, names } = setting;
@@ -23,7 +30,9 @@ function preparationLabel(setting: Setting): string {
   const written = spell.actions.filter(({ sentence }) => sentence !== NO_SENTENCE);
   const handled = written.slice(0, MOST_ACTIONS).flatMap((action) => phraseOf(action, names).foods);
   const food = handled.find((each) => isMain(each, names));
-  if (food) return `prepare the ${food}`;
+  const cutsVegetables = written.some(({ text }) => CUTS_VEGETABLES.test(text));
+  if (food)
+    return `prepare the ${food}${FLESH.test(food) && cutsVegetables ? ' and vegetables' : ''}`;
   if (first?.sentence === NO_SENTENCE && isMostly(first, setting))
     return knifeLabel(first, setting);
   const inItsWords = secondsOf(spell) <= minutes(4) ? byItsActions(written, setting) : undefined;
@@ -45,7 +54,9 @@ function drainLabel(draining: Action, setting: Setting): string {
   const food =
     listOf(own, names) ??
     (inThePot &&
-      (cooked(inThePot.spell.main, inThePot) ?? lastNamed(inThePot.spell.main, inThePot)));
+      (lastNamed(inThePot.spell.main, inThePot, { kind: PASTA, stepsBack: 0 }) ??
+        cooked(inThePot.spell.main, inThePot) ??
+        lastNamed(inThePot.spell.main, inThePot)));
   return `drain ${food ?? 'well'}`;
 }
 
@@ -53,11 +64,14 @@ function workLabel(actions: Action[], setting: Setting): string | undefined {
   const purpose = newPurpose(setting);
   if (setting.spell.method === 'work')
     return jobLabel(setting) ?? purpose ?? byItsActions(actions, setting);
+  const onlyWarms = actions.every((action) => action.method === 'work' || warmsThePan(action));
+  const job = onlyWarms ? jobLabel(setting) : undefined;
+  if (job) return both(hobLabel(setting, undefined), job) ?? job;
   const isCookingPurpose = purpose && !/^prep|batter$/.test(purpose);
   return isCookingPurpose ? purpose : hobLabel(setting, purpose);
 }
 
-export function handsOnLabel(setting: Setting): string {
+function labelOfOneJob(setting: Setting): string {
   const { spell, earlier, later, names } = setting;
   if (spell.method === 'work' && earlier.length === 0) return preparationLabel(setting);
 
@@ -69,7 +83,13 @@ export function handsOnLabel(setting: Setting): string {
     ? `finish ${dish}`
     : (forTheOven ?? verbatim(spell.actions) ?? `carry on with ${dish}`);
   const first = drainingIn(spell);
-  if (!first) return workLabel(spell.actions, setting) ?? otherwise;
+  if (!first) {
+    const work = workLabel(spell.actions, setting) ?? otherwise;
+    return (
+      (later.length === 0 && !spell.meanwhile && A_COATING.test(work) && both(work, otherwise)) ||
+      work
+    );
+  }
   // Draining cannot wait, so the alarm always names it.
   const rest = spell.actions.slice(spell.actions.indexOf(first) + 1);
   const draining = drainLabel(first, setting);
@@ -80,4 +100,14 @@ export function handsOnLabel(setting: Setting): string {
   if (food.length > 0 && draining.endsWith(food.join(' ')))
     return draining.replace('drain', `drain and ${verb}`);
   return ifBrief(`${draining}, then ${work}`) ?? finishing;
+}
+
+export function handsOnLabel(setting: Setting): string {
+  const { spell, earlier, later } = setting;
+  const label = labelOfOneJob(setting);
+  const isWholeDish = earlier.length === 0 && later.every(({ method }) => isWaiting(method));
+  const isCooking = spell.actions.some((action) => cooks(action) && action.seconds > minutes(3));
+  return isWholeDish || isCooking || label.startsWith('drain')
+    ? label
+    : withItsParts(label, setting);
 }

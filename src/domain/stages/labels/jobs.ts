@@ -1,14 +1,14 @@
 import { FLESH } from '../foods';
-import { BAKES, FILLED } from '../foodWords';
+import { BAKES, FILLED, PASTA } from '../foodWords';
 import { secondsOf } from '../spells';
 import { isOnHeat, isWaiting } from '../verbs';
 import { anyWord, minutes } from '../words';
 import { icing, mixing, shaping, startingYeast } from './baking';
 import { purposeOf } from './purpose';
 import { lastNamed } from './subject';
-import { does, type Setting, textOf } from './wording';
+import { both, does, type Setting, textOf } from './wording';
 
-const BREADING = anyWord('dredge, bread ?crumbs?, panko, crumb, flour');
+const BREADING = anyWord('dredge, bread ?crumbs?, panko, crumb, flour, the batter');
 const MARINADE = anyWord('marina[dt]\\w+');
 const BAKING_BEANS = anyWord('baking beans, pie weights');
 const LAYERED = anyWord(
@@ -16,6 +16,7 @@ const LAYERED = anyWord(
   'crumble, cobbler, bars, (?!cup)\\w*cakes?',
 );
 
+const FILLING = anyWord('fillings?, wrappers?, enchiladas, taquitos');
 const COATING = anyWord('dredge, dip, coat');
 const TOSSING = anyWord('toss, combine, mix');
 const LAYERING = anyWord(
@@ -43,22 +44,43 @@ function assembling({ spell, earlier, later, said, names }: Setting): string | u
   const isReady =
     LAYERED.test(dish) || (FILLED.test(dish) && !later.some(({ method }) => method === 'simmer'));
   const joinsThem = does(spell, LAYERING) || (dish === 'salad' && does(spell, TOSSING));
-  return hasParts && isReady && joinsThem && !said.includes(label) ? label : undefined;
+  return hasParts && isReady && joinsThem && !said.some((each) => each.includes(label))
+    ? label
+    : undefined;
+}
+
+function piecework(setting: Setting): string | undefined {
+  const { spell, names } = setting;
+  const dish = names.dish ?? names.title;
+  if (!spell.actions.some(({ inBatches }) => inBatches)) return undefined;
+  const label = `${FILLING.test(`${textOf(spell)} ${dish}`) ? 'fill' : 'shape'} the ${dish}`;
+  return both(mixing(setting), label) ?? label;
 }
 
 /** Many small jobs before the last bake, none of which stands for the rest. */
 function forTheOven({ spell, earlier, later, names: { dish = '' } }: Setting): string | undefined {
   const isLastWork =
     later[0]?.method === 'bake' && !later.slice(2).some(({ method }) => method === 'bake');
-  const isVaried = secondsOf(spell) > 2 * spell.main.seconds && secondsOf(spell) >= minutes(5);
+  const isVaried = secondsOf(spell) > 2 * spell.main.seconds && spell.actions.length >= 5;
   const fits =
     isLastWork && isVaried && earlier.length > 0 && !spell.meanwhile && !purposeOf(spell);
-  return fits && BAKES.test(dish) ? `get the ${dish} ready for the oven` : undefined;
+  return fits && (BAKES.test(dish) || PASTA.test(dish))
+    ? `get the ${dish} ready for the oven`
+    : undefined;
 }
 
 /** Names one of the usual jobs as a cook would: "make the batter", "ice the cake". */
 export function jobLabel(setting: Setting): string | undefined {
-  for (const job of [icing, coating, startingYeast, mixing, shaping, assembling, forTheOven]) {
+  for (const job of [
+    icing,
+    coating,
+    startingYeast,
+    piecework,
+    mixing,
+    shaping,
+    assembling,
+    forTheOven,
+  ]) {
     const label = job(setting);
     if (label) return label;
   }

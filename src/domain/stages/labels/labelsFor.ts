@@ -9,7 +9,7 @@ import type { Setting } from './wording';
 
 /** How many spells either way a label may draw on. */
 const REACH = 20;
-const COOKS = /^(cook|fry|bak|roast)e? /;
+const COOKS = /^(cook|(?:deep-)?fry|bak|roast)e? /;
 
 function wordsFor(setting: Setting): string {
   const { spell, earlier } = setting;

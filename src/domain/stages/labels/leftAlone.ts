@@ -4,15 +4,26 @@ import { MIXTURES, POTFULS } from '../foodWords';
 import type { Spell } from '../spells';
 import { VERBS } from '../verbs';
 import { anyWord } from '../words';
-import { phraseOf } from './phrases';
-import { added, BOILED, cooked, lastNamed, leadUp, namedBeside, wholeDish } from './subject';
+import { foodsNamed, listOf, phraseOf } from './phrases';
+import {
+  added,
+  BOILED,
+  cooked,
+  handledInItsStep,
+  lastNamed,
+  leadUp,
+  namedBeside,
+  wholeDish,
+} from './subject';
 import { both, cookingVerb, type Setting, textOf, words } from './wording';
 
 const TENDS =
-  /^(?:uncover|flip|baste|toss|shake|stir(?! in)|turn(?! (?:the )?(?:heat|oven|down|up|on|off|to)))\b/;
+  /^(?:uncover|flip|baste|brush|toss|shake|stir(?! in)|turn(?! (?:the )?(?:heat|oven|down|up|on|off|to)))\b/;
 const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(?:\w+ and )?(foil|lid|paper|parchment).*/;
 const FILLS_A_CRUST =
   /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit|cooled) (?:case|base))\b/;
+const MELTS = /\b(?:butter|chocolate) (?:is|has) melted/;
+const TOPS = /^(?:top|sprinkle|scatter)\b/;
 const OVEN_VERB = /^(?:bake|roast)\b|\b(?:bake|roast)$/;
 const SPELLS_AHEAD = 8;
 const COOKERS: [words: RegExp, verb: string][] = [
@@ -23,6 +34,7 @@ const COOKERS: [words: RegExp, verb: string][] = [
 export function heatUpLabel(action: Action, setting: Setting): string {
   const { text } = action;
   if (text.includes('pressure')) return 'bring up to pressure';
+  if (text === 'grill') return 'heat the barbecue';
   if (text.includes('water')) return 'bring the water to the boil';
   const heat = /\b(?<!not )boil/.test(text) ? 'to the boil' : 'to a simmer';
   const { object } = phraseOf(action, setting.names);
@@ -31,6 +43,10 @@ export function heatUpLabel(action: Action, setting: Setting): string {
     return (
       both(`add ${adding}`, `bring ${heat}`) ?? `add ${adding.split(' and ')[0]} and bring ${heat}`
     );
+  const isSamePot =
+    setting.earlier.at(-2)?.method === 'simmer' &&
+    /\b(?:add to|back|return)\b/.test(action.sentence.text);
+  if (isSamePot && !object) return `bring back ${heat}`;
   const water = textOf({
     actions: [
       action,
@@ -48,14 +64,23 @@ export function heatUpLabel(action: Action, setting: Setting): string {
 function tendingOf({ openers = [] }: Spell): string | undefined {
   return openers
     .map(({ text }) =>
-      UNCOVERS.test(text) ? text.replace(UNCOVERS, 'remove the $1') : TENDS.exec(text)?.[0],
+      UNCOVERS.test(text)
+        ? text.replace(UNCOVERS, 'remove the $1')
+        : TENDS.exec(text)?.[0].replace('brush', 'baste'),
     )
     .find(Boolean);
+}
+
+/** "The cheese", where "top it with the cheese" opens the spell. */
+function topping({ spell: { openers = [] }, names }: Setting): string | undefined {
+  const text = openers.find((action) => TOPS.test(action.text))?.text ?? '';
+  return listOf(foodsNamed(text.replace(/^.*? with | (?:over|on)\b.*/g, ''), names), names);
 }
 
 function verbOf(setting: Setting): string {
   const { main, method } = setting.spell;
   const verb = cookingVerb(main, setting.names);
+  if (method === 'bake' && MELTS.test(main.sentence.text)) return 'melt';
   if (verb === 'cook' && method === 'bake')
     return OVEN_VERB.exec(setting.said.at(-1) ?? '')?.[0] ?? verb;
   if (verb !== 'cook' || method !== 'appliance') return verb;
@@ -78,6 +103,10 @@ function emptyCrust({ spell, earlier, later }: Setting): string | undefined {
   return earlier.map(textOf).join(' ').includes('pastry') ? 'the pastry' : 'the crust';
 }
 
+/** Seeds are toasted and butter is melted by themselves, whatever was prepared before them. */
+const isOnlyWarmed = ({ main }: Spell): boolean =>
+  main.verb === 'toast' || MELTS.test(main.sentence.text);
+
 function foodInTheOven(setting: Setting): string | undefined {
   const { spell, later, names } = setting;
   const isOnlyCooking = !spell.meanwhile && !later.some(({ method }) => method === 'fry');
@@ -87,6 +116,7 @@ function foodInTheOven(setting: Setting): string | undefined {
     wholeDish(setting) ??
     (isBatter ? `the ${names.dish ?? names.title}` : undefined) ??
     cooked(spell.main, setting) ??
+    (isOnlyWarmed(spell) ? listOf(handledInItsStep(spell.main, setting), names) : undefined) ??
     lastNamed(spell.main, setting, { kind: FLESH, stepsBack: 2 }) ??
     lastNamed(spell.main, setting, { stepsBack: 0 }) ??
     namedBeside(spell.main, setting) ??
@@ -95,15 +125,17 @@ function foodInTheOven(setting: Setting): string | undefined {
 }
 
 function foodInThePot(setting: Setting): string | undefined {
-  const { spell } = setting;
+  const { spell, said } = setting;
+  const isDrained = said.some((label) => label.startsWith('drain')) && spell.main.verb === 'simmer';
   return (
-    (spell.method === 'appliance' && !POTFULS.test(setting.names.dish ?? '')
+    ((spell.method === 'appliance' || spell.main.onBarbecue) &&
+    !POTFULS.test(setting.names.dish ?? '')
       ? lastNamed(spell.main, setting, { kind: FLESH })
       : undefined) ??
     wholeDish(setting) ??
     cooked(spell.main, setting) ??
     partOf(spell, MIXTURES) ??
-    lastNamed(spell.main, setting, { kind: BOILED, stepsBack: 1 })
+    (isDrained ? undefined : lastNamed(spell.main, setting, { kind: BOILED, stepsBack: 1 }))
   );
 }
 
@@ -125,7 +157,7 @@ export function cookingLabel(setting: Setting): string {
   const carriesOn = previous?.method === method && !previous.hands;
   const isUnderWay =
     carriesOn || (!isInOven && (previous?.method === 'fry' || previous?.method === 'heatUp'));
-  const extra = isUnderWay ? added(main, setting) : undefined;
+  const extra = isUnderWay ? (added(main, setting) ?? topping(setting)) : undefined;
   if (extra) return both(`add ${extra}`, verb) ?? `add ${extra}`;
   if (carriesOn)
     return both(tendingOf(spell), verb) ?? (until ? words(verb, until) : `continue to ${verb}`);

@@ -6,7 +6,7 @@ import type { DishSource } from '../types';
 import { anyWord } from '../words';
 
 const GROUPS = anyWord(
-  'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, salad, whites, yolks, liquid, ingredients, mixture',
+  'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, fries, salad, whites, yolks, liquid, ingredients, mixture',
 );
 const MAIN_FOODS = [FLESH, PASTA, GRAINS];
 const KNOWN_FOODS = [MIXTURES, BAKES, POTFULS, GROUPS, STAPLES, ...MAIN_FOODS];
@@ -62,7 +62,7 @@ export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
     dish,
     asListed: (word) => [word, `${word}s`, `${word}es`].find((form) => listed.has(form)) ?? word,
     title: inTitle.slice(-2).join(' ') || 'dish',
-    isFood: (word) => isListed(word) || stem(word) === stem(dish ?? ''),
+    isFood: (word) => isListed(word) || (stem(word) === stem(dish ?? '') && word !== 'bowl'),
     isMainFood: (word) =>
       MAIN_FOODS.some((kind) => kind.test(word)) ||
       (starring.has(stem(word)) && !STAPLES.test(word) && !SEASONINGS.test(word)),

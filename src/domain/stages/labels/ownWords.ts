@@ -2,14 +2,14 @@ import { type Action, NO_SENTENCE } from '../action';
 import { BAKES, POTFULS } from '../foodWords';
 import { secondsOf } from '../spells';
 import { anyWord, minutes, opensWith } from '../words';
-import { foodsNamed, isMinor, listOf, phraseOf } from './phrases';
+import { foodsNamed, isMinor, listOf, nounOf, phraseOf } from './phrases';
 import { lastNamed } from './subject';
-import { ifBrief, type Setting, words } from './wording';
+import { both, ifBrief, type Setting, words } from './wording';
 
 /** Verbs that say too little of the job to name it. */
 const TRIFLES = opensWith(
   'place, put, transfer, lay, return, remove, take, use, set, slide, scrape, taste, grease, prick, get, move, lift, push',
-  'scoop, pat, turn, repeat, work, break, squeeze, pop, spray, seal',
+  'scoop, pat, turn, repeat, work, break, squeeze, pop, spray, seal, smear, moisten',
 );
 const NEEDS_A_PLACE = opensWith('(?:pour|tip)(?! in), spoon, ladle, divide, dip, fold(?! in)');
 const CUTS_UP = anyWord('carve, slice, shred, cut, decorate, blend, puree, mash');
@@ -47,6 +47,7 @@ function ownWords(action: Action, setting: Setting): string | undefined {
     return undefined;
   const { verb, foods, object, pronoun, complement } = phraseOf(action, names);
   if (isOnlyATouch(action, foods, setting)) return undefined;
+  if (/^toss (?:all|everything)\b/.test(action.text)) return 'toss everything together';
   if (verb === 'knead') return 'knead the dough';
   const { dish = '' } = names;
   if (!object && BLENDS.test(action.verb) && POTFULS.test(dish) && later.length === 0)
@@ -67,14 +68,28 @@ function ownWords(action: Action, setting: Setting): string | undefined {
   return food && words(verb, food);
 }
 
-/** The first of the longer actions that can be put into words. */
+/** The first of the longer actions that can be put into words, and the next if it is a small part. */
 export function byItsActions(actions: Action[], setting: Setting): string | undefined {
   const length = ({ seconds }: Action): number => Math.min(seconds, minutes(2));
-  for (const action of actions.slice(0, MOST_ACTIONS).sort((a, b) => length(b) - length(a))) {
+  const worded = actions.slice(0, MOST_ACTIONS).flatMap((action, at) => {
     const label = ownWords(action, setting);
-    if (label) return label;
-  }
-  return undefined;
+    return label ? { action, at, label } : [];
+  });
+  const [first, ...others] = worded.sort((a, b) => length(b.action) - length(a.action));
+  if (!first) return undefined;
+  const restSec = secondsOf({ actions }) - first.action.seconds;
+  if (restSec < Math.max(minutes(4), first.action.seconds)) return first.label;
+  const [second] = others
+    .filter(({ action }) => action.verb !== first.action.verb && action.seconds >= minutes(1))
+    .filter(
+      ({ action, label }) =>
+        phraseOf(action, setting.names).object && nounOf(label) !== nounOf(first.label),
+    )
+    .sort((a, b) => b.action.seconds - a.action.seconds);
+  if (second && second.at < first.at) return both(second.label, first.label) ?? first.label;
+  const isLast = setting.later.length === 0 && !setting.spell.meanwhile;
+  const next = second?.label ?? (isLast ? 'finish the dish' : undefined);
+  return (next && both(first.label, next)) ?? first.label;
 }
 
 /** The opening words of the longest action that can be quoted without an amount. */

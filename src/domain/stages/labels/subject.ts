@@ -10,7 +10,7 @@ const ADDS = opensWith(
   'add, (?:stir|pour|tip|whisk|toss|drop|mix|sprinkle|throw|tuck) in, combine, return(?!.*oven)',
 );
 const HANDLES = opensWith(
-  'place, put, tip, cover, slide, transfer, arrange, lay, pop, drop, get, spread, toss, rub, season, coat, thread, dredge, scatter',
+  'place, put, start, tip, cover, drizzle, slide, transfer, arrange, lay, pop, drop, get, spread, toss, rub, season, coat, thread, dredge, scatter',
 );
 const GOES_IN = new RegExp(`${ADDS.source}|${HANDLES.source}`);
 export const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|potatoes`);
@@ -94,6 +94,14 @@ export function namedBeside({ sentence, text }: Action, { names }: Setting): str
       .slice(0, 1),
     names,
   );
+}
+
+/** The foods that were put somewhere in the action's own step, latest first. */
+export function handledInItsStep(action: Action, setting: Setting): string[] {
+  const inItsStep = leadUp(action, setting).filter(
+    ({ sentence }) => sentence.step === action.sentence.step,
+  );
+  return [...new Set(foodsOf([action, ...inItsStep], GOES_IN, setting))];
 }
 
 interface Search {

@@ -5,11 +5,12 @@ import { secondsOf } from '../spells';
 import { isOnHeat, VERBS } from '../verbs';
 import { anyWord, minutes } from '../words';
 import { STARTS_THE_YEAST } from './baking';
-import { lastNamed, namedBeside } from './subject';
+import { isMinor } from './phrases';
+import { handledInItsStep, lastNamed, namedBeside } from './subject';
 import { command, type Setting, textOf, words } from './wording';
 
 const JUST_MADE =
-  /^(?:make|finish|shape|roll out|knead|assemble|coat|drain|toast|sear|grill|boil|simmer) (the (?!.*(?:marinade|filling|ingredients))\w+(?: \w+)?)$/;
+  /^(?:make|finish(?: \w+ing)?|shape|roll out|knead|assemble|coat|drain|toast|sear|grill|boil|simmer) (the (?!.*(?:marinade|filling|ingredients))\w+(?: \w+)?)$/;
 const BAKED = /^(?:bake|roast|put(?=.* in the oven)) (the .*?)(?: in the oven)?$/;
 const STAYS_IN = /\bin (?:the )?(?:\S+ )?oven/;
 const LEFT_IN_THE_OVEN =
@@ -44,6 +45,13 @@ function waitingFood(setting: Setting): string | undefined {
   const isWhole = later.every((other) => other.method === 'work' && secondsOf(other) <= minutes(5));
   if (isWhole && dish && (spell.method === 'chill' || BAKES.test(dish))) return `the ${dish}`;
   return previous.meanwhile ? undefined : JUST_MADE.exec(said.at(-1) ?? '')?.[1];
+}
+
+function onlyFoodHandled(setting: Setting): string | undefined {
+  const [food, another] = handledInItsStep(setting.spell.main, setting).filter(
+    (each) => !/(?:water|marinade)$/.test(each),
+  );
+  return food && !another && !isMinor(food) ? `the ${food}` : undefined;
 }
 
 function verbOf({ spell, earlier, later }: Setting): string {
@@ -81,10 +89,6 @@ export function waitLabel(setting: Setting): string {
   if (comesOutOfTheOven(setting))
     return `take ${food ?? 'it'} out to ${verb === 'stand' ? 'rest' : verb}`;
   if (main.text.includes('dry')) return 'leave to dry';
-  return words(
-    'leave',
-    food ?? (STEEPS.test(verb) ? namedBeside(main, setting) : undefined),
-    'to',
-    verb,
-  );
+  const steeped = STEEPS.test(verb) ? namedBeside(main, setting) : undefined;
+  return words('leave', food ?? steeped ?? onlyFoodHandled(setting), 'to', verb);
 }

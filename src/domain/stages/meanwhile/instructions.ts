@@ -4,7 +4,7 @@ import { MEAT_WORDS } from '../foods';
 import { GRAINS, PASTA, SEASONINGS, STAPLES } from '../foodWords';
 import { BOILING_WATER } from '../kitchen';
 import type { Sentence } from '../sentences';
-import { anyWord } from '../words';
+import { anyWord, hours } from '../words';
 
 /** A sentence with its actions, and the foods that it names. */
 export interface Instruction {
@@ -23,6 +23,8 @@ export const NEW_BOWL = anyWord(`${A_NEW}(?:bowl|jug|mixer)`);
 export const ANOTHER_TRAY = anyWord(
   '(?:another|second|separate) (?:\\S+ ){0,3}(?:sheet|tray|tin|dish)',
 );
+export const FILLS_A_TRAY =
+  /^(?:tip|spread|scatter|toast)\b.{0,40}(?:seeds|nuts|almonds|pecans)\b.{0,30}(?:tray|sheet)/;
 export const NEW_PART = /\b(?:make|prepare|^for) the(?: \w+){1,3}/;
 export const PAN_JUICES = anyWord(
   'juices, drippings?, the tin, roasting (?:tin|pan), same (?:pan|skillet|pot)',
@@ -74,3 +76,6 @@ export function boilsASide({ text, verb }: Action): boolean {
     (isInWater || [PASTA, GRAINS, BOILING_WATER].some((kind) => kind.test(text)))
   );
 }
+
+export const setsForHours = ({ method, seconds }: Action): boolean =>
+  method === 'chill' && seconds >= hours(2);

@@ -36,7 +36,7 @@ const NEEDS_IT = anyWord(
 /** A step that ends with "Meanwhile, make the sauce" leaves the making to the next. */
 const ANNOUNCES =
   /^(?:meanwhile|while|in the meantime)\b.{0,60}\b(?:make|prepare)(?: \w+){1,3}\W?$|^(?:make|prepare) (?:\w+ ){1,4}while\b[^,]*$/;
-const WHILE_YOU = /\b(?:while|whilst) you (?:make|prep|cook|get on|do)/;
+const WHILE_YOU = /\b(?:while|whilst) you (?:make|prep|cook|assemble|finish|get on|do)/;
 /** How many sentences on the recipe may turn back. */
 const REACH = 15;
 
@@ -44,7 +44,8 @@ const REACH = 15;
 function openedBy(text: string, previous: string): Meanwhile | undefined {
   if (MEANWHILE.test(text) && !TENDS.test(text) && !ONLY_PREHEATS.test(text))
     return NAMES_A_WAIT.test(text) ? 'duringAWait' : 'duringAnything';
-  if (!WHILE_YOU.test(previous) || findDurations(previous).length === 0) return undefined;
+  if (!WHILE_YOU.test(previous)) return undefined;
+  if (findDurations(previous).length === 0 && !previous.includes('rest while')) return undefined;
   if (text.startsWith('after ')) return undefined;
   return ON_THE_HEAT.test(previous) ? 'duringAnything' : 'duringAWait';
 }

@@ -7,10 +7,12 @@ import { anyWord, hours, minutes } from '../words';
 import {
   ANOTHER_TRAY,
   boilsASide,
+  FILLS_A_TRAY,
   type Instruction,
   NEW_PAN,
   NEW_PART,
   PAN_JUICES,
+  setsForHours,
 } from './instructions';
 import { REJOINS } from './markMeanwhiles';
 
@@ -23,7 +25,7 @@ export interface LeftAlone {
 
 /** A step that opens with no food of its own goes on with the dish. */
 const TAKES_IT = anyWord(
-  '^\\w+ (?:it|them|everything)',
+  '^\\w+ (?:it|them|everything), ^toss all',
   '^(?:carve|slice|shred|cut|mash|blend|puree|fluff|season|taste|uncover|flip)(?= \\w+ly| in| until| to| with| and|\\W*$|,)',
 );
 const ALREADY_MADE = anyWord(
@@ -77,6 +79,8 @@ function movesOn(
   if (INTO_THE_POT.test(sentence.text) && !hasOwnPan) return true;
   if (PAN_JUICES.test(sentence.text) && left.method !== 'rest' && !side.some(opensAPan))
     return true;
+  // Something else may be baked from start to finish while a mousse sets.
+  if (setsForHours(left) && FILLS_A_TRAY.test(side[0]?.text ?? '')) return false;
   return actions.some(({ method, verb, timed, seconds, ovenC }) => {
     if (left.method === 'heatUp' && method === 'simmer')
       return !side.some((action) => action.method === 'fry');

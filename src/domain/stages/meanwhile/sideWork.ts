@@ -8,11 +8,13 @@ import { minutes } from '../words';
 import {
   ANOTHER_TRAY,
   boilsASide,
+  FILLS_A_TRAY,
   type Instruction,
   NEW_BOWL,
   NEW_PAN,
   NEW_PART,
   PAN_JUICES,
+  setsForHours,
 } from './instructions';
 import { type LeftAlone, needsIt } from './needsIt';
 import { FOLLOW_UP_SEC } from './placeMeanwhiles';
@@ -50,6 +52,7 @@ function startsAfresh(
 ): boolean {
   const { text, title } = sentence;
   if (left.method === 'heatUp' || (left.verb === 'rest' && PAN_JUICES.test(text))) return true;
+  if (setsForHours(left) && FILLS_A_TRAY.test(text)) return true;
   if (MOVES_IT.test(actions[0]?.text ?? '')) return false;
   const isNewPart =
     NEW_PART.test(text) || (title !== left.sentence.title && MIXTURES.test(title ?? ''));

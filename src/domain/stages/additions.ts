@@ -1,0 +1,57 @@
+import { findDurations } from '../duration/findDurations';
+import { type Action, cooks } from './action';
+import { NEW_BOWL, NEW_PAN } from './meanwhile/instructions';
+import { needsHands } from './needsHands';
+import { anyWord, minutes, opensWith } from './words';
+
+const ADDS = opensWith(
+  'add, (?:stir|mix|tip|pour|throw|toss|drop) in, top, sprinkle, scatter, brush, cover, uncover, remove the (?:foil|lid)',
+);
+const HALFWAY = anyWord('half[ -]?way (?:through|into)');
+const FROM_THE_END =
+  /\bthe (?:last|final) (?:about )?§|§ (?:left|remain|to go|before (?!serving)|from the end)/;
+const FROM_THE_START = /\bafter the first §|§ (?:mark|into)/;
+/** How many actions back the cooking may be. */
+const REACH = 8;
+
+/** How much of the cooking is still to run at the moment that a sentence names. */
+function secondsLeft(text: string, cookingSec: number): number {
+  if (HALFWAY.test(text)) return minutes(Math.floor(cookingSec / minutes(2)));
+  for (const { start, end, seconds } of findDurations(text)) {
+    const marked = `${text.slice(0, start)}§${text.slice(end)}`;
+    if (FROM_THE_END.test(marked)) return seconds;
+    if (FROM_THE_START.test(marked)) return cookingSec - seconds;
+  }
+  return 0;
+}
+
+const addsToIt = ({ text, timed, sentence }: Action): boolean =>
+  !timed && ADDS.test(text) && !NEW_PAN.test(sentence.text) && !NEW_BOWL.test(sentence.text);
+
+/** The recipe may go on to say that it is stirred in, and cooked for the time that was left. */
+function isCountedIn(rest: Action, { sentence, timed, verb, seconds }: Action): boolean {
+  if (timed) return sentence.step === rest.sentence.step && seconds === rest.seconds;
+  return sentence === rest.sentence && verb !== 'drain';
+}
+
+/** "Add the carrots for the last 30 minutes" parts the cooking in two, so that it has its own alarm. */
+export function withAdditions(actions: Action[]): Action[] {
+  const all: Action[] = [];
+  let rest: Action | undefined;
+  for (const action of actions) {
+    const { sentence } = action;
+    if (rest && isCountedIn(rest, action)) continue;
+    const cooking = addsToIt(action) ? all.slice(-REACH).filter(cooks).at(-1) : undefined;
+    const leftSec =
+      cooking && !needsHands(cooking) ? secondsLeft(sentence.text, cooking.seconds) : 0;
+    if (!cooking || leftSec <= 0 || leftSec >= cooking.seconds) {
+      all.push(action);
+      continue;
+    }
+    const at = all.lastIndexOf(cooking);
+    all[at] = { ...cooking, seconds: cooking.seconds - leftSec };
+    rest = { ...cooking, seconds: leftSec, sentence, text: cooking.verb ?? 'cook' };
+    all.splice(at + 1, 0, { ...action, meanwhile: cooking.meanwhile }, rest);
+  }
+  return all;
+}
