@@ -3,7 +3,7 @@ import { draft, reads } from '@test/drafts';
 describe('what is added during long cooking has its own call', () =>
   reads([
     [['Simmer for 2 hours.', 'With 25 minutes to go, add the swede.'], '95 25'],
-    ['Bake at 180C for 40 minutes. Halfway through, cover with foil.', '20@180 20@180'],
+    ['Bake at 180C for 40 minutes. Halfway through, remove the foil.', '20@180 20@180'],
     ['Simmer for 30 minutes, adding the peas for the last 5 minutes.', '25 5'],
     ['Simmer for 1 hour. Add the kale for the last 10 minutes. Cook for 10 minutes.', '50 10'],
     ['Bake at 180C for 40 minutes, turning halfway through.', '40@180'],

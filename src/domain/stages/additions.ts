@@ -5,7 +5,7 @@ import { needsHands } from './needsHands';
 import { anyWord, minutes, opensWith } from './words';
 
 const ADDS = opensWith(
-  'add, (?:stir|mix|tip|pour|throw|toss|drop) in, top, sprinkle, scatter, brush, cover, uncover, remove the (?:foil|lid)',
+  'add, (?:stir|mix|tip|pour|throw|toss|drop) in, top, sprinkle, scatter, brush, uncover, remove the (?:foil|lid)',
 );
 const HALFWAY = anyWord('half[ -]?way (?:through|into)');
 const FROM_THE_END =

@@ -56,12 +56,14 @@ const LOOKS = anyWord(
 );
 const OBJECT = /^ (?:the|an?|it|them|each|for|aside|with)\b/;
 const OBJECT_OR_PLACE =
-  /^,|^ (?:the|an?|it|them|each|all|some|for|until|with|aside|in|into|over|on|together|at|up|another|\d+)\b/;
+  /^,|^ (?:the|an?|it|them|each|all|some|for|until|with|aside|in|into|over|on|together|at|up|another|small|medium|\d+)\b/;
 /** "Sit the chicken on top" puts it there, and is no wait. */
 const SETS_DOWN =
   /^(?:sit|rest) (?:evenly|flat|against|snugly)|^(?:sit|stand|rest) (?:the|it|them|each|an?)\b[^,]*? (?:on|in|over)\b(?!(?:(?! and )[^,])*\bfor\b)/;
 /** Fried food is drained at leisure, as food in water cannot be. */
 const DRAINS_FAT = /^drain\b[^,]*\b(?:on|fat|grease|oil|beef|sausage|bacon)\b/;
+const DRAINS =
+  /^(?:pour|tip)\b[^,]{0,30} colander|^strain (?:and set|the (?:pasta|noodles|potatoes|rice))/;
 const LEFT_TO_COOL =
   /^(?:set|put|leave)\b(?:(?!fri[dg]|freezer|chill| to | for )[^,]){0,30} (?:until|till) (?:\w+ )?(?:cold|cool|cooled)\b/;
 /** "Let", "leave" and their like only introduce the verb that follows. */
@@ -90,6 +92,7 @@ function verbAt(sentence: string, written: string, index: number): string | unde
   if (!isCommand(word, before, sentence.slice(end, end + LOOK_AHEAD))) return undefined;
   const clause = sentence.slice(index, index + LOOK_BACK);
   if (LEFT_TO_COOL.test(clause)) return 'cool';
+  if (DRAINS.test(clause)) return 'drain';
   return SETS_DOWN.test(clause) || DRAINS_FAT.test(clause) ? 'put' : word;
 }
 

@@ -1,4 +1,5 @@
 import { type Action, unwritten } from './action';
+import { FLESH } from './foods';
 import { BAKES } from './foodWords';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, minutes } from './words';
@@ -107,6 +108,15 @@ export function withCooling(written: Action[]): Action[] {
     if (isOnHeat(action.method)) heatedSec += action.seconds;
     if (isOnHeat(action.method)) statedSec = 0;
     if (action.timed && action.method === 'rest') statedSec += action.seconds;
+    // A chop needs a shorter rest than a joint.
+    if (
+      action.verb === 'rest' &&
+      !action.timed &&
+      heatedSec > 0 &&
+      heatedSec <= IN_AIR_SEC &&
+      FLESH.test(action.sentence.text)
+    )
+      return { ...action, seconds: Math.min(action.seconds, QUICKLY_SEC) };
     if (!isGuessedCooling(action)) return action;
     const seconds = coolingSec(action, index);
     if (seconds >= IN_AIR_SEC) [bakedSec, hasCooled] = [0, true];

@@ -114,6 +114,9 @@ export function rejoined(spells: Spell[]): Spell[] {
   return [...preparation, ...joinWhere(spells.slice(preparation.length), areOneJob)];
 }
 
+const onlyPutsItIn = ({ actions, main }: Spell, cooking: Spell): boolean =>
+  actions.length === 1 && main.verb === 'add' && main.sentence.step === cooking.main.sentence.step;
+
 /** Gathers actions into as few spells as a cook would list. */
 export function spellsOf(actions: Action[]): Spell[] {
   const alike = joinWhere(actions.map(toSpell), areAlike);
@@ -121,7 +124,10 @@ export function spellsOf(actions: Action[]): Spell[] {
   const [first, second] = runs;
   // The first preparation stands alone, so that it can be done early.
   const goesStraightOn =
-    first && second && isAMoment(first) && (second.hands || second.method === 'heatUp');
+    first &&
+    second &&
+    isAMoment(first) &&
+    (second.hands || second.method === 'heatUp' || onlyPutsItIn(first, second));
   const preparation = first?.method === 'work' && !goesStraightOn ? runs.splice(0, 1) : [];
   const cooking = joinWhere(withoutMoments(joinWhere(runs, shareThePan), preparation[0]), areAlike);
   return [...preparation, ...cooking.flatMap(splitIntoJobs)];

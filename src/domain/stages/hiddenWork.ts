@@ -14,7 +14,7 @@ const BOILS_A_LIQUID = anyWord(
 );
 const UNDER_PRESSURE = anyWord('(?:high|low|manual)[ -]pressure, pressure[ -]cook');
 const OWN_WATER = anyWord(
-  'salted water, (?:pan|pot|saucepan) of (?:\\w+ ){0,2}water, packet, package',
+  'salted water, (?:pan|pot|saucepan) of (?:\\w+ ){0,2}water, packet, package, in (?:chicken )?(?:broth|stock)',
 );
 const ALWAYS_FRIED = anyWord('onions?, mushrooms, bacon');
 const A_POTFUL = anyWord('potato(?:es)?, large (?:pot|pan|saucepan)(?!.*(?:inch|steam))');

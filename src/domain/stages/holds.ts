@@ -26,6 +26,7 @@ const SOURS = anyWord(
   '\\w*milk, cream, yog[h]?urt, ricotta, mascarpone, eggs?, pastry, dough, batter, ingredients',
 );
 const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
+const OFF_THE_HEAT = anyWord('(?:from|off) (?:the )?heat');
 const MARINATES = anyWord('marina[dt]e, coat');
 const OR_LONGER = anyWord('at least, minimum, longer, more, overnight, hours?');
 const COLD_HOLD_SEC = hours(4);
@@ -77,7 +78,8 @@ function hotHoldSec(spell: Spell, next: Spell): number {
   if (isWaiting(next.method)) return 0;
   const isOnlyHotFat =
     spell.method === 'fry' && !spell.actions.some(cooks) && next.method === 'fry';
-  if (isOnlyHotFat) return 0;
+  if (isOnlyHotFat)
+    return spell.actions.some(({ text }) => OFF_THE_HEAT.test(text)) ? minutes(30) : 0;
   // A joint that rests for a quarter of an hour holds its heat far longer than a steak does.
   if (spell.method === 'rest') return minutes(secondsOf(spell) >= minutes(10) ? 30 : 10);
   if (spell.method === 'heatUp' || INTO_HOT_FAT.test(spell.main.text + next.main.text)) return 0;

@@ -44,7 +44,9 @@ export const APPLIANCE = anyWord(
   '(?:high|low|manual|to)[ -]pressure, pressure[ -]cook(?:er)?, bread machine, canner, sous vide, ice cream ma\\w+',
 );
 export const MICROWAVE = anyWord('microwave(?![ -](?:safe|proof))');
-export const TO_THE_BOIL = anyWord('to (?:an? |the )?(?:\\w+ ){0,2}(?:boil|simmer|boiling)');
+export const TO_THE_BOIL = anyWord(
+  'to (?:an? |the )?(?:\\w+ ){0,2}(?:boil|simmer|boiling|(?<= a )bubble)',
+);
 export const LADLE_BY_LADLE = anyWord('(?:stock|broth),? (?:an?|one|1) ladle(?:ful)? at a time');
 export const BOILING_WATER = anyWord('(?:boiling|simmering),?(?: \\w+)? water');
 

@@ -1,5 +1,6 @@
 import { type Action, cooks } from './action';
 import { MEAT_WORDS } from './foods';
+import { makesAnotherThing } from './hobJobs';
 import { secondsOf, type Spell } from './spells';
 import { isOnHeat, isOnHob } from './verbs';
 import { anyWord, hours, minutes } from './words';
@@ -41,7 +42,11 @@ function carriesOn(spell: Spell, next: Spell): boolean {
   const since = [...sinceTheMeat, ...(next.openers ?? []), ...next.actions.slice(0, 1)];
   const leavesTheMeat = ({ text, sentence }: Action): boolean =>
     TAKES_IT_OUT.test(text) || (sentence !== since[0]?.sentence && ANOTHER_PAN.test(sentence.text));
-  return isSameHeat && !since.some(leavesTheMeat);
+  return (
+    isSameHeat &&
+    !since.some(leavesTheMeat) &&
+    !(next.hands && makesAnotherThing(spell.actions, next.actions))
+  );
 }
 
 /** Leaves out what follows the meat's rest, unless the meat goes back on the heat. */

@@ -1,6 +1,6 @@
 import { type Action, cooks, warmsThePan } from '../action';
 import { FLESH } from '../foods';
-import { PASTA, POTFULS } from '../foodWords';
+import { GRAINS, PASTA, POTFULS } from '../foodWords';
 import { isOnHeat } from '../verbs';
 import { anyWord, minutes } from '../words';
 import { heatUpLabel } from './leftAlone';
@@ -51,6 +51,15 @@ function foodInThePan(action: Action, setting: Setting): string | undefined {
   );
 }
 
+/** The rice of a fried rice may only be added, after all that is timed. */
+function unnamedDish(label: string, { spell, later, said, names }: Setting): string | undefined {
+  const { dish } = names;
+  if (!dish || later.length > 0 || ![FLESH, PASTA, GRAINS].some((kind) => kind.test(dish)))
+    return undefined;
+  const isAdded = spell.actions.some(({ verb, text }) => verb === 'add' && text.includes(dish));
+  return isAdded && !label.includes(dish) && said.length <= 1 ? `the ${dish}` : undefined;
+}
+
 /** "Fry the bacon, then the leeks": the first food that is cooked, and the chief one after it. */
 function byItsFoods(
   cooking: Action[],
@@ -77,6 +86,8 @@ function byItsFoods(
     .filter(({ action, food }) => action.method === 'fry' || FLESH.test(food))
     .filter(({ action, food }) => (action.seconds >= minutes(3) || rank(food)) && isNew(food))
     .sort((a, b) => rank(b.food) - rank(a.food) || b.action.seconds - a.action.seconds);
+  const last = unnamedDish(`${label} ${second?.food ?? ''}`, setting);
+  if (last) return ifBrief(`${label}, then add ${last}`) ?? label;
   if (!second) return (sauce && both(label, sauce)) ?? label;
   const next = POTFULS.test(second.food) ? `cook ${second.food}` : second.food;
   return ifBrief(`${label}, then ${next}`) ?? label;

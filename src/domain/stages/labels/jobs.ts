@@ -2,7 +2,7 @@ import { FLESH } from '../foods';
 import { BAKES, FILLED, PASTA } from '../foodWords';
 import { secondsOf } from '../spells';
 import { isOnHeat, isWaiting } from '../verbs';
-import { anyWord, minutes } from '../words';
+import { anyWord } from '../words';
 import { icing, mixing, shaping, startingYeast } from './baking';
 import { purposeOf } from './purpose';
 import { lastNamed } from './subject';

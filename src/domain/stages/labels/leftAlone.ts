@@ -27,7 +27,7 @@ const TOPS = /^(?:top|sprinkle|scatter)\b/;
 const OVEN_VERB = /^(?:bake|roast)\b|\b(?:bake|roast)$/;
 const SPELLS_AHEAD = 8;
 const COOKERS: [words: RegExp, verb: string][] = [
-  [anyWord('slow[ -]?cook(?:er)?, crock[ -]?pot'), 'slow-cook'],
+  [anyWord('slow[ -]?cook(?:er)?, crock[ -]?pot, on (?:low|high) for \\S+ hours'), 'slow-cook'],
   [anyWord('air[ -]?fry(?:er)?'), 'air-fry'],
 ];
 

@@ -51,7 +51,12 @@ function dishNamed(title: string[], method: string, isFood: Names['isFood']): st
 
 export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
   const inTitle = wordsOf(mainPart(title));
-  const listed = new Set(foods.flatMap(({ name }) => wordsOf(name)));
+  const listed = new Set(
+    foods.flatMap(({ name, line }) => [
+      ...wordsOf(name),
+      ...wordsOf(line).filter((word) => inTitle.includes(word)),
+    ]),
+  );
   const bought = new Set([...listed].map(stem));
   const isListed = (word: string): boolean =>
     KNOWN_FOODS.some((kind) => kind.test(word)) ||

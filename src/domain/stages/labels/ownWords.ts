@@ -60,11 +60,12 @@ function ownWords(action: Action, setting: Setting): string | undefined {
   if (object && complement) return ifBrief(words(verb, object, complement)) ?? words(verb, object);
   if (object) return NEEDS_A_PLACE.test(action.text) ? undefined : words(verb, object);
   if (!CUTS_UP.test(action.verb)) return undefined;
-  if (complement && /^(?:into|with the)/.test(complement)) return words(verb, pronoun, complement);
   const food =
     later.length === 0 && BAKES.test(dish)
       ? `the ${dish}`
       : lastNamed(action, setting, { kind: verb === 'mash' ? /potato/ : undefined });
+  if (complement && /^(?:into|with the)/.test(complement))
+    return words(verb, pronoun ?? (later.length === 0 ? food : undefined), complement);
   return food && words(verb, food);
 }
 

@@ -88,7 +88,7 @@ export function waitLabel(setting: Setting): string {
   if (main.method === 'chill' && !isFlesh) return `put ${food ?? 'it'} in the fridge`;
   if (comesOutOfTheOven(setting))
     return `take ${food ?? 'it'} out to ${verb === 'stand' ? 'rest' : verb}`;
-  if (main.text.includes('dry')) return 'leave to dry';
+  if (/dry|evaporate/.test(main.text)) return 'leave to dry';
   const steeped = STEEPS.test(verb) ? namedBeside(main, setting) : undefined;
   return words('leave', food ?? steeped ?? onlyFoodHandled(setting), 'to', verb);
 }
