@@ -1,7 +1,8 @@
 import { findDurations } from '../duration/findDurations';
-import { type Action, cooks } from './action';
+import { type Action, cooks, unwritten } from './action';
 import { NEW_BOWL, NEW_PAN } from './meanwhile/instructions';
 import { needsHands } from './needsHands';
+import { isWaiting } from './verbs';
 import { anyWord, minutes, opensWith } from './words';
 
 const ADDS = opensWith(
@@ -10,7 +11,9 @@ const ADDS = opensWith(
 const HALFWAY = anyWord('half[ -]?way (?:through|into)');
 const FROM_THE_END =
   /\bthe (?:last|final) (?:about )?§|§ (?:left|remain|to go|before (?!serving)|from the end)/;
-const FROM_THE_START = /\bafter the first §|§ (?:mark|into)/;
+const FROM_THE_START = /\bafter (?:the first |about )?§|§ (?:mark|into)/;
+const TAKES_IT_OUT = opensWith('remove, take, drain');
+const ADDING_SEC = minutes(0.25);
 /** How many actions back the cooking may be. */
 const REACH = 8;
 
@@ -26,7 +29,15 @@ function secondsLeft(text: string, cookingSec: number): number {
 }
 
 const addsToIt = ({ text, timed, sentence }: Action): boolean =>
-  !timed && ADDS.test(text) && !NEW_PAN.test(sentence.text) && !NEW_BOWL.test(sentence.text);
+  (!timed || /\bafter \d/.test(text)) &&
+  ADDS.test(text) &&
+  !NEW_PAN.test(sentence.text) &&
+  !NEW_BOWL.test(sentence.text);
+
+const endsTheCooking = ({ method, text }: Action): boolean =>
+  isWaiting(method) || TAKES_IT_OUT.test(text);
+
+const asMeanwhile = (action: Action): Action => ({ ...action, meanwhile: 'duringAnything' });
 
 /** The recipe may go on to say that it is stirred in, and cooked for the time that was left. */
 function isCountedIn(rest: Action, { sentence, timed, verb, seconds }: Action): boolean {
@@ -48,10 +59,16 @@ export function withAdditions(actions: Action[]): Action[] {
       all.push(action);
       continue;
     }
-    const at = all.lastIndexOf(cooking);
-    all[at] = { ...cooking, seconds: cooking.seconds - leftSec };
+    const [, ...between] = all.splice(all.lastIndexOf(cooking));
+    const start = { ...cooking, seconds: cooking.seconds - leftSec };
+    const adding = {
+      ...unwritten('work', ADDING_SEC, action.text, sentence),
+      verb: action.verb,
+      meanwhile: cooking.meanwhile,
+    };
     rest = { ...cooking, seconds: leftSec, sentence, text: cooking.verb ?? 'cook' };
-    all.splice(at + 1, 0, { ...action, meanwhile: cooking.meanwhile }, rest);
+    if (between.some(endsTheCooking)) all.push(start, adding, rest, ...between);
+    else all.push(start, ...between.map(asMeanwhile), adding, rest);
   }
   return all;
 }

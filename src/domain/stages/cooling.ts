@@ -1,4 +1,4 @@
-import { type Action, unwritten } from './action';
+import { type Action, cooks, unwritten } from './action';
 import { FLESH } from './foods';
 import { BAKES } from './foodWords';
 import { isOnHeat, isWaiting } from './verbs';
@@ -10,6 +10,8 @@ const FOR_LONG = anyWord('overnight, hours');
 const COLD_WATER = anyWord('(?:iced?|cold|running) water, ice bath, tap');
 const ONCE_COOLED = /^(?:once|when) (?:\S+ ){0,5}(?:cool(?:ed)?|cold)\b(?! enough)/;
 const COOLED_FOOD = /\bcooled(?: \w+){1,2}/;
+const MELTS_ON_A_CAKE = /(?:cream cheese|whipped cream|mascarpone).{0,80}(?:cake|sponge)/;
+const COOLED_FILLING = /\b(?:cooled|cold) (?:\w+ )?filling/;
 const ICED_WARM = anyWord('warm, hot, immediately, rolls, buns');
 const RAW_PASTRY = anyWord(
   'pastry, filling.{0,60}dough, dough.{0,60}filling, filo, phyllo, wrappers?, pie (?:crust|shell)',
@@ -32,22 +34,33 @@ const lastBakeIn = (actions: Action[]): number =>
   actions.map(({ method }) => method).lastIndexOf('bake');
 
 function needsItCold({ verb, sentence: { text } }: Action): boolean {
-  if (ONCE_COOLED.test(text) || BAKES.test(COOLED_FOOD.exec(text)?.[0] ?? '')) return true;
-  const ices = verb === 'frost' || verb === 'pipe' || (verb === 'spread' && ICING.test(text));
+  if (
+    ONCE_COOLED.test(text) ||
+    COOLED_FILLING.test(text) ||
+    BAKES.test(COOLED_FOOD.exec(text)?.[0] ?? '')
+  )
+    return true;
+  const ices =
+    verb === 'frost' ||
+    verb === 'pipe' ||
+    (verb === 'spread' && (ICING.test(text) || MELTS_ON_A_CAKE.test(text)));
   return ices && !ICED_WARM.test(text);
 }
 
 /** "Ice the cooled cakes" may be all that is said of their cooling, after some minutes in the tin. */
 function withUnspokenCooling(actions: Action[]): Action[] {
-  const baked = lastBakeIn(actions) + 1;
-  const after = baked > 0 ? actions.slice(baked) : [];
+  const filledAt = actions.findIndex(({ text }) => COOLED_FILLING.test(text));
+  const heated =
+    1 +
+    (filledAt < 0 ? lastBakeIn(actions) : actions.slice(0, filledAt).map(cooks).lastIndexOf(true));
+  const after = heated > 0 ? actions.slice(heated) : [];
   const coldAt = after.findIndex(needsItCold);
   const waits = after
     .slice(0, coldAt + 1)
     .filter(({ method, seconds }) => isWaiting(method) && seconds > 0);
   const isBrief = ({ timed, method, seconds }: Action): boolean =>
     timed && method === 'rest' && seconds <= IN_AIR_SEC;
-  const last = waits.at(-1) ?? actions[baked - 1];
+  const last = waits.at(-1) ?? actions[heated - 1];
   // "Cool for 10 minutes, then spread the icing" means what it says.
   const isMeant = waits.length > 0 && last?.sentence === after[coldAt]?.sentence;
   if (coldAt < 0 || !last || isMeant || !waits.every(isBrief)) return actions;

@@ -91,6 +91,7 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     [anyWord('^spread .{0,30}(?:icing|frosting|buttercream|ganache)'), minutes(3)],
     [anyWord('^(?:mix|stir|work) in (?:the )?flour'), minutes(1.5)],
     [anyWord('^(?:repeat|continue).{0,30} (?:twice|times|layers|layering)'), minutes(4)],
+    [anyWord('^(?:cover|top) .{0,30}with .{0,20}pastry, ^lay .{0,20}pastry'), minutes(3)],
     [anyWord('^line .{0,60}(?:pastry|dough)(?! (?:case )?with)'), minutes(5)],
     [anyWord('^stir together'), minutes(2)],
     [anyWord('^(?:mix|whisk|beat|fold) in'), minutes(0.5)],
@@ -106,7 +107,7 @@ function timeThere(text: string, method: Method): number {
 
 const IF_YOU_LIKE = anyWord('if (?:desired|liked|you like|you wish)');
 const PUT_BY = anyWord(
-  "until (?:[\\w']+ ){0,4}(?:ready|needed|required|serving|use|using|later), (?<!^let (?:\\S+ ){0,3}rest )while, for later, (?<!overnight.{0,8})up to(?!.*(?:preferably|ideally) overnight), store, keep",
+  "until (?:[\\w']+ ){0,4}(?:ready|needed|required|serving|use|using|later), (?<!rest )while, for later, (?<!overnight.{0,8})up to(?!.*(?:preferably|ideally) overnight), store, keep",
 );
 
 const firstFit = (guesses: Guesses | undefined, text: string): number | undefined =>

@@ -26,6 +26,7 @@ describe('cooling that has no stated time', () => {
       '40@180 ~60 ~3H',
     ],
     [['Simmer for 20 minutes. Cool.', 'Spoon into the pastry.'], '20 ~45 ~1H'],
+    [['Simmer for 20 minutes.', 'Spoon the cooled filling into the pastry.'], '20 ~45 ~1H'],
     [['Simmer for 5 minutes.', 'Cool in iced water.'], '5 ~5'],
   ]);
 });

@@ -28,7 +28,7 @@ const SOURS = anyWord(
 const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
 const OFF_THE_HEAT = anyWord('(?:from|off) (?:the )?heat');
 const MARINATES = anyWord('marina[dt]e, coat');
-const OR_LONGER = anyWord('at least, minimum, longer, more, overnight, hours?');
+const OR_LONGER = anyWord('at least, minimum, (?<!no )(?:longer|more), overnight, hours?');
 const COLD_HOLD_SEC = hours(4);
 
 export const rises = ({ method, main }: Spell): boolean =>

@@ -35,7 +35,7 @@ const KIND_OF_COOKING =
 /** After a note in its middle, a step goes on like this. */
 const RESUMES = opensWith('when the, once the, then, next, now');
 /** "Boil the pasta, adding the peas for the last 2 minutes" gives two commands. */
-const ADDING_LATER = /, adding (?=[^,]{1,50}\b(?:the (?:last|final) |halfway))/;
+const ADDING_LATER = /, adding (?=[^,]{1,50}\b(?:the (?:last|final) |halfway|after \d))/;
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
 const A_SUMMARY = /^[^\d.;!]{1,70}$/;
 const IN_TITLE_CASE = /^[A-Z]\S* (?:(?:the|and) )?[A-Z]/;

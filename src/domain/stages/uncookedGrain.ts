@@ -26,13 +26,14 @@ export function withUncookedGrain(
 ): Action[] {
   const { line = '', name = '' } = foods.find((food) => GRAIN.test(food.name)) ?? {};
   const grain = GRAIN.exec(name)?.[0];
-  if (!grain || !WANTED_COOKED.test(line) || NOT_TO_COOK.test(line)) return actions;
+  if (!grain || NOT_TO_COOK.test(line)) return actions;
   const uses = sentences.filter(({ text }) => text.includes(grain));
   const seesToIt = anyWord(
     `(?:cook|boil|steam|prepare|make|start|bag|packet)(?:ing)? (?:\\w+ ){0,3}${grain}`,
   );
   const [use] = uses;
   if (!use || uses.some(({ text }) => seesToIt.test(text))) return actions;
+  if (!WANTED_COOKED.test(line) && !use.text.startsWith('serve')) return actions;
 
   const min = COOKING_MIN.find(([kind]) => kind.test(line))?.[1] ?? USUAL_MIN;
   const cooking = { ...unwritten('simmer', minutes(min), `cook the ${grain}`), verb: 'cook' };

@@ -18,7 +18,7 @@ const THICKENS = anyWord('thick(?:en(?:s|ed)?)?, roux, sauce, cream');
 const LIQUID = anyWord('milk, cream, stock, broth, liquid, juices');
 const SIMMERS_CREAM = /\bcream\b.{0,120}\b(?:simmer|boil|thicken)/;
 const ONLY_A_START = /^the (?:garlic(?: cloves?)?|sauce|roux)$/;
-const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, (?<=the )sauce');
+const SAUCES = anyWord('gravy, custard, caramel, ganache, glaze, (?<=(?<!brush with )the )sauce');
 const MOST_ACTIONS = 8;
 
 const isStirring = ({ verb, timed }: Action): boolean =>

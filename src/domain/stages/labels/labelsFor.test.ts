@@ -56,7 +56,7 @@ describe('labels are the recipe’s own words', () => {
       'Mash',
       'Boil the potatoes for 18 minutes. Drain and mash them with the butter.',
     ],
-    ['Cut into squares', 'Brownies', 'Cool for 2 hours, then cut into squares.'],
+    ['Cut the brownies into squares', 'Brownies', 'Cool for 2 hours, then cut into squares.'],
   ])('%s', (label, title, steps) => {
     expect(draft(steps, larder, title).stages.at(-1).label).toBe(label);
   });

@@ -22,6 +22,7 @@ const TENDS =
 const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(?:\w+ and )?(foil|lid|paper|parchment).*/;
 const FILLS_A_CRUST =
   /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit|cooled) (?:case|base))\b/;
+const IN_STOCK = /^boil .{0,30} in (?:\w+ )?(broth|stock)/;
 const MELTS = /\b(?:butter|chocolate) (?:is|has) melted/;
 const TOPS = /^(?:top|sprinkle|scatter)\b/;
 const OVEN_VERB = /^(?:bake|roast)\b|\b(?:bake|roast)$/;
@@ -35,7 +36,8 @@ export function heatUpLabel(action: Action, setting: Setting): string {
   const { text } = action;
   if (text.includes('pressure')) return 'bring up to pressure';
   if (text === 'grill') return 'heat the barbecue';
-  if (text.includes('water')) return 'bring the water to the boil';
+  if (text.includes('water'))
+    return `bring the ${IN_STOCK.exec(action.sentence.text)?.[1] ?? 'water'} to the boil`;
   const heat = /\b(?<!not )boil/.test(text) ? 'to the boil' : 'to a simmer';
   const { object } = phraseOf(action, setting.names);
   const adding = added(action, setting);

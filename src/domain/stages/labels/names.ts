@@ -6,7 +6,7 @@ import type { DishSource } from '../types';
 import { anyWord } from '../words';
 
 const GROUPS = anyWord(
-  'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, fries, salad, whites, yolks, liquid, ingredients, mixture',
+  'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, fries, dumplings, salad, whites, yolks, liquid, ingredients, mixture',
 );
 const MAIN_FOODS = [FLESH, PASTA, GRAINS];
 const KNOWN_FOODS = [MIXTURES, BAKES, POTFULS, GROUPS, STAPLES, ...MAIN_FOODS];
@@ -17,7 +17,7 @@ const NO_FOOD = anyWord(
   'large, medium, small, fresh, hot, cold, warm, dry, whole, soft, fine, light, thick, thin, low, high, ground, smooth',
   'pan, bowl, cups?, top, sides?, heat, taste, pinch, tablespoons?, teaspoons?, tbsp, tsp, inch, \\w{2,}[^e]ed, \\w{3,}ly, \\w*\\d\\w*, \\w',
   'cooking, baking, serving, remaining, boiling, frying, purpose, virgin, free, boneless, skinless, cut, pieces?, slices?, cubes',
-  'with, on, from, into, at, about, like, use, tender, golden, crispy?, room, temperature, size, skin, bone, fat, mix, pot, toad, hole',
+  'with, on, from, into, at, about, like, use, tender, golden, crispy?, room, temperature, size, skin, bone, fat, mix, pot, toad, hole, french',
 );
 /** Words that end a title without naming what is cooked. */
 const NO_DISH = anyWord(

@@ -65,7 +65,11 @@ function ownWords(action: Action, setting: Setting): string | undefined {
       ? `the ${dish}`
       : lastNamed(action, setting, { kind: verb === 'mash' ? /potato/ : undefined });
   if (complement && /^(?:into|with the)/.test(complement))
-    return words(verb, pronoun ?? (later.length === 0 ? food : undefined), complement);
+    return words(
+      verb,
+      pronoun ?? (later.length === 0 && !complement.endsWith(dish) ? food : undefined),
+      complement,
+    );
   return food && words(verb, food);
 }
 
