@@ -105,7 +105,13 @@ test('finds no fault with slow-cooked meat that waits under foil', () => {
 test('the starter leaves time to cook the main course, unless the cook has chosen its time', () => {
   const soup = aDish('Soup', ['Simmer 20'], { course: 'starter' });
   const dishes = [soup, aDish('Steak', ['Fry 32 hands'], { serving: 'atOnce' })];
+  const chops = aDish('Chops', [
+    ['Fry 20 hands', { onHob: true, coreC: 63 }],
+    'Rest 8 hold45',
+    'Slice 3 hands',
+  ]);
   expect(plan(dishes).menu.starterBeforeMin).toBe(50);
+  expect(plan([soup, chops]).menu.starterBeforeMin).toBe(50);
 
   const menu = { ...EMPTY_MENU, dishes, starterTimeChosen: true };
   const chosen = planMenu(menu, { serveAt: sunday(19), now: sunday(9), ovens: 1 });

@@ -121,10 +121,13 @@ function takeOffTitle({ turn, next, waitIn }: Care): string {
   return `Take ${offTheHeat(stage)}${wouldSoak ? ', and drain' : ''}`;
 }
 
+const isSideWork = (stage: Stage): boolean => !!stage.overlaps && !isOnHeat(stage);
+
 function keeping(care: Care, { spells, wording }: Setting): string {
   const cool = care.waitIn === 'fridge' ? 'in the fridge' : 'covered';
   const place = care.waitIn === 'hot' ? keptHot(care, spells) : cool;
-  return `${place} until ${wording.clock(care.turn.wantedAt)}`;
+  const what = care.waitIn === 'hot' && isSideWork(care.turn.stage) ? 'what is cooked ' : '';
+  return `${what}${place} until ${wording.clock(care.turn.wantedAt)}`;
 }
 
 function waitNotes(care: Care, setting: Setting): string[] {

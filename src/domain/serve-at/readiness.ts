@@ -16,6 +16,9 @@ export const isOnHeat = ({ ovenC, onHob }: Stage): boolean => ovenC !== null || 
 const keepsCold = ({ holdSec, waitIn, overnight }: Stage): boolean =>
   !!overnight || (holdSec >= hours(1) && waitIn !== 'hot');
 
+/** Parboiled potatoes and seared meat are none the worse for a wait. */
+const canPause = ({ holdSec }: Stage): boolean => holdSec >= minutes(30);
+
 interface Readiness {
   /** The stage from which the food is hot until it is served. */
   hotFrom: number;
@@ -27,12 +30,12 @@ export const readinessOf = oncePer((dish: Dish): Readiness => {
   const stages = cookedStages(dish);
   const lastCold = stages.slice(0, -1).map(keepsCold).lastIndexOf(true);
   const heats = isServedHot(dish) ? stages.slice(lastCold + 1).filter(isOnHeat) : [];
-  const [first] = heats;
   const cooking = heats.find((stage, index) => cooksThrough(stage, heats.slice(index + 1)));
-  if (first && cooking)
-    return { hotFrom: stages.indexOf(first), cookedBy: stages.indexOf(cooking) };
-  const last = stages.length - (stages.at(-2)?.waitIn === 'hot' ? 2 : 1);
-  return { hotFrom: last, cookedBy: last };
+  const dishedUp = stages.at(-2)?.waitIn === 'hot' ? 1 : 0;
+  const cookedBy = cooking ? stages.indexOf(cooking) : stages.length - 1 - dishedUp;
+  const lastPause = stages.slice(0, cookedBy).map(canPause).lastIndexOf(true);
+  const first = heats.find((stage) => stages.indexOf(stage) > lastPause);
+  return { hotFrom: first ? stages.indexOf(first) : cookedBy, cookedBy };
 });
 
 function cooksThrough({ coreC, ovenC }: Stage, later: Stage[]): boolean {

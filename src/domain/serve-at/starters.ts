@@ -1,11 +1,12 @@
 import { sumOf } from '../basics/arrays';
 import { anyWord } from '../stages/words';
-import { EMPTY_MENU, type Dish, type Menu } from './menu';
+import { courseOffsets, EMPTY_MENU, type Dish, type Menu } from './menu';
 import { isCalled } from './temperament';
-import { courseTimes, turnsOf, type Timetable } from './timetable';
+import { turnsOf, type Timetable } from './timetable';
 import { excessMin, isMadeAhead } from './waiting';
 
 const LONGER_GAPS_MIN = [50, 60];
+const WORTH_SAVING_MIN = 5;
 
 /** A larger meal takes too long to plan again with each. */
 const MOST_STAGES_TO_TRY = 35;
@@ -55,20 +56,19 @@ export function withTimeAfterStarter(first: Timetable, plan: (menu: Menu) => Tim
   const { menu, serveAt, slots } = first;
   const isChosen =
     !!menu.starterTimeChosen || menu.starterBeforeMin !== EMPTY_MENU.starterBeforeMin;
-  if (isChosen || slots.length > MOST_STAGES_TO_TRY) return first;
+  const hasStarter = courseOffsets(menu).has('starter');
+  if (!hasStarter || isChosen || slots.length > MOST_STAGES_TO_TRY) return first;
 
   return LONGER_GAPS_MIN.reduce((best, starterBeforeMin) => {
-    const harmMin = waitThroughStarterMin(best);
-    if (harmMin === 0) return best;
+    const goalMin = harmMin(best) - WORTH_SAVING_MIN;
+    if (goalMin < 0) return best;
     const trial = plan({ ...menu, starterBeforeMin });
-    return trial.serveAt === serveAt && waitThroughStarterMin(trial) <= harmMin / 2 ? trial : best;
+    return trial.serveAt === serveAt && harmMin(trial) <= goalMin ? trial : best;
   }, first);
 }
 
-/** How much too long the dishes wait that are cooked before the starter and wanted after it. */
-function waitThroughStarterMin(timetable: Timetable): number {
-  const at = courseTimes(timetable).get('starter');
-  if (at === undefined) return 0;
-  const early = turnsOf(timetable).filter(({ end, wantedAt }) => end <= at && at < wantedAt);
-  return sumOf(early, (turn) => (isMadeAhead(turn) ? 0 : excessMin(turn)));
+/** How much longer than they well can the dishes of the main course wait. */
+function harmMin(timetable: Timetable): number {
+  const mains = turnsOf(timetable).filter(({ dish }) => dish.course === 'main');
+  return sumOf(mains, (turn) => (isMadeAhead(turn) ? 0 : excessMin(turn)));
 }

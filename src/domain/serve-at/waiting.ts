@@ -115,6 +115,7 @@ function coolPlace({ finishes, dish, stage }: Turn): WaitingPlace {
   // A cake that has been left to cool stays where it is, for as long as that is safe.
   if (stage.standsOut && !hasMeat(dish) && !dish.perishables.includes('fish')) return 'covered';
   const isHot = isOnHeat(stage) || isServedHot(dish);
-  const spoils = finishes && !isHot && dish.perishables.length > 0;
+  const wasChilled = dish.stages.some(({ hands, waitIn }) => !hands && waitIn === 'fridge');
+  const spoils = finishes && !isHot && (dish.perishables.length > 0 || wasChilled);
   return spoils || stage.waitIn === 'fridge' ? 'fridge' : 'covered';
 }

@@ -52,6 +52,13 @@ test.each([
   ['Waffles', ['1 tbsp sugar', 'vanilla'], 'Cook for 5 minutes.', 'main', 'keepsWarm'],
   ['Pickled onions', ['2 onions'], 'Simmer for 5 minutes.', 'main', 'cold'],
   ['Egg fried rice', ['2 eggs'], 'Fry for 8 minutes. Serve at once.', 'main', 'keepsWarm'],
+  [
+    'Bean salad',
+    ['1 avocado'],
+    'Chill. Just before serving, dice the avocado for 3 minutes.',
+    'main',
+    'atOnce',
+  ],
   ['Trout dip', ['100 g smoked trout'], 'Blend.', 'starter', 'cold'],
   ['Corn on the cob', ['4 cobs'], 'Boil for 2 minutes. Leave for 10 minutes.', 'main', 'keepsWarm'],
 ])('%s: %s, %s', (title, ingredients, steps, course, serving) => {

@@ -2,6 +2,7 @@ import { fold } from '../text/words';
 import { type Action, cooks } from './action';
 import { FISH, type Food } from './foods';
 import { cools } from './holds';
+import { isFinishedAtTheTable } from './salad';
 import { secondsOf, type Spell } from './spells';
 import { KEEPS_COVERED, mainPart } from './title';
 import type { Course, DishSource, Serving } from './types';
@@ -75,7 +76,9 @@ function endsHot(spells: Spell[]): boolean {
   return asWritten.reduce((hot, spell) => heats(spell) || (hot && !cools(spell)), false);
 }
 
-export function servingOf({ title, steps }: DishSource, spells: Spell[], course: Course): Serving {
+export function servingOf(recipe: DishSource, spells: Spell[], course: Course): Serving {
+  if (isFinishedAtTheTable(recipe) && spells.at(-1)?.hands) return 'atOnce';
+  const { title, steps } = recipe;
   const dish = mainPart(title);
   const ending = steps
     .slice(-2)

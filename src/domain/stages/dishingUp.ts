@@ -3,7 +3,7 @@ import { hours, minutes, opensWith } from './words';
 
 const DISHING_UP = opensWith(
   'carve, slice, cut, shred, scoop, spoon, ladle, divide, serve, fluff, turn out, unmou?ld',
-  'assemble, finish, garnish, sprinkle, scatter, dust, drizzle, top',
+  'assemble, finish, garnish, decorate, sprinkle, scatter, dust, drizzle, top',
 );
 const LONGEST_SEC = minutes(10);
 

@@ -1,15 +1,21 @@
 import { mainPart } from './title';
 import type { Food } from './foods';
-import type { DishDraft, Stage } from './types';
+import type { DishDraft, DishSource, Stage } from './types';
 import { anyWord, hours, minutes } from './words';
 
 const LEAVES = anyWord(
   'lettuces?, romaine, little gem, rocket, arugula, watercress, spinach, kale, greens, salad leaves',
 );
+const AT_THE_LAST_MOMENT = anyWord('(?:just|right) before serving, when ready to serve');
 const DRESSING_SEC = minutes(2);
 
 export function isLeafySalad(title: string, foods: Food[]): boolean {
   return mainPart(title).includes('salad') && foods.some(({ name }) => LEAVES.test(name));
+}
+
+/** Avocado or nuts go in as the salad is served, where its last step says so. */
+export function isFinishedAtTheTable({ title, steps }: DishSource): boolean {
+  return mainPart(title).includes('salad') && AT_THE_LAST_MOMENT.test(steps.at(-1)?.text ?? '');
 }
 
 /** Leaves wilt once they are dressed, so the last of the work is kept for serving time. */
