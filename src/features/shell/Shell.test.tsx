@@ -33,13 +33,14 @@ test('a setting that cannot be stored says so and stays as it was', async () => 
 
 test('every tap on a setting counts while the first is still being written', async () => {
   await launchApp('/more/settings');
+  const more = await screen.findByLabelText('More people');
   const { execute } = phone.sqlite;
   let finishWrite;
   jest.spyOn(phone.sqlite, 'execute').mockImplementationOnce(async (...query) => {
     await new Promise((resolve) => (finishWrite = resolve));
     return execute(...query);
   });
-  for (let taps = 0; taps < 3; taps++) await fireEvent.press(screen.getByLabelText('More people'));
+  for (let taps = 0; taps < 3; taps++) await fireEvent.press(more);
   expect(screen.getByLabelText('people')).toHaveTextContent('As each recipe says');
 
   await act(() => finishWrite());
