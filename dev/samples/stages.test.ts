@@ -31,6 +31,7 @@ test.each([
       'Bring the water to the boil',
       'Boil the potatoes 8',
       'Drain the potatoes',
+      'Heat the fat in its tin @200',
       'Roast the potatoes 30 @200',
       'Turn and roast 25 @200',
     ],

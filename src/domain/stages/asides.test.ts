@@ -1,4 +1,4 @@
-import { reads } from '@test/drafts';
+import { draft, outline, reads } from '@test/drafts';
 
 describe('asides', () =>
   reads([
@@ -25,3 +25,38 @@ describe('what may be left out, is', () =>
     ['If frying, fry for 6 minutes. If baking, bake for 20 minutes.', '6H'],
     ['Thread the skewers. Thread the skewers with the lamb for 6 minutes.', '6H'],
   ]));
+
+describe('a second way to cook the dish is left out to the end of its step', () =>
+  reads(
+    [
+      'If using the slow cooker, tip it all in. Cook on low for 6 hours.',
+      'You can also make it in the oven. Bake for 2 hours.',
+      'Slow cooker option: cook it on low for 8 hours.',
+      'Option 2: Fry it in the oil for 10 minutes.',
+      'For a vegan version, use the tofu. Fry it for 5 minutes.',
+      'If cooking it from frozen, thaw it first. Bake for 1 hour.',
+      'Fold it (optional step): after 30 minutes, fold it and rest for 1 hour.',
+    ].map((step) => [['Simmer the stew for 50 minutes.', step], '50']),
+  ));
+
+describe('headings', () =>
+  reads([
+    [
+      '(For the oven) Bake at 200C for 30 minutes. (For the microwave) Cook for 9 minutes.',
+      '30@200',
+    ],
+    ['Roast (see note): Roast at 200C for 30 minutes.', '30@200'],
+    ['For the beef tips: Simmer for 50 minutes.', '50'],
+    [['Simmer for 10 minutes.', 'Variations', 'Smoky soup: Simmer the ham for 1 hour.'], '10'],
+  ]));
+
+test('a salad does not go on to become a wrap, nor is the meat of that checked', () => {
+  const steps = [
+    'Simmer the lentils for 20 minutes.',
+    'For a chicken wrap: Fry the chicken for 10 minutes.',
+    'Warm the tortillas for 2 minutes.',
+  ];
+  const { stages } = draft(steps, ['200 g lentils', '1 chicken breast'], 'Lentil salad');
+  expect(outline(stages)).toBe('20');
+  expect(stages[0].coreC).toBeUndefined();
+});

@@ -4,10 +4,14 @@ import { VERBS } from './verbs';
 import { anyWord, opensWith } from './words';
 
 const TIP_TITLE = anyWord(
-  'tips?, notes?, hint, storage, storing, ^(?:to )?store, leftovers?, reheat(?:ing)?, variations?',
+  '(?<!(?:see|beef|steak|sirloin|asparagus) |tri[ -])(?:tips?|notes?), hint, storage, storing, ^(?:to )?store, leftovers?, reheat(?:ing)?, variations?',
   'substitutions?, (?:make|do|get|prep)[ -]ahead, to freeze, freezing, freezer-friendly, from (?:the freezer|frozen), nutrition, optional, (?:calorie|vegan|free|overnight) option, schedule, in advance, suggestions?',
-  '^for (?:an? )?(?:\\w+ier|thicker|thinner|richer|quicker|more|extra)',
+  '^(?:option|method) (?:[2-9]|two|three|b), alternat(?:iv)?e \\w+ method, ^alternative',
+  '^for (?:an? )?(?:\\w+ier|thicker|thinner|richer|quicker|more|extra), ^(?:to )?(?:make it|turn (?:it|this) into) \\w+',
 );
+const TIP_SECTION = /^(?:\w+ )?(?:variations?|notes|substitutions?)\W*$/;
+/** Once a salad is made, its recipe may go on to put it in bread. */
+const IN_BREAD = /^(?:for|to make) .{0,40}\b(?:wrap|sandwich)(?:e?s)?$/;
 /** Advice that opens like this runs to the end of its step. */
 const FOR_ANOTHER_DAY = opensWith(
   'to (?:store|heat from|re-?(?:heat|crisp|warm)|freeze|(?:make|prepare|get) (?:\\w+ )?(?:ahead|in advance)|thaw|defrost|cook from frozen)',
@@ -16,11 +20,11 @@ const FOR_ANOTHER_DAY = opensWith(
 );
 /** A step that opens like this may be left out whole. */
 const ONLY_IF_WANTED =
-  /^(?:optional(?:ly)?|if you(?:'d| would)? (?:want|like|prefer|wish)|(?:[^,]{1,30}, )?if desired,)/;
+  /^(?:optional(?:ly)?|alternatively|if you(?:'d| would)? (?:want|like|prefer|wish)|(?:[^,]{1,30}, )?if desired,)/;
 const IF_NEED_BE = /\b(?:minutes|mins?),? if (?:necessary|needed)\W*$/;
 const TIP_OPENERS = opensWith(
   "(?:top |pro |chef's |cook's )tips?, notes?, store(?!.* at least), leftovers?, alternat(?:iv)?ely, as an alternative, optional(?:ly)?",
-  "or, to keep, to cook indoors, reheat, if(?! (?:refrigerated|chilled),| \\w+ing (?:\\w+ )?(?:now|straight|right away|immediately)), otherwise, do not, don't",
+  "or, to keep, to cook indoors, reheat(?! the (?:oil|pan|wok|skillet)), if(?! (?:refrigerated|chilled),| \\w+ing (?:\\w+ )?(?:now|straight|right away|immediately)), otherwise, do not, don't",
   '(?:they|it) will(?!.* take), avoid, you (?:can|could|may|might), (?:i|we) (?:also |just )?(?:can|like|love|usually|often|find|prefer|recommend)',
 );
 const TIP_WORDS = anyWord(
@@ -36,7 +40,8 @@ const WAYS_TO_COOK = [
   anyWord('slow[ -]?cook(?:er)?, crock[ -]?pot'),
   anyWord('instant ?pot, pressure[ -]cook(?:er)?'),
   anyWord('air[ -]?fry(?:er)?'),
-  anyWord('stove(?:[ -]?top)?, hob, (?:pan|deep)[ -]fry'),
+  anyWord('rice cooker'),
+  anyWord('stove(?:[ -]?top)?, hob, (?:pan|deep)[ -]fry, ^(?:in an? )?(?:pan|skillet)$'),
   anyWord('oven, to bake, baked'),
   anyWord('microwave'),
   anyWord('grill(?:ed|ing)?, barbecue'),
@@ -48,7 +53,8 @@ const COOKS = anyWord('cook, bake, roast, grill, broil, fry, simmer, boil, steam
 const A_VERSION = /^for (?:an?|the) [^,]{1,25} (?:version|method|option),/;
 const OPENING_PHRASE = /^(?:to|for) [^,]{1,40}(?=,)/;
 
-function isTip({ text, title }: Sentence): boolean {
+function isTip({ text, title, section }: Sentence): boolean {
+  if (TIP_SECTION.test(section ?? '')) return true;
   if (TIP_TITLE.test(title ?? '') || TIP_OPENERS.test(text) || TIP_WORDS.test(text)) return true;
   if (IF_NEED_BE.test(text) && findDurations(text).length === 1) return true;
   // "Chill for 2 hours and up to 2 days" is an instruction.
@@ -99,6 +105,18 @@ function wayToCook(title: string): Way | undefined {
   );
 }
 
+const AN_OFFER =
+  /^(?:if (?:\S+ ){0,2}(?:use|\w+ing)|you (?:can|could) also|for an?|to make (?:this|it))\b[^,]{0,60}/;
+const ANOTHER_VERSION = anyWord('version, option, method, from frozen, ^if (?:baking|frying)');
+const COOKS_IT_THROUGH = anyWord('simmer, bake, roast, grill, braise, cook .{0,40}hours?');
+
+/** After the dish has been cooked, a step that opens "If using a slow cooker" cooks it all again. */
+function offersAnotherWay({ text, title }: Sentence): boolean {
+  const offer = AN_OFFER.exec(text)?.[0] ?? '';
+  if (wayToCook(offer) || ANOTHER_VERSION.test(offer)) return true;
+  return ANOTHER_VERSION.test(title ?? '') && wayToCook(title ?? '') !== undefined;
+}
+
 /** "If grilling, …. If baking, …" may be all the cooking there is, and then the first is taken. */
 function withOneWayToCook(sentences: Sentence[], kept: Sentence[]): Sentence[] {
   const isTimedCooking = ({ text }: Sentence): boolean =>
@@ -112,27 +130,37 @@ function withOneWayToCook(sentences: Sentence[], kept: Sentence[]): Sentence[] {
 }
 
 /** Leaves out tips, and every way of cooking the same thing but the first. */
-export function withoutAsides(sentences: Sentence[]): Sentence[] {
+export function withoutAsides(sentences: Sentence[], dish: string): Sentence[] {
   const firstWays = new Map<string, RegExp>();
   let way: Way | undefined;
   let isForLater = false;
   let isServed = false;
   const firstVersion = sentences.findIndex(({ text }) => A_VERSION.test(text));
+  const cookedAt = sentences.findIndex(
+    ({ text }) => COOKS_IT_THROUGH.test(text) && findDurations(text).length > 0,
+  );
   const chosen = sentences.map((sentence) => ({ ...sentence, text: firstChoice(sentence.text) }));
-  const kept = chosen.filter((sentence, index) => {
+  const variation = dish.endsWith('salad')
+    ? chosen.findIndex(({ title }) => IN_BREAD.test(title ?? ''))
+    : -1;
+  const itself = variation > 0 ? chosen.slice(0, variation) : chosen;
+  const kept = itself.filter((sentence, index) => {
     const { text, title, step } = sentence;
     const previous = sentences[index - 1];
     if (title !== previous?.title || step !== previous.step) {
       way = wayToCook(title ?? '');
       isForLater = false;
     }
+    const isSecondWay =
+      cookedAt >= 0 && cookedAt < index && firstWays.size === 0 && offersAnotherWay(sentence);
     isForLater ||=
       FOR_ANOTHER_DAY.test(text) ||
       (index > firstVersion && A_VERSION.test(text)) ||
-      (step !== previous?.step && ONLY_IF_WANTED.test(text));
+      (step !== previous?.step && (ONLY_IF_WANTED.test(text) || isSecondWay));
     way = wayToCook(OPENING_PHRASE.exec(text)?.[0] ?? '') ?? way;
     isServed ||= /^(?:serve|enjoy)\b/.test(previous?.text ?? '');
-    if (way && !firstWays.has(way.of) && !(isServed && !way.of)) firstWays.set(way.of, way.heat);
+    if (way && !isForLater && !firstWays.has(way.of) && !(isServed && !way.of))
+      firstWays.set(way.of, way.heat);
     return (!way || firstWays.get(way.of) === way.heat) && !isForLater && !isTip(sentence);
   });
   return withOneWayToCook(chosen, kept);

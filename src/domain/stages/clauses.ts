@@ -19,7 +19,7 @@ const ADVERBS =
   '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|hard|soft|slow|par|meanwhile) ){0,2}';
 /** An opening phrase that lacks its comma: "in a large bowl whisk", "while it is baking make". */
 const OPENING =
-  '^(?:in|to|on|using|with|once|when|while)\\b(?: an? \\w+,)?[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|boiling|cooking|baking|cooks|bakes) ';
+  '^(?:in|to|on|using|with|once|when|while)\\b(?: an? \\w+,)?[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|cool|cooled|cold|boiling|cooking|baking|cooks|bakes) ';
 const STARTS_A_SENTENCE = endsWith(
   '^\\W*',
   '^(?:in|on|using|with|once|when|while|meanwhile|meantime|now|next|first|finally)\\b[^,]*, ',
@@ -63,7 +63,7 @@ const SETS_DOWN =
 /** Fried food is drained at leisure, as food in water cannot be. */
 const DRAINS_FAT = /^drain\b[^,]*\b(?:on|fat|grease|oil|beef|sausage|bacon)\b/;
 const DRAINS =
-  /^(?:pour|tip)\b[^,]{0,30} colander|^strain (?:and set|the (?:pasta|noodles|potatoes|rice))/;
+  /^(?:pour|tip)\b[^,]{0,30} colander|^(?:pour|tip) (?:out|off|away) the water|^strain (?:and set|the (?:pasta|noodles|potatoes|rice))/;
 const LEFT_TO_COOL =
   /^(?:set|put|leave)\b(?:(?!fri[dg]|freezer|chill| to | for )[^,]){0,30} (?:until|till) (?:\w+ )?(?:cold|cool|cooled)\b/;
 /** "Let", "leave" and their like only introduce the verb that follows. */

@@ -13,7 +13,9 @@ function restOfCookTime(long: Action, actions: Action[], cookMin: number): numbe
   const others = actions.filter((action) => action !== long && cooks(action));
   const seconds = minutes(cookMin) - sumOf(others, (action) => action.seconds);
   const isDrained = actions.slice(actions.indexOf(long)).some(({ verb }) => verb === 'drain');
-  return isDrained || seconds < LONG_COOKING_SEC / 2 ? undefined : seconds;
+  return isDrained || /\bpack|according/.test(long.text) || seconds < LONG_COOKING_SEC / 2
+    ? undefined
+    : seconds;
 }
 
 /** A dish's one long cooking, if untimed, takes the rest of the cook time, or else the usual time. */

@@ -1,6 +1,7 @@
 import { type Action, cooks, unwritten } from './action';
 import { FLESH } from './foods';
 import { BAKES } from './foodWords';
+import { CHURNING_BOWL } from './kitchen';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, minutes } from './words';
 
@@ -70,7 +71,8 @@ function withUnspokenCooling(actions: Action[]): Action[] {
 
 /** Where one chilling is timed, a bare "refrigerate" elsewhere only puts a part by. */
 function withoutIdleChills(actions: Action[]): Action[] {
-  const isMeasured = ({ timed, text }: Action): boolean => timed || FOR_LONG.test(text);
+  const isMeasured = ({ timed, text }: Action): boolean =>
+    timed || FOR_LONG.test(text) || CHURNING_BOWL.test(text);
   if (!actions.some((action) => action.method === 'chill' && isMeasured(action))) return actions;
   return actions.map((action) => {
     if (action.method !== 'chill' || isMeasured(action)) return action;

@@ -1,12 +1,13 @@
 import { sumOf } from '../basics/arrays';
 import { roundTo } from '../quantity';
-import { type Action, NO_SENTENCE, unwritten } from './action';
+import { type Action, unwritten } from './action';
 import { withAdditions } from './additions';
 import { withoutAsides } from './asides';
 import { courseOf, servingOf } from './character';
 import { withCookTime, withPrepTime } from './cookTime';
 import { dishedUpLast } from './dishingUp';
-import { type Food, foodsIn, perishablesIn, safeCoreC } from './foods';
+import { withHotTin, withPressureRelease } from './equipment';
+import { type Food, foodsIn, perishablesIn, targetCoreC } from './foods';
 import { spellsOf } from './gatherSpells';
 import { withHiddenWork } from './hiddenWork';
 import { holdBetween, isHotAfter, standsOut } from './holds';
@@ -22,9 +23,10 @@ import { withPiecework } from './piecework';
 import { readActions } from './readActions';
 import { isInEnglish, readByTheClock } from './readByTheClock';
 import { dressedLast, isLeafySalad } from './salad';
-import { sentencesOf } from './sentences';
+import { type Sentence, sentencesOf } from './sentences';
 import { secondsOf, type Spell } from './spells';
 import { statedLimit } from './statedTime';
+import { stepsOf, withEveryStep } from './stepRanges';
 import { mainPart } from './title';
 import type { DishDraft, DishSource, Stage } from './types';
 import { withUncookedGrain } from './uncookedGrain';
@@ -38,19 +40,21 @@ const RAISING_AGENT = anyWord(
 );
 const USUAL_PREP_MIN = 10;
 
-function actionsOf(recipe: DishSource, foods: Food[]): Action[] {
-  const { title, steps, prepMin, cookMin } = recipe;
-  const sentences = sentencesOf(steps);
+/** `method` is `sentences` without their asides. */
+function actionsOf(
+  recipe: DishSource,
+  foods: Food[],
+  sentences: Sentence[],
+  method: Sentence[],
+): Action[] {
+  const { title, prepMin, cookMin } = recipe;
   const written = isInEnglish(sentences)
-    ? readActions(
-        markMeanwhiles(withLatePartInTime(withoutAsides(sentences))),
-        foods,
-        mainPart(title),
-      )
+    ? readActions(markMeanwhiles(withLatePartInTime(method)), foods, mainPart(title))
     : readByTheClock(sentences);
   if (written.length > 0) {
     const timed = withCookTime(withPiecework(written, mainPart(title), foods), recipe, foods);
-    const whole = withUncookedGrain(withAdditions(withHiddenWork(timed)), sentences, foods);
+    const equipped = withHotTin(withPressureRelease(withHiddenWork(timed), method));
+    const whole = withUncookedGrain(withAdditions(equipped), sentences, foods);
     return withPrepTime(withKnifeWork(whole, foods), prepMin ?? 0);
   }
   const preparation = unwritten('work', minutes(prepMin || USUAL_PREP_MIN));
@@ -81,14 +85,6 @@ function timingOf(
   };
 }
 
-function stepsOf({ openers = [], actions }: Spell): Pick<Stage, 'step' | 'lastStep'> {
-  const steps = [...openers, ...actions]
-    .filter(({ sentence }) => sentence !== NO_SENTENCE)
-    .map(({ sentence }) => sentence.step)
-    .sort((a, b) => a - b);
-  return { step: steps[0], lastStep: steps.at(-1) };
-}
-
 /** What the food goes on to, passing over whatever is done meanwhile. */
 function nextInLine(spells: Spell[], index: number): Spell | undefined {
   const isAside = spells[index]?.meanwhile;
@@ -98,11 +94,13 @@ function nextInLine(spells: Spell[], index: number): Spell | undefined {
 /** Drafts a dish's stages from its recipe. There is at least one, and each lasts whole minutes. */
 export function draftDish(recipe: DishSource): DishDraft {
   const foods = foodsIn(recipe.ingredients);
-  const spells = placeMeanwhiles(spellsOf(actionsOf(recipe, foods)));
+  const sentences = sentencesOf(recipe.steps);
+  const method = withoutAsides(sentences, mainPart(recipe.title));
+  const spells = placeMeanwhiles(spellsOf(actionsOf(recipe, foods, sentences, method)));
   const labels = labelsFor(spells, namesIn(recipe, foods));
   const perishables = perishablesIn(recipe.title, foods);
   const rising = foods.some(({ name }) => RAISING_AGENT.test(name));
-  const coreC = safeCoreC(foods, recipe.steps);
+  const coreC = targetCoreC(recipe, foods, method);
   const meatCheck = lastCookingOfMeat(spells);
   const limits = recipe.steps.map(({ text }) => statedLimit(text.toLowerCase()));
 
@@ -131,5 +129,6 @@ export function draftDish(recipe: DishSource): DishDraft {
 
   const course = courseOf(recipe, foods);
   const dish = { stages, serving: servingOf(recipe, spells, course), course, perishables };
-  return isLeafySalad(recipe.title, foods) ? dressedLast(dish, hot) : dishedUpLast(dish);
+  const served = isLeafySalad(recipe.title, foods) ? dressedLast(dish, hot) : dishedUpLast(dish);
+  return { ...served, stages: withEveryStep(served.stages, method) };
 }

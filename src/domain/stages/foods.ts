@@ -1,7 +1,11 @@
+import { BEEF_DONENESS } from '../cook-time/doneness';
 import { SAFE_C } from '../cook-time/safeCore';
 import { parseIngredient } from '../ingredient/parseIngredient';
+import { findTemperatures } from '../quantity/findTemperatures';
 import { MEASURES } from '../quantity/units';
 import { fold } from '../text/words';
+import type { Sentence } from './sentences';
+import { mainPart } from './title';
 import type { DishSource, Perishable } from './types';
 import { anyWord } from './words';
 
@@ -66,6 +70,12 @@ const A_CORE_READING = anyWord(
   '(?:internal|core) temp\\w*, (?:reads|registers|reaches) (?:[56]\\d|1[2-4]\\d)\\w?',
 );
 
+const NOT_BEEF = anyWord('veal, lamb, mutton, venison, pork, gammon, rabbit, goat, livers?');
+const RAW_POULTRY = anyWord(
+  '(?<!cooked )(?:chicken|turkey|duck) (?:thigh|breast|wing|leg|drumstick)s?',
+);
+const BOILING_C = 100;
+
 const GRAMS_IN = new Map(
   Object.entries(MEASURES)
     .filter(([, { dimension }]) => dimension === 'weight')
@@ -108,15 +118,40 @@ export function perishablesIn(title: string, foods: Food[]): Perishable[] {
   return tests.filter(([, test]) => foods.some(test)).map(([kind]) => kind);
 }
 
+/** A page may leave its chicken off the list, or list it only for a variation on a salad. */
+function rawMeat(title: string, foods: Food[], method: string): Food[] {
+  if (mainPart(title).endsWith('salad') && !MEAT_WORDS.test(`${title} ${method}`)) return [];
+  const unlisted = foods.some(isMeat) ? undefined : RAW_POULTRY.exec(method)?.[0];
+  return (unlisted ? foodsIn([{ rawText: unlisted }]) : foods).filter(
+    (food) => isMeat(food) && !ALREADY_COOKED.test(food.line),
+  );
+}
+
+/** A whole cut of beef is cooked as pink as its recipe says. Of several choices, the safest is taken. */
+function beefCoreC(text: string): number {
+  const stated = findTemperatures(text)
+    .map(({ celsius }) => Math.round(celsius))
+    .filter((celsius) => celsius >= BEEF_DONENESS.bleu.coreC && celsius < BOILING_C);
+  if (stated.length > 0 && A_CORE_READING.test(text))
+    return Math.min(SAFE_C.wholeCut, Math.max(...stated));
+  return /\bmedium[ -]rare/.test(text) ? BEEF_DONENESS.medium_rare.coreC : SAFE_C.wholeCut;
+}
+
 /**
- * The core temperature at which all of a dish's raw meat is safe, or null where it has none. Fish
- * is judged by eye, unless the recipe itself uses a thermometer.
+ * The core temperature to check a dish's raw meat for, or null where it has none. Fish is judged by
+ * eye, unless the recipe itself uses a thermometer.
  */
-export function safeCoreC(foods: Food[], steps: DishSource['steps']): number | null {
-  const raw = foods.filter((food) => isMeat(food) && !ALREADY_COOKED.test(food.line));
+export function targetCoreC(
+  { title, steps }: DishSource,
+  foods: Food[],
+  sentences: Sentence[],
+): number | null {
+  const method = sentences.map(({ text }) => text).join('. ');
+  const raw = rawMeat(title, foods, method);
   if (raw.some((food) => isReal(POULTRY, food))) return SAFE_C.poultry;
   if (raw.some((food) => isReal(MINCED, food))) return SAFE_C.mince;
-  if (raw.length > 0) return SAFE_C.wholeCut;
+  if (raw.some(({ line }) => NOT_BEEF.test(line))) return SAFE_C.wholeCut;
+  if (raw.length > 0) return NOT_BEEF.test(method) ? SAFE_C.wholeCut : beefCoreC(method);
   const isProbed = steps.some(({ text }) => A_CORE_READING.test(text));
   return isProbed && foods.some((food) => isReal(FISH, food)) ? SAFE_C.fish : null;
 }

@@ -16,7 +16,7 @@ import { anyWord, minutes, opensWith } from './words';
 const ONLY_WARMED = anyWord('butter, ghee, chocolate, milk, cream, coconut oil, honey, syrup');
 
 const BRINGS_TOGETHER = opensWith(
-  'toss, combine, add the, (?:stir|mix|fold) (?:in|through|together)',
+  'toss, combine, add, (?:stir|mix|fold|whisk) (?:in|through|together), top, spread, (?:spoon|place|pile) .{0,30}(?:on top|fillings?)',
 );
 const SERVES = opensWith('remove, transfer, place, put, take, lift');
 const AS_LIKED = anyWord('if, to taste, optional');

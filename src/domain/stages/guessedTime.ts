@@ -1,5 +1,5 @@
 import type { Clause } from './clauses';
-import { LADLE_BY_LADLE, UNTIL_ITS_CORE } from './kitchen';
+import { CHURNING_BOWL, LADLE_BY_LADLE, TO_ROOM_TEMPERATURE, UNTIL_ITS_CORE } from './kitchen';
 import { isWaiting, type Method, VERBS } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
@@ -42,9 +42,13 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     ],
     [anyWord('thick\\w*, reduce, evaporate'), minutes(5)],
     [
-      /^[^,]*\b(?:noodles|tortellini|ravioli|gnocchi|peas|asparagus|broccoli|green beans)\b/,
-      minutes(5),
+      anyWord('^poach .{0,20}eggs?, tortell[io]ni, ravioli, gnocchi, fresh (?:egg )?pasta'),
+      minutes(4),
     ],
+    [anyWord('^parboil'), minutes(7)],
+    [anyWord('^\\w+ (?:the )?(?:spinach|prawns|shrimp), (?<!longer |no )pink, opaque'), minutes(3)],
+    [anyWord('(?:brown|wild) rice'), minutes(40)],
+    [/^[^,]*\b(?:noodles|couscous|peas|asparagus|broccoli|green beans)\b/, minutes(5)],
     [anyWord('potato(?:es)?, rice, quinoa, lentils, absorbed'), minutes(15)],
     [anyWord('^(?:start )?cook(?:ing)?, ^prepare'), minutes(10)],
   ],
@@ -72,15 +76,26 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
       anyWord('to (?:get hot|heat|melt|warm), until (?:\\w+ ){0,3}(?:melt|heat|warm)(?:s|ed)?'),
       minutes(10),
     ],
+    [
+      anyWord('^\\w+ (?:the )?(?:(?!do)\\w*nuts|almonds|pecans|seeds|croutons|asparagus)'),
+      minutes(10),
+    ],
+    [anyWord('flakes, opaque'), minutes(15)],
   ],
   appliance: [
     [anyWord('microwave'), minutes(2)],
     [anyWord('^cook'), minutes(20)],
   ],
-  chill: [[anyWord('(?:fridge|refrigerator) to (?:set|firm)'), hours(2)]],
+  chill: [
+    [CHURNING_BOWL, hours(12)],
+    [anyWord('^freeze .{0,30}until (?:\\w+ )?(?:firm|solid|frozen)'), hours(4)],
+    [anyWord('until (?:\\w+ )?set'), hours(3)],
+    [anyWord('(?:fridge|refrigerator) to (?:set|firm)'), hours(2)],
+  ],
   rest: [
     [anyWord('absorbed, frothy, foamy'), minutes(10)],
     [anyWord('doubled?'), hours(1)],
+    [TO_ROOM_TEMPERATURE, minutes(30)],
     [anyWord('soak (?:up|on|in(?=,)), ^let (?:it |them )?sit(?=\\W*$)'), 0],
     [anyWord('gelatine?, saffron'), minutes(5)],
   ],
@@ -107,7 +122,7 @@ function timeThere(text: string, method: Method): number {
 
 const IF_YOU_LIKE = anyWord('if (?:desired|liked|you like|you wish)');
 const PUT_BY = anyWord(
-  "until (?:[\\w']+ ){0,4}(?:ready|needed|required|serving|use|using|later), (?<!rest )while, for later, (?<!overnight.{0,8})up to(?!.*(?:preferably|ideally) overnight), store, keep",
+  "until (?:[\\w']+ ){0,4}(?:ready|needed|required|serving|use|using|later), (?<!rest |stirring |whisking )while, for later, (?<!overnight.{0,8})up to(?!.*(?:preferably|ideally) overnight), store, keep",
 );
 
 const firstFit = (guesses: Guesses | undefined, text: string): number | undefined =>

@@ -1,7 +1,8 @@
 import { type Action, unwritten, warmsThePan } from './action';
 import { FISH, MEAT_WORDS } from './foods';
 import { PASTA } from './foodWords';
-import { BOILING_WATER } from './kitchen';
+import { guessedTime } from './guessedTime';
+import { BOILING_WATER, UNDER_PRESSURE } from './kitchen';
 import { needsHands } from './needsHands';
 import type { Meanwhile } from './sentences';
 import { isOnHeat, isOnHob } from './verbs';
@@ -12,7 +13,6 @@ const BOILS_ONLY_WATER = /^boil (?:the |some |an? (?:\w+ ){1,2}of )?(?:salted )?
 const BOILS_A_LIQUID = anyWord(
   '^boil (?:the |some )?(?:milk|cream|stock|broth|wine|vinegar|syrup|sugar(?! ?snap)|juices?|sauce)',
 );
-const UNDER_PRESSURE = anyWord('(?:high|low|manual)[ -]pressure, pressure[ -]cook');
 const OWN_WATER = anyWord(
   'salted water, (?:pan|pot|saucepan) of (?:\\w+ ){0,2}water, packet, package, in (?:chicken )?(?:broth|stock)',
 );
@@ -23,7 +23,7 @@ const FILLS_A_PAN = anyWord('water, stock, broth, pot, saucepan');
 
 const COMING_UP_SEC = minutes(10);
 const SHALLOW_BOIL_SEC = minutes(2);
-const PASTA_SEC = minutes(10);
+const DRAINING_SEC = minutes(0.5);
 const FRYING_SEC = minutes(5);
 /** How many actions away a related one may be. */
 const REACH = 8;
@@ -59,13 +59,29 @@ function unspokenCooking(adding: Action, before: Action[], after: Action[]): Act
     const isSpoken = after
       .slice(0, REACH / 2)
       .some(({ method, seconds }) => method === 'simmer' && seconds > minutes(1));
-    return isSpoken ? [] : [{ ...cooking, method: 'simmer', seconds: PASTA_SEC }];
+    const seconds = guessedTime({ verb: 'boil', text: adding.text }, 'simmer', '');
+    return isSpoken ? [] : [{ ...cooking, method: 'simmer', seconds }];
   }
   const isRaw = [MEAT_WORDS, FISH, ALWAYS_FRIED].some((kind) => kind.test(adding.text));
   const isInHotFat = heat?.method === 'fry' && warmsThePan(heat) && !heat.timed;
   return isRaw && isInHotFat && !isOnHob(next?.method ?? 'work')
     ? [{ ...cooking, method: 'fry', seconds: FRYING_SEC }]
     : [];
+}
+
+const IN_WATER_OF_ITS_OWN = new RegExp(
+  `^parboil|^(?:cook|boil|prepare) (?:\\w+ ){0,3}${PASTA.source}.{0,40}(?:pack|salted)`,
+);
+const LIFTS_IT_OUT = anyWord('strain\\w*, slotted, tongs, transfer (?:the )?(?:pasta|noodles)');
+
+/** "Cook the noodles as their packet says" includes draining them. */
+function unspokenDraining(action: Action, later: Action[]): Action[] {
+  const isSpoken = ({ verb, sentence }: Action): boolean =>
+    verb === 'drain' || LIFTS_IT_OUT.test(sentence.text);
+  if (action.method !== 'simmer' || !IN_WATER_OF_ITS_OWN.test(action.text) || later.some(isSpoken))
+    return [];
+  const { sentence, meanwhile } = action;
+  return [{ ...unwritten('work', DRAINING_SEC, 'drain', sentence), verb: 'drain', meanwhile }];
 }
 
 /** Cold water is slow to boil, and a sauce in a hot frying pan is there at once. */
@@ -109,12 +125,17 @@ export function withHiddenWork(actions: Action[]): Action[] {
     // A sauce that has come to the boil is no water for the pasta.
     hasBoiled ||= method === 'heatUp' && (!isPanHot || sentence.text.includes('water'));
     isPanHot ||= method === 'fry' || method === 'simmer';
-    if (verb === 'steam' || (verb === 'drain' && before.at(-1)?.method === 'simmer'))
+    if (
+      verb === 'steam' ||
+      (verb === 'drain' &&
+        before.filter((each) => !each.meanwhile || meanwhile).at(-1)?.method === 'simmer')
+    )
       [hasBoiled, isPanHot] = [false, false];
     const isWater = method === 'heatUp' && OWN_WATER.test(text);
     all.push(
       isWater ? { ...action, meanwhile: duringCooking(action, all) } : action,
       ...unspokenCooking(action, before, after),
+      ...unspokenDraining(action, actions.slice(index + 1, index + 1 + 4 * REACH)),
     );
   }
   return all;

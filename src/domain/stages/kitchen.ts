@@ -43,10 +43,16 @@ export const APPLIANCE = anyWord(
   '^select, start/stop',
   '(?:high|low|manual|to)[ -]pressure, pressure[ -]cook(?:er)?, bread machine, canner, sous vide, ice cream ma\\w+',
 );
+export const UNDER_PRESSURE = anyWord('(?:high|low|manual)[ -]pressure, pressure[ -]cook');
+export const CHURNING_BOWL = anyWord(
+  "(?:machine|maker)(?:'s)? (?:bowl|canister|insert), (?:bowl|canister|insert) of (?:\\w+ )?ice[ -]cream ma\\w+",
+);
 export const MICROWAVE = anyWord('microwave(?![ -](?:safe|proof))');
 export const TO_THE_BOIL = anyWord(
   'to (?:an? |the )?(?:\\w+ ){0,2}(?:boil|simmer|boiling|(?<= a )bubble)',
 );
+export const TO_ROOM_TEMPERATURE =
+  /^(?:bring|(?:let|allow|leave)\b.{0,30} come)\b(?!.*ingredients).{0,30} to room temp/;
 export const LADLE_BY_LADLE = anyWord('(?:stock|broth),? (?:an?|one|1) ladle(?:ful)? at a time');
 export const BOILING_WATER = anyWord('(?:boiling|simmering),?(?: \\w+)? water');
 

@@ -16,16 +16,20 @@ const BOUGHT_READY = anyWord(
   'cans?, tins?, canned, tinned, jars?, bags?, packets?, packages?, frozen, dried, flakes, chopped tomatoes, mince, slice, peel',
   'minced (?:beef|pork|lamb|turkey|chicken), crushed (?:red pepper|tomatoes), sliced (?:almonds|bread), shredded coconut',
 );
+/** These are skinned, seeded or trimmed first, whether or not their line says so. */
+const SLOW_TO_CUT = anyWord(
+  '(?<!(?:spring|green) )onions?, (?:bell|red|green|yellow) peppers?, leeks?, avocados?, mango(?:es)?',
+);
 const GRAMS_A_PIECE = 150;
 const MOST_PIECES = 8;
 const MOST_GRAMS_CLEANED = 2500;
 
-function cuttingSec({ count, grams, cups }: Food): number {
+function cuttingSec({ name, count, grams, cups }: Food): number {
   const pieces = Math.min(
     MOST_PIECES,
     count ?? (grams ? grams / GRAMS_A_PIECE : Math.max(1, cups ?? 1)),
   );
-  return minutes(0.5 + pieces / 2);
+  return minutes(0.5 + pieces * (SLOW_TO_CUT.test(name) ? 1 : 0.5));
 }
 
 /** A potato takes a minute to peel. What is counted, such as cloves of garlic, is mostly quicker. */
@@ -51,7 +55,7 @@ function listedKnifeWork(foods: Food[]): Action[] {
     : [];
 }
 
-const OBJECT_WORDS = 5;
+const OBJECT_ENDS = /\b(?:with|into|in|on|over|to|for|until|then|while)\b/;
 
 const nounOf = (name: string): string => stem(wordsOf(name).at(-1) ?? '');
 
@@ -60,9 +64,11 @@ function knifeWorkSec({ verb, text, sentence }: Action, foods: Food[]): number {
   if (!verb || !(CUTTING.test(verb) || CLEANING.test(verb))) return 0;
   // "Peel and cut them" takes its food from the rest of the sentence.
   const isBare = /^\w+(?: them\b| it\b|,? (?:and )?$)/.test(text);
-  const object = (isBare ? wordsOf(sentence.text) : wordsOf(text).slice(0, OBJECT_WORDS)).map(stem);
-  const food = foods.find(({ name }) => object.includes(nounOf(name)));
-  return food && workSec(food.line, food) === 0 ? workSec(verb, food) : 0;
+  const object = wordsOf(isBare ? sentence.text : (text.split(OBJECT_ENDS)[0] ?? '')).map(stem);
+  const named = foods.filter(({ name }) => object.includes(nounOf(name)));
+  return sumOf(isBare ? named.slice(0, 1) : named, (food) =>
+    workSec(food.line, food) === 0 ? workSec(verb, food) : 0,
+  );
 }
 
 const LONG_WAIT_SEC = hours(1);

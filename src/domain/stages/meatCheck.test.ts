@@ -41,3 +41,28 @@ test.each([
 ])('in “%s”, stage %i is checked', (steps, checked) => {
   expect(draft(steps, ['2 chicken breasts']).stages.findIndex(({ coreC }) => coreC)).toBe(checked);
 });
+
+test.each([
+  ['2 sirloin steaks', 'to an internal temperature of 135°F', 57],
+  ['2 sirloin steaks', 'for medium-rare', 57],
+  ['2 sirloin steaks', 'until it reads 52°C for rare or 60°C for medium', 60],
+  ['2 sirloin steaks', 'until brown', 63],
+  ['2 pork steaks', 'to an internal temperature of 135°F', 63],
+  ['500 g minced beef', 'for medium-rare', 71],
+])('%s, fried %s, is checked for %i', (ingredient, end, coreC) => {
+  expect(draft(`Fry for 8 minutes, ${end}.`, [ingredient]).stages.at(-1).coreC).toBe(coreC);
+});
+
+test('chicken that a page left off its ingredients is still checked', () => {
+  const { stages } = draft('Deep-fry the chicken thighs for 9 minutes.', ['1 egg']);
+  expect(stages.at(-1).coreC).toBe(74);
+});
+
+test('meat that is fried through is checked then, and not in its sauce', () => {
+  const steps = [
+    'Fry the chicken for 9 minutes, until cooked through.',
+    'In another pan, stir the honey over a low heat for 4 minutes and toss the chicken in it.',
+  ];
+  const { stages } = draft(steps, ['2 chicken breasts']);
+  expect(stages.map(({ coreC }) => coreC)).toEqual([74, undefined]);
+});

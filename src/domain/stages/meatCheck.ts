@@ -21,6 +21,9 @@ const ANOTHER_PAN = anyWord(
   'an? (?:\\w+ ){0,2}(?:pot|\\w*pan|skillet), (?:another|separate) (?:\\w+ )?\\w*(?:pan|pot|skillet), packet, package, keep warm',
 );
 
+const DONE = anyWord(
+  '(?<!(?:not|almost|nearly|quite) (?:\\w+ )?)cooked (?:through|in the middle), internal temp\\w*',
+);
 const WARMS_BREAD =
   /^(?:put|pop|place|warm|heat|toast) (?:the )?(?:tortillas|buns|rolls|pit+as|naans?|bread)\b/;
 
@@ -29,6 +32,7 @@ const namesMeat = ({ sentence }: Action): boolean =>
 
 const cooksMeat = (action: Action): boolean => isOnHeat(action.method) && namesMeat(action);
 
+const cooksItThrough = (action: Action): boolean => cooks(action) && DONE.test(action.text);
 const actionsOf = ({ openers = [], actions }: Spell): Action[] => [...openers, ...actions];
 
 /** Whether the meat that `spell` cooks is still in the pan or the oven for `next`. */
@@ -87,10 +91,13 @@ export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
     cooking.filter((spell) => meaty.includes(spell) || cooksEverything(spell)).at(-1) ??
     cooking.find((spell) => secondsOf(spell) === longest);
   for (const next of last ? spells.slice(spells.indexOf(last) + 1) : []) {
+    if (next.meanwhile && !last?.meanwhile) continue;
     if (!last || !carriesOn(last, next)) break;
     last = next;
   }
-  return last;
+  // Meat that has been fried through is not checked again in its sauce.
+  const friedThrough = meaty.filter(({ actions }) => actions.some(cooksItThrough)).at(-1);
+  return last?.hands && friedThrough ? friedThrough : last;
 }
 
 const STEWED_C = 71;

@@ -119,7 +119,7 @@ describe('how a pan is tended', () =>
 describe('other ways of saying it', () =>
   reads([
     ['Slow-roast at 140C for 5 hours.', '300@140'],
-    ['Par-boil the carrots for 8 minutes.', '~10 8'],
+    ['Par-boil the carrots for 8 minutes.', '~10 8 ~1H'],
     ['Shallow fry the cod for 6 minutes.', '6H'],
     ['Give the chops 3 minutes a side.', '6H'],
     ['Caramelise the onions.', '~25'],

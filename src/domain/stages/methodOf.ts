@@ -8,6 +8,7 @@ import {
   type Kitchen,
   LADLE_BY_LADLE,
   MICROWAVE,
+  TO_ROOM_TEMPERATURE,
   TO_THE_BOIL,
   UNDER_GRILL,
   UNTIL_ITS_CORE,
@@ -26,7 +27,7 @@ const METHOD_ON: Record<Heat, Method> = {
 };
 
 const BOILED = anyWord(
-  '^(?:start )?cook(?:ing)? (?:the |your |some |enough )?(?:brown |white |basmati )?(?:rice|quinoa|lentils), al dente, (?:package|packet|pack|box) (?:instructions|directions)',
+  '^(?:start )?cook(?:ing)? (?:the |your |some |enough )?(?:brown |white |basmati )?(?:rice|quinoa|couscous|lentils), al dente, (?:package|packet|pack|box) (?:instructions|directions)',
 );
 const BROWNS = anyWord(
   'browned, to brown, golden, caramel, amber, translucent, fragrant, crispy?(?!-), (?:per|each) side, until (?:the )?onions?',
@@ -63,7 +64,7 @@ const PROGRAMMES = opensWith(
   'select, adjust, lock, close, secure, set (?:the )?(?:time|timer|to|for), set .{0,30}(?:function|mode|programm?e?)',
 );
 const BOILS_DOWN =
-  /^reduce (?:it |the (?:sauce|liquid|stock|wine) )?(?:by (?:about )?(?:half|a third|two)|until|for)\b/;
+  /^reduce (?:it |the (?:sauce|liquid|stock|wine) )?(?:(?:by |to )?(?:about )?(?:half|a third|a quarter|two)|until|for)\b/;
 const STIRS = opensWith('stir, whisk, toss, mix, break, chop, move');
 const UNTIL_IT_COOKS =
   /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|set\b|(?:heat|warm)ed)|\bto (?:thicken|(?:form|make) an? (?:\w+ )?(?:gravy|sauce|roux))/;
@@ -154,7 +155,7 @@ export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Me
   if (kitchen.heat && TENDS_THE_HEAT.test(text) && UNTIL_ITS_CORE.test(text))
     return METHOD_ON[kitchen.heat];
   if (kitchen.heat === 'barbecue' && SEARS.test(text)) return 'fry';
-  if (LEFT_TO_SWELL.test(text)) return 'rest';
+  if (LEFT_TO_SWELL.test(text) || TO_ROOM_TEMPERATURE.test(text)) return 'rest';
   if (!FOR_A_PURPOSE.test(text)) return 'work';
   if (UNDER_GRILL.test(text)) return 'grill';
   return INTO_OVEN.test(text) ? 'bake' : 'work';

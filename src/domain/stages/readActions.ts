@@ -19,7 +19,7 @@ const PREHEATING = opensWith(
 );
 /** Seeing to the equipment, or keeping food warm, holds up nothing. */
 const NO_PART_OF_THE_DISH = anyWord(
-  '^(?:(?:start by )?chill(?:ing)?|place|put|freeze) [^,]{0,30}(?:beaters?|(?:machine|maker) bowl), ^soak [^,]{0,20}(?:skewers|mou?ld), ^(?:heat|warm) [^,]{0,12}(?:knife|plates)',
+  '^(?:(?:start by )?chill(?:ing)?|place|put|freeze) [^,]{0,30}beaters?, ^soak [^,]{0,20}(?:skewers|mou?ld), ^(?:heat|warm) [^,]{0,12}(?:knife|plates)',
   '^(?:let )?keep (?:\\w+ ){0,2}warm',
 );
 /** "You should fit four in a large skillet" moves no food into one. */
@@ -50,13 +50,13 @@ function toAction(
 
 /** A sauce that is made meanwhile and "left to cool" holds nothing up, as something baked does. */
 function takesTime(
-  { seconds, meanwhile, method, timed }: Action,
+  { seconds, meanwhile, method, timed, text }: Action,
   at: number,
   all: Action[],
 ): boolean {
   const isBaked = all[at - 1]?.method === 'bake' && all[at - 1]?.meanwhile;
   const isPutBy = meanwhile && isWaiting(method) && !timed && seconds <= hours(1) && !isBaked;
-  return seconds > 0 && !isPutBy;
+  return seconds > 0 && (!isPutBy || text.includes('completely'));
 }
 
 /** Everything that the sentences tell the cook to do, in order. Preheating is left to the plan. */

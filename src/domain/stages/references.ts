@@ -1,6 +1,6 @@
 import { type Action, warmsThePan } from './action';
 import { isRepeat } from './batches';
-import { INTO_OVEN } from './kitchen';
+import { INTO_OVEN, LADLE_BY_LADLE } from './kitchen';
 import { isOnHeat, isOnHob, isWaiting } from './verbs';
 import { anyWord, minutes, opensWith } from './words';
 
@@ -80,7 +80,10 @@ function dropAnnouncement(earlier: Action[], action: Action): void {
     action.timed ||
     (bothWait && last.method === action.method) ||
     (last.sentence === action.sentence && (bothWait || last.method === 'bake'));
-  if (!isSame || !isSaidAgain || (last.method !== 'bake' && NAMES_AN_END.test(last.text))) return;
+  const hasItsOwnEnd = last.method !== 'bake' && NAMES_AN_END.test(last.text);
+  const timesTheLadling =
+    LADLE_BY_LADLE.test(last.text) && action.timed && action.seconds >= minutes(10);
+  if (!timesTheLadling && (!isSame || !isSaidAgain || hasItsOwnEnd)) return;
   last.seconds = 0;
   action.announcement = last;
 }
@@ -91,6 +94,7 @@ function explainsTheWait(earlier: Action[], action: Action): boolean {
   if (last?.sentence !== action.sentence || /\bthen\b/.test(last.text)) return false;
   const isItsPurpose =
     (isWaiting(last.method) && isWaiting(action.method)) ||
+    (last.method === 'appliance' && /^cook\W*$/.test(action.text)) ||
     (isOnHeat(action.method) && /\bto (?:soften|melt|warm) and $/.test(last.text));
   return last.timed && !action.timed && isItsPurpose;
 }

@@ -10,6 +10,8 @@ export interface Sentence {
   step: number;
   /** The heading or lead-in that it sits under: "make the sauce". */
   title: string | null;
+  /** The heading over its step, which a lead-in may have replaced as the title. */
+  section?: string | null;
   /** It is carried out while something earlier looks after itself. */
   meanwhile?: Meanwhile;
 }
@@ -22,16 +24,18 @@ const SENTENCE_END = new RegExp(
 /** Each clause is read against its whole sentence, so an endless one is cut into pieces. */
 const LONGEST_SENTENCE = /.{1,1000}(?= |$)|.{1,1000}/g;
 const BRACKETED_ASIDE =
-  /\((?:if|you|i|we|or|note|tip|optional|alternatively|at this point|pre-?heating|the|this|it|for)\b[^()]{0,600}\)/gi;
+  /\((?:if|you|i|we|or|note|tip|optional(?![^()]{0,20}\):)|alternatively|at this point|pre-?heating|the|this|it|for)\b[^()]{0,600}\)/gi;
+/** "(For the slow cooker) Cover and…" heads what follows. */
+const BRACKETED_LEAD_IN = /(?<=^|[.\n] ?)\((For [a-zA-Z -]{2,30})\):? (?=[A-Z])/g;
 const HOW_LONG_IT_TAKES = /\btakes?\b/i;
 const STEP_NUMBER = /^(?:step \d{1,2}[.):]?|\d{1,2}[.):]) /i;
-const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?)(?::|(?<!medium|low) [–—-] )\s*/;
+const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?|(?:option|method) \d)(?::|(?<!medium|low) [–—-] )\s*/;
 const STATES_A_PURPOSE = /\b(?:make|prepare) (?:the|your)(?: [a-z]+){1,3}(?=\W?$|:| while)/;
 /** A recipe card may say only "350 for 1 hour". */
 const BARE_DIAL = /^[1-5]\d[05] ?(?:°|degrees)? ?[cf]?(?: oven)?,? for\b/;
 /** To "slow-roast" is to roast, and to "shallow fry" is to fry. */
 const KIND_OF_COOKING =
-  /\b(?:(?:shallow|dry|flash)[ -](?=fry\b(?! ?pan))|(?:oven|slow|pot|blind|pan|hard|soft|par|pre)-(?=(?:bake|roast|sear|boil)\b)|char-?(?=grill\b))/g;
+  /\b(?:(?:shallow|dry|flash|re)[ -](?=fry\b(?! ?pan))|(?:oven|slow|pot|blind|pan|hard|soft|par(?!-boil)|pre)-(?=(?:bake|roast|sear|boil)\b)|(?<=\bpar)[ -](?=boil)|char-?(?=grill\b))/g;
 /** After a note in its middle, a step goes on like this. */
 const RESUMES = opensWith('when the, once the, then, next, now');
 /** "Boil the pasta, adding the peas for the last 2 minutes" gives two commands. */
@@ -48,6 +52,7 @@ const plain = (text: string): string =>
 
 function splitStep(text: string): string[] {
   return (/[a-z]/.test(text) ? text : text.toLowerCase())
+    .replace(BRACKETED_LEAD_IN, '$1: ')
     .replace(BRACKETED_ASIDE, (aside) => (HOW_LONG_IT_TAKES.test(aside) ? aside : ''))
     .split(SENTENCE_END)
     .flatMap((sentence) => sentence.match(LONGEST_SENTENCE) ?? [])
@@ -90,12 +95,13 @@ function sentencesOfStep(
     const isTitled =
       leadIn !== '' &&
       !/\buntil\b/.test(name) &&
-      (name.includes('optional') || !/^(?:about|around|\d)/.test(sentence.slice(leadIn.length)));
+      (name.includes('optional') ||
+        !/^(?:about|around|\d|\w+ly\W*$)/.test(sentence.slice(leadIn.length)));
     if (isTitled) title = name;
     else if (title === 'note' && RESUMES.test(sentence)) title = section;
     else title ??= STATES_A_PURPOSE.exec(sentence)?.[0] ?? null;
 
-    return { text: isTitled ? sentence.slice(leadIn.length) : sentence, step, title };
+    return { text: isTitled ? sentence.slice(leadIn.length) : sentence, step, title, section };
   });
 }
 

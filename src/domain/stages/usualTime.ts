@@ -1,5 +1,5 @@
 import type { Action } from './action';
-import type { Food } from './foods';
+import { FISH, type Food } from './foods';
 import type { Method } from './verbs';
 import { anyWord, minutes } from './words';
 
@@ -25,7 +25,12 @@ const USUAL: Usual[] = [
   { methods: ['simmer'], step: anyWord('until (?:the )?chicken is (?:tender|cooked)'), min: 20 },
   { methods: ['bake'], ingredient: A_JOINT, min: 80 },
   { methods: ['bake'], dish: anyWord('(?:jacket|baked) potato(?:es)?'), min: 60 },
-  { methods: ['bake'], dish: anyWord('cookies, biscuits, scones, crackers, pizzas?'), min: 12 },
+  {
+    methods: ['bake'],
+    dish: anyWord('cookies, biscuits, scones, crackers, pizzas?, garlic bread, asparagus$'),
+    min: 12,
+  },
+  { methods: ['bake'], dish: new RegExp(`${FISH.source}(?: fillets?)?$`), min: 15 },
   { methods: ['bake'], dish: anyWord('muffins, cupcakes'), min: 20 },
   { methods: ['bake'], dish: anyWord('\\w*loaf, banana bread, cheesecake'), min: 55 },
   { methods: ['bake'], dish: anyWord('cake, lasagn[ae], quiche, crumble'), min: 40 },

@@ -43,6 +43,8 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
     2,
     'divide fill dip dredge pound flatten scoop scrub core stretch portion apply distribute dollop crimp work',
   ],
+  ['work', 1, 'split snap shave slash smash decant pack dilute refresh submerge'],
+  ['work', 2, 'rip cube pare hull deseed devein julienne shuck debone butterfly spatchcock'],
   ['work', 3, 'beat cream whip mash peel shred layer roll rub'],
   ['work', 5, 'shape form assemble stuff thread skewer pipe frost decorate carve knead'],
   ['fry', 1, 'deglaze'],

@@ -119,3 +119,19 @@ test.each([
 ])('every alarm for %s says what to do', (title, steps, labels) => {
   expect(draft(steps, [], title).stages.map(({ label }) => label)).toEqual(labels);
 });
+
+test.each([
+  [
+    'Pork ragu',
+    'Simmer for 1 hour. Stir in the pork and simmer the sauce for 20 minutes.',
+    'Add the pork and simmer',
+  ],
+  [
+    'Baked rice',
+    'Put the dish in the oven to melt the butter, about 3 minutes.',
+    'Melt the butter in the oven',
+  ],
+  ['Lime posset', 'Bake at 180C for 12 minutes.', 'Put it in the oven'],
+])('%s: a label names no food that the stage does not cook', (title, steps, label) => {
+  expect(draft(steps, ['pork', 'rice', 'butter'], title).stages.at(-1).label).toBe(label);
+});

@@ -14,6 +14,7 @@ const COOKS = /^(cook|(?:deep-)?fry|bak|roast)e? /;
 function wordsFor(setting: Setting): string {
   const { spell, earlier } = setting;
   const { actions, main, method } = spell;
+  if (main.label) return main.label;
   // A step in another language has no words to make a label from.
   const isUnread = !main.text && main.sentence.text !== '';
   if (isUnread && earlier.length > 0 && method !== 'bake')

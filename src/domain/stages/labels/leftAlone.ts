@@ -3,7 +3,7 @@ import { FLESH } from '../foods';
 import { MIXTURES, POTFULS } from '../foodWords';
 import type { Spell } from '../spells';
 import { VERBS } from '../verbs';
-import { anyWord } from '../words';
+import { anyWord, minutes } from '../words';
 import { foodsNamed, listOf, phraseOf } from './phrases';
 import {
   added,
@@ -23,7 +23,7 @@ const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(?:\w+ and )?(foil|lid|
 const FILLS_A_CRUST =
   /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit|cooled) (?:case|base))\b/;
 const IN_STOCK = /^boil .{0,30} in (?:\w+ )?(broth|stock)/;
-const MELTS = /\b(?:butter|chocolate) (?:is|has) melted/;
+const MELTS = /\b(?:butter|chocolate)(?:(?= (?:is|has) melted)|(?<=to melt the \w+))/;
 const TOPS = /^(?:top|sprinkle|scatter)\b/;
 const OVEN_VERB = /^(?:bake|roast)\b|\b(?:bake|roast)$/;
 const SPELLS_AHEAD = 8;
@@ -82,7 +82,6 @@ function topping({ spell: { openers = [] }, names }: Setting): string | undefine
 function verbOf(setting: Setting): string {
   const { main, method } = setting.spell;
   const verb = cookingVerb(main, setting.names);
-  if (method === 'bake' && MELTS.test(main.sentence.text)) return 'melt';
   if (verb === 'cook' && method === 'bake')
     return OVEN_VERB.exec(setting.said.at(-1) ?? '')?.[0] ?? verb;
   if (verb !== 'cook' || method !== 'appliance') return verb;
@@ -105,10 +104,6 @@ function emptyCrust({ spell, earlier, later }: Setting): string | undefined {
   return earlier.map(textOf).join(' ').includes('pastry') ? 'the pastry' : 'the crust';
 }
 
-/** Seeds are toasted and butter is melted by themselves, whatever was prepared before them. */
-const isOnlyWarmed = ({ main }: Spell): boolean =>
-  main.verb === 'toast' || MELTS.test(main.sentence.text);
-
 function foodInTheOven(setting: Setting): string | undefined {
   const { spell, later, names } = setting;
   const isOnlyCooking = !spell.meanwhile && !later.some(({ method }) => method === 'fry');
@@ -118,7 +113,9 @@ function foodInTheOven(setting: Setting): string | undefined {
     wholeDish(setting) ??
     (isBatter ? `the ${names.dish ?? names.title}` : undefined) ??
     cooked(spell.main, setting) ??
-    (isOnlyWarmed(spell) ? listOf(handledInItsStep(spell.main, setting), names) : undefined) ??
+    (spell.main.verb === 'toast'
+      ? listOf(handledInItsStep(spell.main, setting), names)
+      : undefined) ??
     lastNamed(spell.main, setting, { kind: FLESH, stepsBack: 2 }) ??
     lastNamed(spell.main, setting, { stepsBack: 0 }) ??
     namedBeside(spell.main, setting) ??
@@ -145,21 +142,23 @@ export function cookingLabel(setting: Setting): string {
   const { spell, earlier, names } = setting;
   const { main, method } = spell;
   if (method === 'appliance' && main.text.includes('release')) return 'let the pressure drop';
+  const melted = method === 'bake' && main.seconds <= minutes(10) && MELTS.exec(main.sentence.text);
+  if (melted) return `melt the ${melted[0]} in the oven`;
   const verb = verbOf(setting);
   const { object, until } = phraseOf(main, names);
   const isInOven = method === 'bake' || method === 'grill';
+  const previous = earlier.filter(({ meanwhile }) => !meanwhile === !spell.meanwhile).at(-1);
+  const carriesOn = previous?.method === method && !previous.hands && !previous.main.label;
+  const isUnderWay =
+    carriesOn || (!isInOven && (previous?.method === 'fry' || previous?.method === 'heatUp'));
+  const extra = isUnderWay ? (added(main, setting) ?? topping(setting)) : undefined;
   if (
     object &&
+    !(carriesOn && extra && POTFULS.test(object)) &&
     !(isInOven && verb === 'cook') &&
     (main.verb === 'prepare' || VERBS.get(main.verb ?? '')?.method !== 'work')
   )
     return words(verb, object);
-
-  const previous = earlier.filter(({ meanwhile }) => !meanwhile === !spell.meanwhile).at(-1);
-  const carriesOn = previous?.method === method && !previous.hands;
-  const isUnderWay =
-    carriesOn || (!isInOven && (previous?.method === 'fry' || previous?.method === 'heatUp'));
-  const extra = isUnderWay ? (added(main, setting) ?? topping(setting)) : undefined;
   if (extra) return both(`add ${extra}`, verb) ?? `add ${extra}`;
   if (carriesOn)
     return both(tendingOf(spell), verb) ?? (until ? words(verb, until) : `continue to ${verb}`);

@@ -3,7 +3,7 @@ import { BAKES, POTFULS } from '../foodWords';
 import { secondsOf } from '../spells';
 import { anyWord, minutes, opensWith } from '../words';
 import { foodsNamed, isMinor, listOf, nounOf, phraseOf } from './phrases';
-import { lastNamed } from './subject';
+import { BLENDS, lastNamed } from './subject';
 import { both, ifBrief, type Setting, words } from './wording';
 
 /** Verbs that say too little of the job to name it. */
@@ -14,7 +14,6 @@ const TRIFLES = opensWith(
 const NEEDS_A_PLACE = opensWith('(?:pour|tip)(?! in), spoon, ladle, divide, dip, fold(?! in)');
 const CUTS_UP = anyWord('carve, slice, shred, cut, decorate, blend, puree, mash');
 const TOUCHES = anyWord('add, melt, sprinkle, combine, mix');
-const BLENDS = anyWord('blend, puree, blitz, whizz?');
 const MIXES = /^(?:mix|whisk|beat|stir|combine|toss|cream|blend)\b(?! (?:in|through)\b)/;
 const QUOTE_ENDS = /[,.;:(!]| (?:until|using|so|about|then|that|with an?|for an?)\b| and ?$/;
 export const MOST_ACTIONS = 40;
@@ -63,7 +62,7 @@ function ownWords(action: Action, setting: Setting): string | undefined {
   const food =
     later.length === 0 && BAKES.test(dish)
       ? `the ${dish}`
-      : lastNamed(action, setting, { kind: verb === 'mash' ? /potato/ : undefined });
+      : lastNamed(action, setting, verb === 'mash' ? { kind: /potato/, stepsBack: 1 } : {});
   if (complement && /^(?:into|with the)/.test(complement))
     return words(
       verb,

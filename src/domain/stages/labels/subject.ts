@@ -2,16 +2,17 @@ import { type Action, cooks, NO_SENTENCE } from '../action';
 import { BAKES, FILLED, GRAINS, PASTA, POTFULS } from '../foodWords';
 import { secondsOf, type Spell } from '../spells';
 import { isOnHeat } from '../verbs';
-import { minutes, opensWith } from '../words';
+import { anyWord, minutes, opensWith } from '../words';
 import { foodsNamed, isMain, isMinor, listOf, nounOf, phraseOf } from './phrases';
 import type { Setting } from './wording';
 
 const ADDS = opensWith(
-  'add, (?:stir|pour|tip|whisk|toss|drop|mix|sprinkle|throw|tuck) in, combine, return(?!.*oven)',
+  'add, (?:stir|pour|tip|whisk|toss|drop|mix|sprinkle|throw|tuck) in, pour over, combine, return(?!.*oven)',
 );
 const HANDLES = opensWith(
   'place, put, start, tip, cover, drizzle, slide, transfer, arrange, lay, pop, drop, get, spread, toss, rub, season, coat, thread, dredge, scatter',
 );
+export const BLENDS = anyWord('blend, puree, blitz, whizz?');
 const GOES_IN = new RegExp(`${ADDS.source}|${HANDLES.source}`);
 export const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|potatoes`);
 const ITS_STATE = /\buntil (?:the |all )?((?:\S+ ){1,3}?)(?:is|are|has|have|starts?|begins?)\b/;
@@ -51,7 +52,12 @@ function foodsOf(actions: Action[], kind: RegExp, { names }: Setting): string[] 
 
 /** "The stock and peas", where a bare "simmer" follows their adding. */
 export function added(action: Action, setting: Setting): string | undefined {
-  const foods = foodsOf([action, ...justBefore(action, setting, heats)].reverse(), ADDS, setting);
+  const lately = justBefore(
+    action,
+    setting,
+    (other) => heats(other) || BLENDS.test(other.verb ?? ''),
+  );
+  const foods = foodsOf([action, ...lately].reverse(), ADDS, setting);
   return listOf(
     foods.filter((food) => !/^(?:butter|liquid)$/.test(food)),
     setting.names,
@@ -126,9 +132,14 @@ export function lastNamed(
   return undefined;
 }
 
+const NEVER_COOKED_WHOLE = anyWord(
+  'salad, \\w*slaw, posset, mousse, cotta, sorbet, fool, trifle, tiramisu, jelly, sundaes?, mess',
+);
+
 /** The title names what is cooked only in the dish's last and longest time on that heat. */
 export function wholeDish({ spell, earlier, later, names: { dish } }: Setting): string | undefined {
-  if (!dish || dish === 'salad' || spell.meanwhile || spell.method === 'fry') return undefined;
+  if (!dish || NEVER_COOKED_WHOLE.test(dish) || spell.meanwhile || spell.method === 'fry')
+    return undefined;
   const isAlike = ({ method }: Spell): boolean => method === spell.method;
   const leaves = later.findIndex((other) => !isAlike(other) && !other.meanwhile);
   const rest = leaves < 0 ? [] : later.slice(leaves);

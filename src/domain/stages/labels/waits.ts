@@ -1,6 +1,7 @@
 import { FLESH } from '../foods';
 import { BAKES } from '../foodWords';
 import { rises } from '../holds';
+import { CHURNING_BOWL, TO_ROOM_TEMPERATURE } from '../kitchen';
 import { secondsOf } from '../spells';
 import { isOnHeat, VERBS } from '../verbs';
 import { anyWord, minutes } from '../words';
@@ -68,7 +69,9 @@ function verbOf({ spell, earlier, later }: Setting): string {
 export function waitLabel(setting: Setting): string {
   const { spell, names } = setting;
   const { main } = spell;
-  if (OUT_OF_THE_FRIDGE.test(main.sentence.text))
+  if (main.method === 'chill' && CHURNING_BOWL.test(main.text))
+    return 'freeze the bowl of the ice-cream maker';
+  if (OUT_OF_THE_FRIDGE.test(main.sentence.text) || TO_ROOM_TEMPERATURE.test(main.text))
     return `bring ${lastNamed(main, setting) ?? 'it'} to room temperature`;
   if (setting.said.at(-1) === STARTS_THE_YEAST) return 'leave the yeast to froth';
   if (setting.earlier.at(-1)?.method === 'bake' && LEFT_IN_THE_OVEN.test(main.text))

@@ -5,7 +5,7 @@ import { anyWord, opensWith } from '../words';
 const AN_EARLIER_FOOD =
   '(?!(?:\\S+ ){0,4}(?:still|hot|warm|running)\\b)(?:the|it|they|that|this|your|\\w+ (?:is|are))';
 const COOKS =
-  '(?:cook|bak|roast|simmer|boil|rest|cool|chill|marinat|ris|soak|steam|grill)(?:e?s?|ing)';
+  '(?:cook|bak|roast|simmer|boil|rest|cool|chill|marinat|ris|soak|steam|grill|melt(?=ing)|brais)(?:e?s?|ing)';
 const MEANWHILE = anyWord(
   'meanwhile, (?:in the )?mean ?time, during (?:this|that) time, while (?:you )?wait(?:ing)?',
   '^(?:during|in|for|towards) the (?:last|final) \\S+ min\\w*',

@@ -1,7 +1,8 @@
 import { rejoined } from '../gatherSpells';
 import { secondsOf, type Spell } from '../spells';
-import { isWaiting } from '../verbs';
+import { isOnHob, isWaiting } from '../verbs';
 import { minutes } from '../words';
+import { PAN_JUICES } from './instructions';
 
 /** Draining or mashing may stand between the cooking and the "meanwhile" that refers to it. */
 export const FOLLOW_UP_SEC = minutes(8);
@@ -24,12 +25,25 @@ function leftAlone(earlier: Spell[]): Spell[] {
   return latest[0]?.hands ? [] : runOf(latest, ({ hands }) => !hands);
 }
 
+/** Gravy that is made "meanwhile" has no juices until the meat is out and resting. */
+function needsItResting(side: Spell, earlier: Spell[]): boolean {
+  const at = earlier.map(({ meanwhile }) => !meanwhile).lastIndexOf(true);
+  const { timed, verb, seconds = 0 } = earlier[at]?.main ?? {};
+  const usesTheJuices = ({ method, main }: Spell): boolean =>
+    isOnHob(method) || PAN_JUICES.test(main.sentence.text);
+  const isResting = !!timed && (verb === 'rest' || verb === 'stand') && seconds >= ROOMY_SEC;
+  return isResting && [...earlier.slice(at + 1), side].some(usesTheJuices);
+}
+
 /** The spell that a "meanwhile" speaks of: the last cooking with room for it, or else a wait. */
-function hostOf({ meanwhile }: Spell, earlier: Spell[]): Spell | undefined {
+function hostOf(side: Spell, earlier: Spell[]): Spell | undefined {
   const latest = leftAlone(earlier);
   const waits = runOf(latest, ({ method }) => isWaiting(method));
   const cooking = runOf(latest, ({ method }) => !isWaiting(method));
-  const meant = meanwhile === 'duringAWait' || cooking.length === 0 ? waits : cooking;
+  const meant =
+    side.meanwhile === 'duringAWait' || needsItResting(side, earlier) || cooking.length === 0
+      ? waits
+      : cooking;
   const weight = (spell: Spell): number =>
     spell.method === 'heatUp' ? 0 : Math.min(secondsOf(spell), ROOMY_SEC);
   return meant.sort((a, b) => weight(b) - weight(a))[0];
