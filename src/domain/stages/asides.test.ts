@@ -60,3 +60,26 @@ test('a salad does not go on to become a wrap, nor is the meat of that checked',
   expect(outline(stages)).toBe('20');
   expect(stages[0].coreC).toBeUndefined();
 });
+
+describe('the only cooking is never left out', () =>
+  reads([
+    [
+      [
+        'Simmer the wine for 4 minutes.',
+        'Oven method: Bake it at 200C for 25 minutes.',
+        'Air fryer method: Cook it for 15 minutes.',
+      ],
+      '4 25@200',
+    ],
+    [
+      [
+        'Simmer the wine for 4 minutes.',
+        'If using the slow cooker, cook it on low for 8 hours.',
+        'If using the oven, put on the lid. Bake it for 3 hours.',
+      ],
+      '4 480',
+    ],
+    ['Roast at 200C for 45 minutes; leftovers will keep for 3 days.', '45@200'],
+    ['Chill for 4 hours, though it will keep for two days.', '240'],
+    ['You can now bake them at 180C for 25 minutes.', '25@180'],
+  ]));

@@ -1,7 +1,7 @@
 import { findDurations } from '../duration/findDurations';
 import type { Sentence } from './sentences';
 import { VERBS } from './verbs';
-import { anyWord, opensWith } from './words';
+import { anyWord, minutes, opensWith } from './words';
 
 const TIP_TITLE = anyWord(
   '(?<!(?:see|beef|steak|sirloin|asparagus) |tri[ -])(?:tips?|notes?), hint, storage, storing, ^(?:to )?store, leftovers?, reheat(?:ing)?, variations?',
@@ -73,9 +73,20 @@ const TAKES_AN_OBJECT = /^ or \w+ (?:the|it|them|your|an?|in|for|until)\b/;
 const CHOICE_LENGTH = 80;
 const SERVES = anyWord('serve, enjoy, eat, immediately');
 
+/** "Chill for 4 hours, though it will keep for days" is an instruction before it is a tip. */
+function withoutItsTip(text: string): string {
+  const tip = TIP_WORDS.exec(text);
+  if (!tip || /reheat|thaw|leftovers(?! will| keep)/.test(text)) return text;
+  const instruction = text.slice(0, tip.index);
+  return findDurations(instruction).length > 0 ? instruction : text;
+}
+
 /** "Serve warm, or chill for an hour" offers two ways on, of which the first is taken. */
 function firstChoice(sentence: string): string {
-  const text = sentence.replace(AND_KEEP_IT, '').replace(BUT_IF, '').replace(BUT_DO_NOT, '');
+  const text = withoutItsTip(sentence)
+    .replace(AND_KEEP_IT, '')
+    .replace(BUT_IF, '')
+    .replace(BUT_DO_NOT, '');
   for (const { 1: verb = '', index } of text.matchAll(OR_DO_THIS)) {
     const first = text.slice(Math.max(0, index - CHOICE_LENGTH), index);
     const isComplete =
@@ -109,12 +120,32 @@ const AN_OFFER =
   /^(?:if (?:\S+ ){0,2}(?:use|\w+ing)|you (?:can|could) also|for an?|to make (?:this|it))\b[^,]{0,60}/;
 const ANOTHER_VERSION = anyWord('version, option, method, from frozen, ^if (?:baking|frying)');
 const COOKS_IT_THROUGH = anyWord('simmer, bake, roast, grill, braise, cook .{0,40}hours?');
+const SURELY_COOKED_SEC = minutes(20);
 
-/** After the dish has been cooked, a step that opens "If using a slow cooker" cooks it all again. */
-function offersAnotherWay({ text, title }: Sentence): boolean {
+/** The words in which a sentence or its title offers a way to cook: "if using a slow cooker". */
+function offerIn({ text, title }: Sentence): string | undefined {
   const offer = AN_OFFER.exec(text)?.[0] ?? '';
-  if (wayToCook(offer) || ANOTHER_VERSION.test(offer)) return true;
-  return ANOTHER_VERSION.test(title ?? '') && wayToCook(title ?? '') !== undefined;
+  if (title && ANOTHER_VERSION.test(title) && wayToCook(title)) return title;
+  return wayToCook(offer) || ANOTHER_VERSION.test(offer) ? offer : undefined;
+}
+
+/** A step that opens with such an offer cooks the dish again, unless nothing has cooked it yet. */
+function withoutSecondWays(sentences: Sentence[]): Sentence[] {
+  const offers = sentences.filter(
+    (sentence, at) => sentence.step !== sentences[at - 1]?.step && offerIn(sentence),
+  );
+  const [first] = offers;
+  if (!first) return sentences;
+  const others = offers.filter((offer) => offerIn(offer) !== offerIn(first));
+  const isCooked = sentences
+    .slice(0, sentences.indexOf(first))
+    .flatMap(({ text }) => (COOKS_IT_THROUGH.test(text) ? findDurations(text) : []))
+    .some(({ seconds }) => others.length === 0 || seconds >= SURELY_COOKED_SEC);
+  const unwanted = new Set((isCooked ? offers : others).map(({ step }) => step));
+  const chosen = others.length > 0 ? { ...first, text: first.text.replace(/^if /, '') } : first;
+  return sentences
+    .filter(({ step }) => !unwanted.has(step))
+    .map((sentence) => (sentence === first ? chosen : sentence));
 }
 
 /** "If grilling, …. If baking, …" may be all the cooking there is, and then the first is taken. */
@@ -130,15 +161,13 @@ function withOneWayToCook(sentences: Sentence[], kept: Sentence[]): Sentence[] {
 }
 
 /** Leaves out tips, and every way of cooking the same thing but the first. */
-export function withoutAsides(sentences: Sentence[], dish: string): Sentence[] {
+export function withoutAsides(written: Sentence[], dish: string): Sentence[] {
+  const sentences = withoutSecondWays(written);
   const firstWays = new Map<string, RegExp>();
   let way: Way | undefined;
   let isForLater = false;
   let isServed = false;
   const firstVersion = sentences.findIndex(({ text }) => A_VERSION.test(text));
-  const cookedAt = sentences.findIndex(
-    ({ text }) => COOKS_IT_THROUGH.test(text) && findDurations(text).length > 0,
-  );
   const chosen = sentences.map((sentence) => ({ ...sentence, text: firstChoice(sentence.text) }));
   const variation = dish.endsWith('salad')
     ? chosen.findIndex(({ title }) => IN_BREAD.test(title ?? ''))
@@ -151,16 +180,13 @@ export function withoutAsides(sentences: Sentence[], dish: string): Sentence[] {
       way = wayToCook(title ?? '');
       isForLater = false;
     }
-    const isSecondWay =
-      cookedAt >= 0 && cookedAt < index && firstWays.size === 0 && offersAnotherWay(sentence);
     isForLater ||=
       FOR_ANOTHER_DAY.test(text) ||
       (index > firstVersion && A_VERSION.test(text)) ||
-      (step !== previous?.step && (ONLY_IF_WANTED.test(text) || isSecondWay));
+      (step !== previous?.step && ONLY_IF_WANTED.test(text));
     way = wayToCook(OPENING_PHRASE.exec(text)?.[0] ?? '') ?? way;
     isServed ||= /^(?:serve|enjoy)\b/.test(previous?.text ?? '');
-    if (way && !isForLater && !firstWays.has(way.of) && !(isServed && !way.of))
-      firstWays.set(way.of, way.heat);
+    if (way && !firstWays.has(way.of) && !(isServed && !way.of)) firstWays.set(way.of, way.heat);
     return (!way || firstWays.get(way.of) === way.heat) && !isForLater && !isTip(sentence);
   });
   return withOneWayToCook(chosen, kept);

@@ -70,9 +70,11 @@ function unspokenCooking(adding: Action, before: Action[], after: Action[]): Act
 }
 
 const IN_WATER_OF_ITS_OWN = new RegExp(
-  `^parboil|^(?:cook|boil|prepare) (?:\\w+ ){0,3}${PASTA.source}.{0,40}(?:pack|salted)`,
+  `^parboil|^boil .{0,30}salted water|^(?:cook|boil|prepare) (?:\\w+ ){0,3}${PASTA.source}.{0,40}(?:pack|salted)`,
 );
-const LIFTS_IT_OUT = anyWord('strain\\w*, slotted, tongs, transfer (?:the )?(?:pasta|noodles)');
+const LIFTS_IT_OUT = anyWord(
+  'strain\\w*, slotted, tongs, lift, plunge, ice, transfer (?:the )?(?:pasta|noodles)',
+);
 
 /** "Cook the noodles as their packet says" includes draining them. */
 function unspokenDraining(action: Action, later: Action[]): Action[] {

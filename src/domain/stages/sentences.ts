@@ -58,6 +58,7 @@ function splitStep(text: string): string[] {
     .flatMap((sentence) => sentence.match(LONGEST_SENTENCE) ?? [])
     .map((sentence) =>
       plain(sentence)
+        .replace(/^(?:now you can|you can now) /, '')
         .replace(BARE_DIAL, 'bake at $&')
         .replace(KIND_OF_COOKING, '')
         .replace(ADDING_LATER, ', add '),
