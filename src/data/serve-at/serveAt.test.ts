@@ -14,7 +14,9 @@ async function withCorrectedSoup() {
   const { store } = library;
   const id = await saveRecipe(store, soup('Simmer for 25 minutes.'));
   const [drafted] = await recipeDishes(store, [id]);
-  const stages = [{ ...drafted.stages[0], durationSec: 2400 }];
+  const stages = [
+    { ...drafted.stages[0], durationSec: 2400, discolours: 'pears', plainSide: true },
+  ];
   await changeDraft(store, () => ({ menu: { ...EMPTY_MENU, dishes: [drafted] } }));
   await correctDish(store, { ...drafted, stages, ovenChange: { fromC: 200, toC: 180 } });
   return { library, store, id, drafted, stages };

@@ -89,6 +89,7 @@ const stage = object({
   hands: yesNo,
   ovenC: figure.nullable(),
   holdSec: figure.min(0),
+  discolours: string().optional(),
 });
 
 const dishDraft = object({

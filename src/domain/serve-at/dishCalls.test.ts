@@ -1,3 +1,4 @@
+import { draft } from '@test/drafts';
 import { aDish } from '@test/meals';
 import { chicken, lines, plan, wording, yorkshires } from '@test/plans';
 
@@ -6,6 +7,12 @@ import { advise } from './advice';
 import { shareText } from './shareText';
 
 const text = (...dishes) => shareText(plan(dishes), wording);
+const drafted = (name, steps, ingredients, rest) => ({
+  ...draft(steps, ingredients, name, rest),
+  id: name,
+  name,
+  origin: 'drafted',
+});
 const onHob = { onHob: true };
 
 test('a bird that has to wait does so whole, and is carved last', () => {
@@ -67,7 +74,10 @@ test('a cream pie that cools for hours has an alarm for the fridge', () => {
     perishables: ['dairy'],
   });
   expect(lines(plan([pie]))).toEqual(
-    expect.arrayContaining(['15:00 Pie: Cool', '16:30 Pie: Put in the fridge']),
+    expect.arrayContaining([
+      '15:00 Pie: Take out of the oven, and cool',
+      '16:30 Pie: Put in the fridge',
+    ]),
   );
 });
 
@@ -83,7 +93,7 @@ test('a ham that is to stand for two hours spends the first in the fridge', () =
 test('cooked food that waits for its last touch is kept hot', () => {
   const squash = aDish('Squash', ['Roast 40 @180 hold30', 'Toss 2 hands']);
   expect(text(squash, yorkshires)).toContain(
-    'Squash: Take out of the oven (Keep covered and hot until 18:58)',
+    'Squash: Take out of the oven (Keep warm beside the hob, covered, until 18:58)',
   );
 });
 
@@ -100,13 +110,15 @@ test('chips wait a little, so that grilled meat need not wait long', () => {
 });
 
 test('peeled potatoes wait in water', () => {
-  const mash = aDish('Mash', ['Peel the potatoes 8 hands hold240', ['Boil 20', onHob]]);
-  expect(text(chicken, mash)).toContain('Then keep in cold water until 18:40');
+  const mash = drafted('Mash', ['Peel the potatoes.', 'Simmer for 20 minutes.'], ['1 kg potatoes']);
+  expect(text(chicken, mash)).toContain('with the cut potatoes in cold water');
 });
 
 test('a pie that leaves the oven early waits uncovered, and goes back in', () => {
   const pie = aDish('Steak pie', [['Bake 40 @180', { coreC: 71 }]]);
-  expect(text(pie, yorkshires)).toMatch(/keep warm, uncovered,[^]*18:55 {2}Steak pie: Put back/);
+  expect(text(pie, yorkshires)).toMatch(
+    /keep warm beside the hob, uncovered,[^]*18:55 {2}Steak pie: Put back/,
+  );
 });
 
 test('pink meat that has waited does not go back in', () => {
@@ -125,7 +137,9 @@ test('a dish stays in an oven that nothing else needs', () => {
 test('rice is fried before the chicken, and covered', () => {
   const rice = aDish('Egg fried rice', [['Fry 17 hands', onHob]]);
   const wings = aDish('Wings', [['Deep-fry 25 hands', onHob]]);
-  expect(text(rice, wings)).toContain('Fry (17 min · Then keep covered and hot until 19:00)');
+  expect(text(rice, wings)).toContain(
+    'Fry (17 min · Then keep warm beside the hob, covered, until 19:00)',
+  );
 });
 
 test('waits between the stages of a cooked dish add up', () => {
@@ -170,4 +184,70 @@ test('crisp food waits in a low oven, but not once it has been dished up', () =>
   const frying = ['Fry 25 hands', onHob];
   expect(text(aDish('Crispy tacos', [frying]), fish)).toContain('in a low oven, uncovered');
   expect(text(aDish('Crispy tacos', [frying, 'Assemble 4 hands']), fish)).not.toContain('oven');
+});
+
+describe('a curry that ends with greens', () => {
+  const curry = drafted(
+    'Squash curry',
+    [
+      'Fry the onion for 15 minutes.',
+      'Simmer for 25 minutes.',
+      'Add the spinach and stir for 6 minutes.',
+      'Serve at once with rice.',
+    ],
+    ['1 onion', '200 g spinach', 'rice, to serve'],
+  );
+
+  test('sits out the starter without them', () => {
+    const starter = aDish('Bhajis', ['Fry 12 hands'], { course: 'starter', serving: 'atOnce' });
+    expect(text(curry, starter, aDish('Pilau', ['Steam 20']))).toMatch(
+      /Take off the heat[^]*18:54 .*spinach.*back to the heat/,
+    );
+  });
+
+  test('has its rice cooked last, unless the meal has a pilau', () => {
+    expect(lines(plan([curry]))).toContain('18:40 Squash curry: Meanwhile, cook the rice');
+    const { menu } = plan([curry, aDish('Saffron pilau', ['Steam 20'])]);
+    expect(text(...menu.dishes)).not.toContain('cook the rice');
+    expect(text(menu.dishes[0])).toContain('cook the rice');
+  });
+});
+
+test('a salad is made before the rush, chilled, and dressed last', () => {
+  const steps = ['Slice the cucumber.', 'Pour the dressing over it.'];
+  expect(text(chicken, drafted('Cucumber salad', steps, ['1 cucumber']))).toMatch(
+    /Leave the dressing off \(Step 1 .*fridge until 18:58[^]*18:58 .*Dress and toss the salad \(Step 2/,
+  );
+});
+
+test('a bake that shares a hotter oven is checked early', () => {
+  expect(text(chicken, aDish('Gratin', ['Bake 40 @180']))).toContain('check it early');
+  expect(text(chicken, aDish('Gratin', ['Bake 40 @200']))).not.toContain('check it early');
+});
+
+test('a crumble that is baked ahead is not covered', () => {
+  const crumble = aDish('Plum crumble', ['Bake 50 @160'], { course: 'pudding' });
+  expect(text(chicken, crumble)).toContain('Keep uncovered until 19:40');
+});
+
+test('fried rice that has waited goes back on the heat', () => {
+  const wings = aDish('Wings', [['Fry 25 hands', onHob]], { serving: 'atOnce' });
+  expect(lines(plan([aDish('Fried rice', [['Fry 12 hands', onHob]]), wings]))).toContain(
+    '18:58 Fried rice: Heat through in its pan',
+  );
+});
+
+test('wings that are filed as a starter are the main course beside chips', () => {
+  const wings = drafted('Hot wings', 'Fry the chicken for 12 minutes.', ['1 kg chicken wings'], {
+    category: 'Starters',
+  });
+  const courseBeside = (other) => plan([wings, other]).menu.dishes[0].course;
+  expect([aDish('Oven chips', ['Bake 30 @200']), chicken].map(courseBeside)).toEqual([
+    'main',
+    'starter',
+  ]);
+});
+
+test('a check for less than is safe names the safe minimum', () => {
+  expect(text(aDish('Steak', [['Fry 8 hands', { coreC: 57 }]]))).toContain('safe minimum is 63 °C');
 });

@@ -1,21 +1,22 @@
 import { MINUTE_MS } from '../basics/time';
+import { SAFE_C } from '../cook-time/safeCore';
 import { formatDuration } from '../duration/format';
 import { formatTemperature } from '../quantity';
-import { KEEPS_COVERED } from '../stages/title';
 import type { Stage } from '../stages/types';
-import { opensWith } from '../stages/words';
+import { minutes, opensWith } from '../stages/words';
 import type { Call } from './calls';
+import { lowerFirst } from './overlap';
 import { spellsDuring } from './ovenSpells';
-import { SHARED_OVEN_C } from './planner/rules';
 import { isOnHeat } from './readiness';
 import { keptHot, reheatCalls, staysInOven } from './reheating';
-import { isCalled } from './temperament';
+import { hasCrust, isServedHot, waitsOnLowHeat, warmsThrough } from './temperament';
 import { waitMin, type OvenSpell, type Turn } from './timetable';
 import { isHeldUp, type Care } from './waiting';
 import { dialSetting, ovenName, type Wording } from './wording';
 
 const TAKING_OUT = opensWith('take');
-const PEELING_POTATOES = /^(?:prepare|peel|cut) the (?:\w+ )?potatoes$/i;
+const NOTICEABLY_HOTTER_C = 10;
+const MIXING = /^(?:make|mix) the (?:batter|dough|dressing|marinade)$/i;
 const DRAINING = opensWith('drain');
 
 interface Setting {
@@ -42,7 +43,7 @@ function startCall(care: Care, setting: Setting): Call {
   if (turn.dish.byHelper) notes.push('For your helper');
   if ((!stage.hands || stage.overlaps) && !stage.besideOven)
     notes.push(...ovenNotes(turn, setting));
-  if (care.leavesOven && !TAKING_OUT.test(stage.label)) notes.push('Out of the oven');
+  if (care.resumes) notes.push('Bring it back to the heat first');
   const startsInFridge = out?.at === 'end' || out?.minutes === 0;
   if (startsInFridge && !staysInFridge(care)) notes.push('In the fridge');
   if (!needsEndCall(care)) notes.push(...afterwards(care, setting));
@@ -50,19 +51,29 @@ function startCall(care: Care, setting: Setting): Call {
     id: `start-${turn.id}`,
     kind: stage.hands ? 'work' : 'leave',
     at: turn.start,
-    title: stage.label,
+    title: care.leavesOven ? takingOut(stage.label) : stage.label,
     notes,
     turn,
   };
 }
 
+/** What burns if it is missed goes in the title, which is all that an alarm may show. */
+function takingOut(label: string): string {
+  const job = label.replace(/^Meanwhile, /, '');
+  return TAKING_OUT.test(job) ? label : `Take out of the oven, and ${lowerFirst(job)}`;
+}
+
 function ovenNotes(turn: Turn, { spells, wording }: Setting): string[] {
-  const [spell] = spellsDuring(spells, turn);
+  const met = spellsDuring(spells, turn);
+  const [spell] = met;
   if (!spell) return [];
   if (spell.grill) return ['Under the grill'];
   const place = `In ${ovenName(spell, spells)} at ${dialSetting(spell, wording)}`;
-  const isHotter = spell.ovenC - (turn.stage.ovenC ?? 0) > SHARED_OVEN_C;
-  return isHotter ? [place, 'May brown a little sooner'] : [place];
+  const isHotter = met.some(({ ovenC }) => ovenC - (turn.stage.ovenC ?? 0) >= NOTICEABLY_HOTTER_C);
+  const isLong = turn.stage.durationSec >= minutes(10);
+  return isHotter && isLong
+    ? [place, 'The oven is hotter than its recipe says, so check it early']
+    : [place];
 }
 
 /** Food that may stand out for only a part of its stage is moved part of the way through. */
@@ -95,7 +106,9 @@ function endCalls(care: Care, setting: Setting): Call[] {
   const id = `end-${turn.id}`;
   if (coreC) {
     const title = `Check for ${formatTemperature(coreC, wording.units)} at the core`;
-    return [{ id, kind: 'check', at: turn.end, title, notes: afterwards(care, setting), turn }];
+    const safe = `The safe minimum is ${formatTemperature(SAFE_C.wholeCut, wording.units)}`;
+    const notes = [...(coreC < SAFE_C.wholeCut ? [safe] : []), ...afterwards(care, setting)];
+    return [{ id, kind: 'check', at: turn.end, title, notes, turn }];
   }
   // A pan whose time was up before the delay was made known is still on the heat.
   const isOverdue = isHeldUp(turn) && turn.end < plannedAt && plannedAt < turn.wantedAt;
@@ -115,7 +128,7 @@ function takeOffTitle({ turn, next, waitIn }: Care): string {
   if (!isOnHeat(stage)) {
     return waitIn === 'fridge' ? 'Put in the fridge' : 'Put somewhere warm';
   }
-  const staysOnHob = stage.ovenC === null && !isCalled(KEEPS_COVERED, turn.dish);
+  const staysOnHob = stage.ovenC === null && waitsOnLowHeat(turn.dish);
   if (staysOnHob && waitIn === 'hot') return 'Turn the heat right down';
   const wouldSoak = isHeldUp(turn) && DRAINING.test(next?.label ?? '');
   return `Take ${offTheHeat(stage)}${wouldSoak ? ', and drain' : ''}`;
@@ -124,7 +137,10 @@ function takeOffTitle({ turn, next, waitIn }: Care): string {
 const isSideWork = (stage: Stage): boolean => !!stage.overlaps && !isOnHeat(stage);
 
 function keeping(care: Care, { spells, wording }: Setting): string {
-  const cool = care.waitIn === 'fridge' ? 'in the fridge' : 'covered';
+  const { dish, finishes } = care.turn;
+  const wouldSteam = finishes && isServedHot(dish) && (hasCrust(dish) || warmsThrough(dish));
+  const out = wouldSteam ? 'uncovered' : 'covered';
+  const cool = care.waitIn === 'fridge' ? 'in the fridge' : out;
   const place = care.waitIn === 'hot' ? keptHot(care, spells) : cool;
   const what = care.waitIn === 'hot' && isSideWork(care.turn.stage) ? 'what is cooked ' : '';
   return `${what}${place} until ${wording.clock(care.turn.wantedAt)}`;
@@ -142,15 +158,19 @@ function afterwards(care: Care, setting: Setting): string[] {
   const { stage } = turn;
   if (next?.carriesOn) return ['Then cover, and set aside'];
   if (staysInFridge(care)) return waitNotes(care, setting);
-  if (waitIn && PEELING_POTATOES.test(stage.label) && next?.onHob && !next.hands) {
-    return [`Then keep in cold water until ${setting.wording.clock(turn.wantedAt)}`];
-  }
-  const takeOff = isOnHeat(stage) && waitMin(turn) > 1 && waitIn !== 'hot';
+  const takeOff =
+    isOnHeat(stage) && waitMin(turn) > 1 && waitIn !== 'hot' && !MIXING.test(stage.label);
   const steps = [
     ...(takeOff ? [`take ${offTheHeat(stage)}`] : []),
     ...(waitIn ? [`keep ${keeping(care, setting)}`] : []),
   ];
-  return steps.length > 0 ? [`Then ${steps.join(', and ')}`] : [];
+  if (steps.length === 0) return [];
+  return [`Then ${steps.join(', and ')}${againstBrowning(stage)}`];
+}
+
+function againstBrowning({ discolours }: Stage): string {
+  if (!discolours) return '';
+  return `, with the cut ${discolours} in ${discolours.startsWith('potato') ? 'cold water' : 'a little lemon juice'}`;
 }
 
 /** "Then keep in the fridge" would read as if it had been out of it until then. */

@@ -4,6 +4,7 @@ import type { Stage } from '../stages/types';
 import { minutes, opensWith } from '../stages/words';
 import { cookedStages, type Dish, type Menu } from './menu';
 import type { Meal, MealDish } from './planner/types';
+import { isServedHot } from './temperament';
 
 /** The last minutes before a hot course are no time to be making a salad or weighing out flour. */
 const RUSH_SEC = minutes(20);
@@ -43,7 +44,10 @@ function deadlineOf(
   const isCold = dish.serving === 'cold';
   const made = lastMaking(stages);
   if (servedAfterSec <= 0) {
-    return isCold && hasRush ? { stage: made, beforeSec: RUSH_SEC - servedAfterSec } : null;
+    const awaitsDressing = !isServedHot(dish) && (stages[made]?.holdSec ?? 0) > RUSH_SEC;
+    return (isCold || awaitsDressing) && hasRush
+      ? { stage: made, beforeSec: RUSH_SEC - servedAfterSec }
+      : null;
   }
   if (isCold && !stages[made]?.grill) return { stage: made, beforeSec: COLD_PUDDING_SEC };
   return { stage: lastThatKeeps(stages, servedAfterSec + RUSH_SEC), beforeSec: RUSH_SEC };

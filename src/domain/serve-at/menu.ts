@@ -38,6 +38,8 @@ export interface Dish extends DishDraft {
   byHelper?: boolean;
   /** The cook has already seen to its overnight stage. */
   dayBeforeDone?: boolean;
+  /** Another dish takes the place of its plain rice or pasta. */
+  hasOtherSide?: boolean;
 }
 
 export interface Menu {
@@ -113,7 +115,9 @@ export function dayBeforeStages(stages: Stage[]): Stage[] {
 }
 
 /** The dish's stages as this meal cooks them. */
-export const cookedStages = oncePer(({ stages, ovenChange, dayBeforeDone }: Dish): Stage[] => {
+export const cookedStages = oncePer((dish: Dish): Stage[] => {
+  const { ovenChange, dayBeforeDone, hasOtherSide } = dish;
+  const stages = dish.stages.filter(({ plainSide }) => !(plainSide && hasOtherSide));
   const left = dayBeforeDone ? stages.slice(dayBeforeStages(stages).length) : stages;
   const dialled = left.map((stage) => ({
     ...stage,

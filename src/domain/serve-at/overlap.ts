@@ -24,7 +24,7 @@ function countBack(stages: Stage[]): Placed[] {
 const runningAt = (track: Placed[], moment: number): Stage | undefined =>
   track.find(({ stage, from }) => from >= moment && from - stage.durationSec < moment)?.stage;
 
-const lowerFirst = (label: string): string => label.charAt(0).toLowerCase() + label.slice(1);
+export const lowerFirst = (label: string): string => label.charAt(0).toLowerCase() + label.slice(1);
 
 function stepsOf(stages: Stage[]): Pick<Stage, 'step' | 'lastStep'> {
   const inOrder = (key: 'step' | 'lastStep'): number[] =>
@@ -100,9 +100,10 @@ function hasRoom(stage: Stage, side: Stage[], seconds: number): boolean {
 /** Takes from the end of `line` the stages that `side` runs beside. */
 function takeHosts(line: Stage[], side: Stage[]): Stage[] {
   const hosts: Stage[] = [];
+  const isPlainSide = side.every(({ plainSide }) => plainSide);
   for (let stage = line.at(-1); stage; stage = line.at(-1)) {
     const leftSec = totalSec(side) - totalSec(hosts);
-    const followsAtOnce = hosts.length === 0 || stage.holdSec === 0;
+    const followsAtOnce = hosts.length === 0 || stage.holdSec === 0 || (isPlainSide && stage.onHob);
     if (leftSec <= 0 || !followsAtOnce || !hasRoom(stage, side, leftSec)) break;
     line.pop();
     // Gravy that is made while the joint rests cannot start sooner, so the joint rests longer.

@@ -19,7 +19,7 @@ describe('the oven', () => {
       '17:00 Beef: Roast the meat',
       '18:30 Beef: Check for 63 °C at the core',
       '18:30 Turn the oven up to 220 °C',
-      '18:30 Beef: Rest the meat',
+      '18:30 Beef: Take out of the oven, and rest the meat',
       '18:40 Yorkshires: Bake',
       '18:55 Beef: Carve',
       '19:00 Serve',
@@ -200,7 +200,7 @@ describe('courses and waiting', () => {
     ];
     expect(shareText(plan(dishes), wording).split('\n').slice(3, 6)).toEqual([
       '18:30  Salad: Toss (2 min · Then keep in the fridge until 19:00)',
-      '18:32  Sauce: Whisk (8 min · Then keep covered and hot until 19:00)',
+      '18:32  Sauce: Whisk (8 min · Then keep warm beside the hob, covered, until 19:00)',
       '18:40  Risotto: Stir (20 min)',
     ]);
   });
@@ -248,13 +248,12 @@ describe('a Sunday roast', () => {
       '18:25 Parsnips: Roast',
       '18:34 Chicken: Check for 74 °C at the core',
       '18:34 Turn the oven up to 220 °C',
-      '18:34 Chicken: Rest',
+      '18:34 Chicken: Take out of the oven, and rest',
       '18:40 Yorkshires: Bake',
       '18:55 Chicken: Carve',
       '19:00 Serve',
       '19:00 Turn the oven off',
     ]);
-    expect(shareText(timetable, wording)).toContain('Chicken: Rest (15 min · Out of the oven)');
     expect(ovenDepartures(timetable, wording)).toEqual([
       'Potatoes: 190 °C and then 220 °C instead of 200 °C.',
       'Parsnips: 190 °C and then 220 °C instead of 200 °C.',

@@ -4,6 +4,7 @@ import { cookedStages, courseOffsets, sharesWithinC, type Dish, type Menu } from
 import { neighbours } from './neighbours';
 import { PREHEAT_MS } from './ovenSpells';
 import { overnightTiming, withoutDawnStarts } from './overnight';
+import { withoutSecondStarch } from './plainSides';
 import { planMeal } from './planner/planMeal';
 import type { Meal, MealDish, Sitting } from './planner/types';
 import { prepareEarly } from './prepareEarly';
@@ -33,7 +34,7 @@ export function planMenu(menu: Menu, occasion: Occasion): Timetable {
 
 /** The plan with all preparation left to its last minute, which is enough to show what waits. */
 export function countBack(chosen: Menu, { ovenSoFar, ...occasion }: Occasion): Timetable {
-  const menu = withoutDawnStarts(withStarters(chosen), occasion.serveAt);
+  const menu = withoutDawnStarts(withoutSecondStarch(withStarters(chosen)), occasion.serveAt);
   const now = roundUpTo(1, occasion.now);
   const meal: Meal = {
     ovenHotAt: now + PREHEAT_MS,

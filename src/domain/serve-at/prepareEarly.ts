@@ -1,11 +1,12 @@
 import { MINUTE_MS } from '../basics/time';
-import { dishesUp } from '../stages/dishingUp';
 import { ovenSpells } from './ovenSpells';
 import { courseTimes, turnsOf, type Timetable, type Turn } from './timetable';
 
 /** Work counts as preparation where the food can then wait this long. */
 const KEEPS_MS = 60 * MINUTE_MS;
-const MOST_EARLIER_MS = 90 * MINUTE_MS;
+const LONGEST_WAIT_MS = 90 * MINUTE_MS;
+/** Work as brief as this is never in the way. */
+const TRIFLE_SEC = 3 * 60;
 const RUSH_MS = 30 * MINUTE_MS;
 
 /**
@@ -52,17 +53,18 @@ export function prepareEarly(timetable: Timetable): Timetable {
 }
 
 /** How long the food keeps after work away from the heat, or 0 for any other turn. */
-function keepsMs({ stage, dish, finishes }: Turn): number {
+function keepsMs({ stage, slot, dish, finishes }: Turn): number {
   if (!stage.hands || stage.onHob || stage.ovenC !== null) return 0;
-  if (!finishes) return stage.holdSec * 1000;
-  const isCutAtTable = dish.course === 'pudding' && dishesUp(stage);
-  return dish.serving === 'cold' && !isCutAtTable ? Infinity : 0;
+  if (stage.durationSec <= TRIFLE_SEC && slot.stage === 0) return 0;
+  if (!finishes)
+    return stage.discolours ? Math.min(KEEPS_MS, stage.holdSec * 1000) : stage.holdSec * 1000;
+  return dish.serving === 'cold' && dish.course !== 'pudding' ? KEEPS_MS : 0;
 }
 
 function earliestStart(turn: Turn, others: Turn[]): number {
   const { dish, slot, start, end, wantedAt } = turn;
   const before = others.filter((other) => other.dish === dish && other.slot.stage < slot.stage);
-  const spareMs = Math.min(MOST_EARLIER_MS, keepsMs(turn) - (wantedAt - end));
+  const spareMs = Math.min(LONGEST_WAIT_MS, keepsMs(turn)) - (wantedAt - end);
   return Math.max(start - spareMs, ...before.map((other) => other.end));
 }
 

@@ -1,6 +1,6 @@
 import { sumOf } from '../basics/arrays';
 import { anyWord } from '../stages/words';
-import { courseOffsets, EMPTY_MENU, type Dish, type Menu } from './menu';
+import { changeDish, courseOffsets, EMPTY_MENU, type Dish, type Menu } from './menu';
 import { isCalled } from './temperament';
 import { turnsOf, type Timetable } from './timetable';
 import { excessMin, isMadeAhead } from './waiting';
@@ -24,10 +24,13 @@ const NIBBLE = anyWord(
 const GOES_WITH_SOUP = anyWord(
   'sandwich(?:es)?, toast(?:ies?)?, melts?, wraps?, \\w*breads?, rolls, salad, \\w*slaw',
 );
+const SIDE = anyWord(
+  '(?:rice|potatoes|fries|chips|wedges|corn|beans|greens|vegetables|salad|\\w*slaw|\\w*bread)$',
+);
 const MAIN_DISH = anyWord(
   'lasagn[ae], risotto, pasta, spaghetti, gnocchi, ravioli, tortellini, carbonara, noodles, pizza',
   'curry, masala, stew, pie, quiche, stuffed, tacos, fajitas, enchiladas, burritos?, burgers?',
-  'paella, jambalaya, pierogi, tofu, paneer, ham, chicken',
+  'paella, jambalaya, pierogi, tofu, paneer, ham, chicken, dh?ah?l, tagine, chill?i$',
 );
 
 function isOpener(dish: Dish): boolean {
@@ -41,8 +44,21 @@ function isCentrepiece(dish: Dish): boolean {
   return cooksMeat || dish.perishables.includes('fish') || isCalled(MAIN_DISH, dish);
 }
 
+/** Skewers or wings that are filed as a starter are the main dish of a meal that has only sides. */
+function withCentrepiece(menu: Menu): Menu {
+  const mains = menu.dishes.filter(({ course }) => course === 'main');
+  const meat = menu.dishes.find(
+    ({ origin, course, stages }) =>
+      origin === 'drafted' && course === 'starter' && stages.some(({ coreC }) => coreC),
+  );
+  const areSides =
+    mains.length > 0 && mains.every((dish) => isCalled(SIDE, dish) && !isCentrepiece(dish));
+  return meat && areSides ? changeDish(menu, meat.id, { course: 'main' }) : menu;
+}
+
 /** Soup or nibbles with bread are the meal, and with a roast its starter, unless the cook has said. */
-export function withStarters(menu: Menu): Menu {
+export function withStarters(chosen: Menu): Menu {
+  const menu = withCentrepiece(chosen);
   if (!menu.dishes.some(isCentrepiece)) return menu;
   const dishes = menu.dishes.map((dish): Dish => {
     const opens = dish.origin === 'drafted' && dish.course === 'main' && isOpener(dish);
@@ -51,7 +67,7 @@ export function withStarters(menu: Menu): Menu {
   return { ...menu, dishes };
 }
 
-/** Serves the starter earlier, where that saves the main course from being cooked before it. */
+/** Serves the starter earlier, where that saves it or the main course from waiting. */
 export function withTimeAfterStarter(first: Timetable, plan: (menu: Menu) => Timetable): Timetable {
   const { menu, serveAt, slots } = first;
   const isChosen =
@@ -67,8 +83,8 @@ export function withTimeAfterStarter(first: Timetable, plan: (menu: Menu) => Tim
   }, first);
 }
 
-/** How much longer than they well can the dishes of the main course wait. */
+/** How much longer than they well can the starter and the main course wait. */
 function harmMin(timetable: Timetable): number {
-  const mains = turnsOf(timetable).filter(({ dish }) => dish.course === 'main');
-  return sumOf(mains, (turn) => (isMadeAhead(turn) ? 0 : excessMin(turn)));
+  const savoury = turnsOf(timetable).filter(({ dish }) => dish.course !== 'pudding');
+  return sumOf(savoury, (turn) => (isMadeAhead(turn) ? 0 : excessMin(turn)));
 }

@@ -1,6 +1,7 @@
 import { oncePer } from '../basics/oncePer';
 import { SAFE_C } from '../cook-time/safeCore';
-import { KEEPS_COVERED, mainPart } from '../stages/title';
+import { POTFULS } from '../stages/foodWords';
+import { KEEPS_COVERED, mainPart, SALAD } from '../stages/title';
 import { totalSec } from '../stages/totalSec';
 import { anyWord, hours, minutes } from '../stages/words';
 import type { Dish } from './menu';
@@ -43,14 +44,13 @@ const DEEP_DISH = anyWord(
 );
 const CRISP = anyWord(
   'crispy?, crunchy, fried(?! (?:rice|noodles))(?<!stir.fried), battered, breaded, crumbed, tempura',
-  'chips, fries, fritters, latkes, schnitzel, katsu, nuggets, wings, falafel, croquettes, samosas',
+  'chips, fries, fritters, latkes, schnitzel, katsu, nuggets, wings, falafel, croquettes, samosas, bhajis, pakoras',
 );
 const CRUSTED = anyWord(
   'wellington, en croute, pasty, pasties, sausage rolls?, crackling, roasties',
   'cutlets, parmesan chicken, chicken parm\\w*',
 );
 const DEEP_FRYING = anyWord('deep-fry');
-const SALAD = anyWord('salad, \\w*slaw');
 const ROASTED_ROOTS = anyWord('potato(?:es)?, chips, fries, wedges');
 
 const mainPartOf = oncePer(({ name }: Dish) => mainPart(name));
@@ -67,14 +67,14 @@ export function isServedHot(dish: Dish): boolean {
 }
 
 function isCrisp(dish: Dish): boolean {
-  const lastOnHob = dish.stages.filter(({ onHob }) => onHob).at(-1);
+  const lastOnHob = dish.stages.filter(({ onHob, plainSide }) => onHob && !plainSide).at(-1);
   return isCalled(CRISP, dish) || DEEP_FRYING.test(lastOnHob?.label ?? '');
 }
 
 /** Under foil or a lid, its own steam would turn it soft. */
 export function hasCrust(dish: Dish): boolean {
   const isBaked = dish.stages.some(({ ovenC }) => ovenC !== null);
-  const bakesCrisp = isCalled(BAKING, dish) || isCalled(ROASTED_ROOTS, dish);
+  const bakesCrisp = [BAKING, BAKED_FRUIT, ROASTED_ROOTS].some((kind) => isCalled(kind, dish));
   return isCrisp(dish) || isCalled(CRUSTED, dish) || (isBaked && bakesCrisp);
 }
 
@@ -107,7 +107,9 @@ export function warmsThrough(dish: Dish): boolean {
 function isPot({ stages }: Dish): boolean {
   const cooking = stages.filter((stage) => stage.onHob === true || stage.ovenC !== null);
   const friedAt = cooking.findIndex((stage) => stage.hands);
-  const simmers = cooking.slice(friedAt).some((stage) => stage.onHob && !stage.hands);
+  const simmers = cooking
+    .slice(friedAt)
+    .some((stage) => stage.onHob && !stage.hands && !stage.plainSide);
   return friedAt >= 0 && simmers && cooking.at(-1)?.ovenC === null;
 }
 
@@ -147,3 +149,9 @@ export const waitingOf = oncePer((dish: Dish): Waiting => {
   if (isJoint(dish) || isDeep(dish) || isCalled(KEEPS_COVERED, dish)) return WAITING.holdsItsHeat;
   return isFriedMeat(dish) || isCrisp(dish) ? WAITING.fried : WAITING.keepsWarm;
 });
+
+/** Anything else would catch or overcook if its pan were left on. */
+export function waitsOnLowHeat(dish: Dish): boolean {
+  const isPotful = waitingOf(dish) === WAITING.pot || isCalled(POTFULS, dish);
+  return isPotful && dish.serving === 'keepsWarm' && !isCalled(KEEPS_COVERED, dish);
+}

@@ -11,6 +11,11 @@ const SHORT_WAIT_MIN = 15;
 /** Hot food stays hot for this long without a lid. */
 const UNCOVERED_MIN = 3;
 
+const OFF_THE_BOIL_MIN = 5;
+
+/** What goes into a salad stays crisp in a warm kitchen for this long. */
+const STAYS_CRISP_MIN = 30;
+
 /** Perishable food may not stand out for two hours. The rest of those is left for working on it. */
 const MOST_MIN_OUT = 90;
 
@@ -55,6 +60,8 @@ export interface Care {
   next: Stage | undefined;
   /** It stands beside the oven that it has just been in. */
   leavesOven: boolean;
+  /** Its pan has stood off the heat since the stage before. */
+  resumes: boolean;
   /** For a stage that would leave it out too long, the part of it that is spent out of the fridge. */
   out: { minutes: number; at: 'start' | 'end' } | null;
   /** Null for a wait too short to matter. */
@@ -87,7 +94,9 @@ export function careOf(lane: Turn[]): Care[] {
     const isCooked = turn.finishes || (lastCooking >= 0 && index >= lastCooking && !stage.waitIn);
     const staysHot = isCooked && isServedHot(dish) && minutes <= waitingOf(dish).mostMinHot;
     let waitIn: WaitingPlace | null = null;
-    const needsPlace = Math.max(minutes, turn.standsMin) > SHORT_WAIT_MIN || waitsLong(turn);
+    const lidWillDo = stage.ovenC === null && wantsALid(turn);
+    const needsPlace =
+      Math.max(minutes, turn.standsMin) > SHORT_WAIT_MIN || (waitsLong(turn) && !lidWillDo);
     if (needsPlace) waitIn = staysHot ? 'hot' : coolPlace(turn);
     else if (staysHot && wantsALid(turn)) waitIn = 'covered';
     const isOut = minutes > 0 && (waitIn === null || waitIn === 'covered');
@@ -96,7 +105,9 @@ export function careOf(lane: Turn[]): Care[] {
 
     const reheat = turn.finishes && isServedHot(dish) && !staysHot;
     const leavesOven = !!stage.standsOut && !!before?.stage.ovenC && waitMin(before) === 0;
-    return { turn, next: lane[index + 1]?.stage, leavesOven, out, waitIn, reheat };
+    const isSamePan = stage.onHob && before?.stage.onHob && !before.stage.hands && !before.finishes;
+    const resumes = !!isSamePan && waitMin(before) > OFF_THE_BOIL_MIN;
+    return { turn, next: lane[index + 1]?.stage, leavesOven, resumes, out, waitIn, reheat };
   });
 }
 
@@ -111,7 +122,10 @@ function partOut(stage: Stage, before: Stage | undefined, mostMin: number): Care
   return { minutes: stage.overnight ? 0 : Math.min(mostMin, TAKING_OFF_THE_CHILL_MIN), at: 'end' };
 }
 
-function coolPlace({ finishes, dish, stage }: Turn): WaitingPlace {
+function coolPlace(turn: Turn): WaitingPlace {
+  const { finishes, dish, stage } = turn;
+  const isFresh = dish.course !== 'pudding' && !isServedHot(dish) && !dish.stages.some(isOnHeat);
+  if (isFresh && waitMin(turn) > STAYS_CRISP_MIN) return 'fridge';
   // A cake that has been left to cool stays where it is, for as long as that is safe.
   if (stage.standsOut && !hasMeat(dish) && !dish.perishables.includes('fish')) return 'covered';
   const isHot = isOnHeat(stage) || isServedHot(dish);

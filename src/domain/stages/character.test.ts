@@ -64,3 +64,20 @@ test.each([
 ])('%s: %s, %s', (title, ingredients, steps, course, serving) => {
   expect(draft(steps, ingredients, title)).toMatchObject({ course, serving });
 });
+
+test.each([
+  ['Bean curry', 'Simmer for 20 minutes. Serve at once.', 'atOnce'],
+  ['Leek gratin', 'Bake for 30 minutes. Serve at once.', 'keepsWarm'],
+  ['Mushrooms with polenta', 'Simmer for 20 minutes.', 'atOnce'],
+  ['Miso noodle soup', 'Simmer for 10 minutes.', 'atOnce'],
+  ['Weeknight supper', 'Boil the penne for 10 minutes.', 'atOnce'],
+  ['Tomato salad', 'Slice the tomatoes.', 'atOnce'],
+  ['Potato salad', 'Mix everything.', 'cold'],
+])('%s waits as it should', (title, steps, serving) => {
+  expect(draft(steps, [], title).serving).toBe(serving);
+});
+
+test('a cake is a pudding, although it is filed under brunch', () => {
+  const cake = draft('Bake for 30 minutes.', ['100 g sugar'], 'Lime cake', { category: 'Brunch' });
+  expect(cake.course).toBe('pudding');
+});

@@ -5,7 +5,7 @@ import { withAdditions } from './additions';
 import { withoutAsides } from './asides';
 import { courseOf, servingOf } from './character';
 import { withCookTime, withPrepTime } from './cookTime';
-import { dishedUpLast } from './dishingUp';
+import { dishedUpLast, withPotPaused } from './dishingUp';
 import { withHotTin, withPressureRelease } from './equipment';
 import { type Food, foodsIn, perishablesIn, targetCoreC } from './foods';
 import { spellsOf } from './gatherSpells';
@@ -22,7 +22,7 @@ import { placeMeanwhiles } from './meanwhile/placeMeanwhiles';
 import { withPiecework } from './piecework';
 import { readActions } from './readActions';
 import { isInEnglish, readByTheClock } from './readByTheClock';
-import { dressedLast, isLeafySalad } from './salad';
+import { dressedLast } from './salad';
 import { type Sentence, sentencesOf } from './sentences';
 import { secondsOf, type Spell } from './spells';
 import { statedLimit } from './statedTime';
@@ -54,7 +54,7 @@ function actionsOf(
   if (written.length > 0) {
     const timed = withCookTime(withPiecework(written, mainPart(title), foods), recipe, foods);
     const equipped = withHotTin(withPressureRelease(withHiddenWork(timed), method));
-    const whole = withUncookedGrain(withAdditions(equipped), sentences, foods);
+    const whole = withAdditions(equipped);
     return withPrepTime(withKnifeWork(whole, foods), prepMin ?? 0);
   }
   const preparation = unwritten('work', minutes(prepMin || USUAL_PREP_MIN));
@@ -129,6 +129,7 @@ export function draftDish(recipe: DishSource): DishDraft {
 
   const course = courseOf(recipe, foods);
   const dish = { stages, serving: servingOf(recipe, spells, course), course, perishables };
-  const served = isLeafySalad(recipe.title, foods) ? dressedLast(dish, hot) : dishedUpLast(dish);
+  const finished = dressedLast(dish, recipe, foods, hot) ?? dishedUpLast(withPotPaused(dish));
+  const served = withUncookedGrain(finished, recipe, foods);
   return { ...served, stages: withEveryStep(served.stages, method) };
 }

@@ -54,3 +54,12 @@ test('a soak that has a limit is not begun the day before', () => {
   expect(soak).toMatchObject({ durationSec: 8 * 3600 });
   expect(soak.overnight).toBeUndefined();
 });
+
+test.each([
+  ['Slice the potatoes thinly.', 'potatoes'],
+  ['Cut the pears into wedges.', 'pears'],
+  ['Cut the pears into wedges. Toss with lemon juice.', undefined],
+  ['Slice the leeks.', undefined],
+])('what turns brown after “%s”: %s', (step, food) => {
+  expect(draft([step, 'Bake for 40 minutes.']).stages[0].discolours).toBe(food);
+});

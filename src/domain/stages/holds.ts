@@ -1,11 +1,11 @@
-import { cooks, NO_SENTENCE } from './action';
+import { cooks } from './action';
 import { PASTA } from './foodWords';
 import { drainingIn, secondsOf, type Spell } from './spells';
 import type { Perishable, Stage } from './types';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
-type Hold = Pick<Stage, 'holdSec' | 'waitIn'>;
+type Hold = Pick<Stage, 'holdSec' | 'waitIn' | 'discolours'>;
 
 export interface FoodState {
   /** It has been on the heat, and has not been cooled since. */
@@ -29,6 +29,13 @@ const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
 const OFF_THE_HEAT = anyWord('(?:from|off) (?:the )?heat');
 const MARINATES = anyWord('marina[dt]e, coat');
 const OR_LONGER = anyWord('at least, minimum, (?<!no )(?:longer|more), overnight, hours?');
+const DISCOLOURS = anyWord(
+  '(?:potato(?:es)?|apples?|pears?|avocados?)(?! (?:cider|juice|sauce|oil|starch|flour|chips|pie|butter))',
+);
+const CUTS = anyWord('prepare, peel, slice, cut, chop, dice, cube, grate, shred, quarter, halve');
+const COATS = anyWord(
+  'oil, butter, cream, sugar, lemon, lime, vinegar, dressing, stock, broth, toss, mix, season',
+);
 const COLD_HOLD_SEC = hours(4);
 
 export const rises = ({ method, main }: Spell): boolean =>
@@ -39,7 +46,8 @@ export const standsOut = (spell: Spell): boolean => spell.method === 'rest' && !
 /** Once it is mixed, a risen batter or a meringue will not wait for the heat. */
 function losesItsAir(spell: Spell, next: Spell, { rising, hot }: FoodState): boolean {
   if (spell.method === 'rest') {
-    const isProving = next.method === 'bake' || secondsOf(spell) >= hours(1);
+    const isLong = secondsOf(spell) >= hours(1) && spell.main.verb !== 'cool';
+    const isProving = next.method === 'bake' || isLong;
     return rises(spell) || (rising && !hot && isProving);
   }
   if (spell.method !== 'work' || !isOnHeat(next.method)) return false;
@@ -65,16 +73,27 @@ function overrunSec(spell: Spell, { longestWaitSec }: FoodState): number {
   return isShortMarinade && !OR_LONGER.test(sentence.text) ? seconds : COLD_HOLD_SEC;
 }
 
+/** Potato or fruit that the spell cuts, and leaves bare. */
+function leftBare({ method, actions }: Spell): string | undefined {
+  const texts = actions.map(({ text, sentence }) => sentence.text || text);
+  const at = texts.findIndex((text) => CUTS.test(text) && DISCOLOURS.test(text));
+  const isCoated = actions.slice(at).some(({ sentence }) => COATS.test(sentence.text));
+  return method === 'work' && !isCoated ? DISCOLOURS.exec(texts[at] ?? '')?.[0] : undefined;
+}
+
 function coldHold(spell: Spell, next: Spell, state: FoodState): Hold {
   const holdSec = overrunSec(spell, state);
   if (spell.method === 'chill') return { holdSec, waitIn: 'fridge' };
   if (isWaiting(next.method)) return { holdSec: spell.hands ? 0 : minutes(15) };
-  return needsTheFridge(spell, state.perishables) ? { holdSec, waitIn: 'fridge' } : { holdSec };
+  const discolours = leftBare(spell);
+  return {
+    holdSec,
+    ...(needsTheFridge(spell, state.perishables) && { waitIn: 'fridge' }),
+    ...(discolours && { discolours }),
+  };
 }
 
 function hotHoldSec(spell: Spell, next: Spell): number {
-  // Rice that no step cooks keeps under its lid until the rest is ready.
-  if (spell.method === 'simmer' && spell.main.sentence === NO_SENTENCE) return minutes(15);
   if (isWaiting(next.method)) return 0;
   const isOnlyHotFat =
     spell.method === 'fry' && !spell.actions.some(cooks) && next.method === 'fry';

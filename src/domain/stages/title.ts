@@ -14,3 +14,7 @@ export const KEEPS_COVERED = anyWord(
   '(?<!crispy )(?:rice|noodles)$, pila[uf], pulao, biryani, couscous$, quinoa$',
   '(?:tortilla|naan|roti|chapati|paratha|flatbread|pitt?a)s?$',
 );
+
+export const SALAD = anyWord(
+  'salad(?! (?:dressing|cream|sandwich|wrap|roll)), \\w*slaw, panzanella, fattoush',
+);

@@ -42,6 +42,10 @@ export interface Stage {
   standsOut?: boolean;
   /** Where the food stands if it must wait after this stage. Covered, unless given. */
   waitIn?: WaitingPlace;
+  /** The food that it leaves cut and raw, where that turns brown as it waits. */
+  discolours?: string;
+  /** It cooks plain rice or pasta that the dish is only served with. */
+  plainSide?: boolean;
 }
 
 export type Course = 'starter' | 'main' | 'pudding';

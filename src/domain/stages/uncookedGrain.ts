@@ -1,13 +1,13 @@
-import { type Action, cooks, unwritten } from './action';
 import type { Food } from './foods';
-import { needsHands } from './needsHands';
-import type { Sentence } from './sentences';
-import { isOnHeat } from './verbs';
+import { sentencesOf } from './sentences';
+import { mainPart } from './title';
+import type { DishDraft, DishSource, Stage } from './types';
 import { anyWord, minutes } from './words';
 
 const GRAIN =
   /(?<!cauliflower )\b(?:rice(?! (?:vinegar|wine|flour|paper|noodles))|quinoa|couscous|pasta|spaghetti|noodles)\b/;
 const WANTED_COOKED = anyWord('cooked, steamed, boiled, to serve, for serving');
+const SERVING = anyWord('serve[ds]?, serving, enjoy, (?:spoon|ladle) .{0,40}over, bed of');
 const NOT_TO_COOK = anyWord(
   'optional, leftover, day[ -]old, cold, chilled, cooled, pre-?cooked, ready, microwav\\w+, pouch(?:es)?, frozen, water, sauce',
 );
@@ -17,39 +17,58 @@ const COOKING_MIN: [kind: RegExp, min: number][] = [
   [anyWord('(?<!or )(?:brown|wild) rice(?! or)'), 40],
 ];
 const USUAL_MIN = 20;
+const IN_A_PAN = { hands: false, ovenC: null, onHob: true, holdSec: minutes(15), guessed: true };
 
 /** Rice or pasta that is listed as "cooked" or "to serve" has to be cooked, although no step says so. */
 export function withUncookedGrain(
-  actions: Action[],
-  sentences: Sentence[],
+  dish: DishDraft,
+  { title, steps }: DishSource,
   foods: Food[],
-): Action[] {
+): DishDraft {
   const { line = '', name = '' } = foods.find((food) => GRAIN.test(food.name)) ?? {};
   const grain = GRAIN.exec(name)?.[0];
-  if (!grain || NOT_TO_COOK.test(line)) return actions;
-  const uses = sentences.filter(({ text }) => text.includes(grain));
+  if (!grain || NOT_TO_COOK.test(line)) return dish;
+  const uses = sentencesOf(steps).filter(({ text }) => text.includes(grain));
   const seesToIt = anyWord(
     `(?:cook|boil|steam|prepare|make|start|bag|packet)(?:ing)? (?:\\w+ ){0,3}${grain}`,
   );
-  const [use] = uses;
-  if (!use || uses.some(({ text }) => seesToIt.test(text))) return actions;
-  if (!WANTED_COOKED.test(line) && !use.text.startsWith('serve')) return actions;
+  const later = uses.filter(({ text }) => !seesToIt.test(text) && GRAIN.test(text));
+  const [use] = later;
+  if (!use) return dish;
+  const label = `Cook the ${grain}`;
+  const isOnlyServed = later.every(({ text }) => SERVING.test(text));
+  const side = isOnlyServed && !GRAIN.test(mainPart(title)) && { plainSide: true };
 
-  const min = COOKING_MIN.find(([kind]) => kind.test(line))?.[1] ?? USUAL_MIN;
-  const cooking = { ...unwritten('simmer', minutes(min), `cook the ${grain}`), verb: 'cook' };
-  const hasRoom = (action: Action, index: number): boolean =>
-    cooks(action) &&
-    !needsHands(action) &&
-    action.sentence.step <= use.step &&
-    action.seconds >= cooking.seconds - minutes(5) &&
-    !(action.meanwhile ?? actions[index + 1]?.meanwhile);
-  const host = actions.map(hasRoom).lastIndexOf(true);
-  const first = Math.max(
-    0,
-    actions.findIndex(({ method }) => isOnHeat(method)),
-  );
-  const all = [...actions];
-  if (host >= 0) all.splice(host + 1, 0, { ...cooking, meanwhile: 'duringAnything' });
-  else all.splice(first, 0, cooking);
+  if (uses.some(({ text }) => seesToIt.test(text))) {
+    const [own, other] = dish.stages.filter((stage) => anyWord(grain, 'water').test(stage.label));
+    if (own?.label !== label || own.hands || other) return dish;
+    return { ...dish, stages: dish.stages.map((one) => (one === own ? { ...own, ...side } : one)) };
+  }
+  if (!WANTED_COOKED.test(line) && !use.text.startsWith('serve')) return dish;
+  const durationSec = minutes(COOKING_MIN.find(([kind]) => kind.test(line))?.[1] ?? USUAL_MIN);
+  const cooking = { ...IN_A_PAN, label, durationSec, ...side };
+  return { ...dish, stages: withCooking(dish.stages, cooking, use.step) };
+}
+
+const isHeated = ({ onHob, ovenC }: Stage): boolean => !!onHob || ovenC !== null;
+
+/** A side dish ends with the last of the cooking. An ingredient is ready by the step that uses it. */
+function withCooking(stages: Stage[], cooking: Stage, usedAt: number): Stage[] {
+  const hasRoom = (stage: Stage, index: number): boolean => {
+    if (!isHeated(stage) || stage.meanwhile) return false;
+    if (cooking.plainSide && !stages[index + 1]?.meanwhile) return true;
+    const isLong = !stage.hands && stage.durationSec >= cooking.durationSec - minutes(5);
+    return isLong && (stage.step ?? 0) <= usedAt;
+  };
+  const at = stages.map(hasRoom).lastIndexOf(true);
+  const [host, all] = [stages[at], [...stages]];
+  if (host)
+    all.splice(at + 1, 0, {
+      ...cooking,
+      meanwhile: true,
+      holdSec: host.holdSec,
+      waitIn: host.waitIn,
+    });
+  else all.splice(Math.max(0, stages.findIndex(isHeated)), 0, cooking);
   return all;
 }
