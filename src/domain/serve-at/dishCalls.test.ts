@@ -251,3 +251,8 @@ test('wings that are filed as a starter are the main course beside chips', () =>
 test('a check for less than is safe names the safe minimum', () => {
   expect(text(aDish('Steak', [['Fry 8 hands', { coreC: 57 }]]))).toContain('safe minimum is 63 °C');
 });
+
+test('food that cools in the oven is not taken out of it', () => {
+  const stages = ['Bake 60 @120', ['Leave in the oven 30', { standsOut: true }]];
+  expect(lines(plan([aDish('Pavlova', stages)]))).toContain('18:30 Pavlova: Leave in the oven');
+});

@@ -14,7 +14,7 @@ import { waitMin, type OvenSpell, type Turn } from './timetable';
 import { isHeldUp, type Care } from './waiting';
 import { dialSetting, ovenName, type Wording } from './wording';
 
-const TAKING_OUT = opensWith('take');
+const SEES_TO_THE_OVEN = /^take\b|\boven\b/i;
 const NOTICEABLY_HOTTER_C = 10;
 const MIXING = /^(?:make|mix) the (?:batter|dough|dressing|marinade)$/i;
 const DRAINING = opensWith('drain');
@@ -60,7 +60,7 @@ function startCall(care: Care, setting: Setting): Call {
 /** What burns if it is missed goes in the title, which is all that an alarm may show. */
 function takingOut(label: string): string {
   const job = label.replace(/^Meanwhile, /, '');
-  return TAKING_OUT.test(job) ? label : `Take out of the oven, and ${lowerFirst(job)}`;
+  return SEES_TO_THE_OVEN.test(job) ? label : `Take out of the oven, and ${lowerFirst(job)}`;
 }
 
 function ovenNotes(turn: Turn, { spells, wording }: Setting): string[] {
