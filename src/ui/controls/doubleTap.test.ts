@@ -8,7 +8,10 @@ test.each([
   ['on the same control, as on a keypad', save, { timestamp: 5_200 }, false],
   ['on a neighbour', tab, { pageX: 150, timestamp: 5_200 }, false],
   ['after a pause', tab, { timestamp: 5_500 }, false],
-])('on a phone, a second tap %s', (_, control, second, stray) => {
+  ['that a browser counts as the second', tab, { detail: 2 }, true],
+  ['that a browser counts as the second, on the next key', tab, { pageY: 638, detail: 2 }, false],
+  ['that a browser counts anew', tab, { detail: 1 }, false],
+])('a second tap %s', (_, control, second, stray) => {
   isStrayTap(save, { ...first, pageX: 0 });
   isStrayTap(save, first);
   expect(isStrayTap(control, { ...first, ...second })).toBe(stray);

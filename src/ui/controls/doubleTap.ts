@@ -10,11 +10,12 @@ export interface Tap {
 }
 
 function follows(tap: Tap, first: Tap): boolean {
-  if (tap.detail !== undefined) return tap.detail > 1;
   // No finger made a press that has no place.
   if (!tap.pageX && !tap.pageY) return false;
-  const apartPx = Math.hypot(tap.pageX - first.pageX, tap.pageY - first.pageY);
-  return tap.timestamp - first.timestamp < DOUBLE_TAP_MS && apartPx < SAME_PLACE_PX;
+  // Chrome on Android counts a run across 100 px, which takes in a keypad's next key.
+  if (Math.hypot(tap.pageX - first.pageX, tap.pageY - first.pageY) >= SAME_PLACE_PX) return false;
+  if (tap.detail !== undefined) return tap.detail > 1;
+  return tap.timestamp - first.timestamp < DOUBLE_TAP_MS;
 }
 
 let last: (Tap & { control: object }) | undefined;
