@@ -49,6 +49,15 @@ test('a step starts its timer, which rings offline', async ({ page, context }) =
   await expect.poll(sounding).toBe(false);
 });
 
+test('a timer beeps if its chime cannot be fetched', async ({ page }) => {
+  const sounding = await listenForAlarm(page);
+  await page.route(/\.wav/, (route) => route.abort());
+  await openTimers(page);
+  await addTimer(page, 'Peas', '300');
+  await setClock(page, '17:03:00');
+  await expect.poll(sounding).toBe(true);
+});
+
 test('timers are right after the browser is closed and opened', async ({ profile }) => {
   let page = await profile.open();
   await openTimers(page);

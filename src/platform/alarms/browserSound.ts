@@ -8,6 +8,7 @@ import type { DeviceAlarms } from './types';
 const GESTURES = ['click', 'keyup'];
 const VIBRATION_MS = [500, 200, 500];
 const PHRASE_MS = 2000;
+const BEEP_HZ = 1760;
 
 /** Fires `change` when the sound is locked or unlocked. */
 export const soundEvents = new EventTarget();
@@ -27,6 +28,18 @@ function loadChime(decoder: AudioContext): Promise<AudioBuffer | null> {
       return null;
     });
   return chime;
+}
+
+/** For a tab that has no offline copy and has lost its server. */
+function beeps({ sampleRate }: AudioContext): AudioBuffer {
+  const length = (sampleRate * PHRASE_MS) / 1000;
+  const samples = Float32Array.from({ length }, (_, index) => {
+    const sec = index / sampleRate;
+    return sec % 0.5 < 0.25 ? Math.sin(2 * Math.PI * BEEP_HZ * sec) : 0;
+  });
+  const buffer = new AudioBuffer({ length, sampleRate });
+  buffer.copyToChannel(samples, 0);
+  return buffer;
 }
 
 /** Gets ready to ring later without a gesture. After a reload, the first gesture completes it. */
@@ -65,7 +78,7 @@ export const ring: DeviceAlarms['ring'] = (latestAt) => {
   const source = new AudioBufferSourceNode(audio, { loop: true });
   source.connect(audio.destination);
   const started = loadChime(audio).then((buffer) => {
-    source.buffer = buffer;
+    source.buffer = buffer ?? beeps(audio);
     source.start();
   });
 
