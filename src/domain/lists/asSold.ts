@@ -3,17 +3,26 @@ import { withForm, type Food } from './withForm';
 
 const PRAISE = oneOf(`good, very good, really good, nice, decent, good quality, best quality,
   high quality, top quality, quality, your favourite, your favorite, your choice of, more, additional, any,
-  best, the best, favourite, favorite, hearty, fruity, your`);
+  best, the best, favourite, favorite, hearty, your`);
 const ORIGIN = oneOf('homemade, home made, store bought, storebought, shop bought, purchased');
 const WARMTH = oneOf('very, ice cold, cold, cool, warm, tepid, hot, boiling, simmering');
-const ANY_WARMTH = oneOf('water, milk, buttermilk, cream, butter, stock, broth, rice, eggs');
+const ANY_WARMTH = oneOf(
+  'water, milk, buttermilk, cream, cheese, butter, stock, broth, rice, eggs',
+);
 const SOLD_RAW = oneOf(`potato, potatoes, onion, onions, carrot, carrots, spinach, broccoli, garlic,
   apple, apples, egg, eggs, chicken, beef, pork, bacon`);
 const FRUIT = oneOf('apple, apples, pear, pears, peach, peaches, plums, figs, tomato, tomatoes');
 const CITRUS = '(?:lemon|lime|orange|grapefruit)';
 const GRAIN = '(?:\\S+ ){0,3}(?:rice|quinoa|couscous|pasta|noodles|macaroni|spaghetti|orzo)';
 
-const before = (food: string): string => `(?=(?: \\S+){0,3} ${food})`;
+const JOINER = oneOf('or, and, with');
+const CUT = oneOf('cubes?, florets, leaves, slices, cloves?, breasts?, thighs?, yolks?, whites?');
+
+/** The food is what the first choice names: "hot chicken stock", but not "hot water crust pastry". */
+function before(food: string): string {
+  const kinds = `(?: (?!${JOINER} )\\S+){0,3}`;
+  return `(?=${kinds} ${food}(?: ${CUT})?(?:$|[,/]| [(–-]| ${JOINER} ))`;
+}
 
 /** Words that help a cook, and are on no label in a shop. */
 const COOKS_WORDS = [
@@ -21,13 +30,15 @@ const COOKS_WORDS = [
   `${PRAISE}(?! end)`,
   `(?!home)${ORIGIN}`,
   WARMTH + before(ANY_WARMTH),
-  `(?:raw|uncooked|unpeeled)${before(`${SOLD_RAW}(?! cider)`)}`,
+  `${WARMTH}(?= \\S+ or \\S+ (?:stock|broth))`,
+  `(?:raw|uncooked|unpeeled)${before(SOLD_RAW)}`,
   `(?:raw|uncooked)(?= ${GRAIN})`,
   `(?:day.old|stale)${before(oneOf('bread, baguette, sourdough'))}`,
   `(?:firm|crisp|juicy)${before(FRUIT)}`,
   `(?:thick|thin|crisp|crispy|cooked|fried)(?=(?: cooked)? bacon$)`,
   `prepared${before(oneOf('mustard, mayonnaise, pesto, stock, broth'))}`,
   `fresh(?= (?:${CITRUS}s?|garlic)$)`,
+  `fruity${before(oneOf('wine, oil'))}`,
   '(?:fat|plump)(?= garlic)',
   'thumb.sized?(?= ginger)',
   'cut(?= green beans)',
@@ -49,7 +60,7 @@ const KIND_AFTER_FOOD = /^(.+)(?<! or| and) (fresh|dried|frozen|seedless|boneles
 const TOOL = oneOf(
   'sifter, sieve, grater, whisk, thermometer, skillet, blender, food processor, stand mixer',
 );
-const VESSEL = `${oneOf('baking, roasting, loaf, cake, muffin, springform, sheet, frying, casserole, pie, tart')} ${oneOf('pan, tin, dish, tray, sheet')}`;
+const VESSEL = `${oneOf('baking, roasting, loaf, cake, muffin, springform, sheet, frying, casserole, pie, tart')} ${oneOf('pan, tin, dish, tray')}|baking sheet`;
 const EQUIPMENT = pattern(`(?:^| )(?:${TOOL}|${VESSEL})$`);
 
 /** What is made at home from something that is bought whole. */
@@ -70,10 +81,18 @@ export function isEquipment(name: string): boolean {
   return EQUIPMENT.test(name);
 }
 
-function withPlainName(food: Food): Food {
-  const name = food.name
+/** Capitals in a name that otherwise has none are a maker's: "Best Foods mayonnaise". */
+const OPENS_WITH_BRAND = /^[A-Z][a-z]+ [A-Z][a-z]+ (?:[a-z]+ )*[a-z]+$/;
+
+function withoutCooksWords(name: string): string {
+  if (OPENS_WITH_BRAND.test(name)) return name;
+  return name
     .replace(NEEDLESS_CAPITAL, (letter) => letter.toLowerCase())
-    .replace(NOT_ON_THE_LABEL, '')
+    .replace(NOT_ON_THE_LABEL, '');
+}
+
+function withPlainName(food: Food): Food {
+  const name = withoutCooksWords(food.name)
     .replace(REMARK, '')
     .replace(USE_OF_IT, '')
     .replace(IN_THEIR_JUICE, 'canned $1')
