@@ -1,3 +1,5 @@
+import { sql } from 'kysely';
+
 import type { RecipeForm } from '@/domain/recipe/form';
 import type { RecipeInput } from '@/domain/recipe/types';
 
@@ -35,11 +37,15 @@ export async function keepEdit(
     .execute();
 }
 
-/** Keeps an imported recipe for the editor, in place of any that the cook only looked at. */
+/** Keeps an imported recipe for the editor, in place of any web page that the cook only looked at. */
 export function startEdit(store: Store, form: RecipeForm): Promise<string> {
   return transact(store, async (store) => {
     const id = store.newId();
-    await store.db.deleteFrom('unsavedEdit').where('touched', '=', 0).execute();
+    await store.db
+      .deleteFrom('unsavedEdit')
+      .where('touched', '=', 0)
+      .where(sql`form ->> 'sourceUrl'`, '!=', '')
+      .execute();
     await keepEdit(store, { id, recipeId: null }, form, false);
     return id;
   });

@@ -1,7 +1,9 @@
+import { formFor } from '@/domain/recipe/form';
 import { aRecipe } from '@test/recipes';
 import { openTestStore } from '@test/store';
 
 import { deleteCategory, listRecipeCategories, renameRecipeCategory } from './categories';
+import { listEdits, startEdit } from './edits';
 import { listRecipes } from './list';
 import { getRecipe, getRecipes } from './read';
 import { addRecipes, deleteRecipe, saveRecipe, setFavourite } from './write';
@@ -47,6 +49,24 @@ test('a line that is saved unchanged keeps its id, and no two lines share one', 
   const ids = (await getRecipe(store, id)).ingredients.map((line) => line.id);
   expect(ids[0]).toBe(salt.id);
   expect(new Set([...ids, leek.id]).size).toBe(4);
+});
+
+test('lines that read alike each keep their own id', async () => {
+  const recipe = aRecipe({ ingredients: ['salt', 'flour', 'salt'] });
+  const id = await saveRecipe(store, recipe);
+  const { ingredients } = await getRecipe(store, id);
+  await saveRecipe(store, recipe, id);
+  expect((await getRecipe(store, id)).ingredients).toEqual(ingredients);
+});
+
+test('of unsaved imports, only one that can be fetched again gives way to the next', async () => {
+  const drafts = [
+    { title: 'Scan' },
+    { title: 'Page', sourceUrl: 'https://example.com/a' },
+    { title: 'Note' },
+  ];
+  for (const draft of drafts) await startEdit(store, formFor(aRecipe(draft), null));
+  expect((await listEdits(store)).map(({ title }) => title)).toEqual(['Note', 'Scan']);
 });
 
 test('deleting a recipe takes its lines and no others', async () => {

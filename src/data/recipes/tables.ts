@@ -38,7 +38,7 @@ interface UnsavedEditRow {
   recipeId: string | null;
   title: string;
   photoUri: string | null;
-  /** Whether the cook has typed in it. An untouched import gives way to the next one. */
+  /** Whether the cook has typed in it. An untouched web page gives way to the next import. */
   touched: Flag;
   updatedAt: string;
   /** The editor's `RecipeForm` without its photo, as JSON. */

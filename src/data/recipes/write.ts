@@ -1,3 +1,4 @@
+import { groupBy } from '@/domain/basics/arrays';
 import { searchText } from '@/domain/recipe/search';
 import type { RecipeInput } from '@/domain/recipe/types';
 import { wordsOf } from '@/domain/text/words';
@@ -43,32 +44,31 @@ async function toRows(store: Store, recipes: Identified[]): Promise<RecipeRow[]>
   }));
 }
 
-/** Gives the ids of the lines by their text. */
-async function deleteLines({ db }: Store, recipeId: string): Promise<Map<string, string>> {
+/** The lines that have each text, in their order. */
+type FormerLines = Map<string, { id: string }[]>;
+
+async function deleteLines({ db }: Store, recipeId: string): Promise<FormerLines> {
   const ingredients = await db
     .deleteFrom('ingredient')
     .where('recipeId', '=', recipeId)
-    .returning(['id', 'rawText as text'])
+    .returning(['id', 'position', 'rawText as text'])
     .execute();
   const steps = await db
     .deleteFrom('step')
     .where('recipeId', '=', recipeId)
-    .returning(['id', 'text'])
+    .returning(['id', 'position', 'text'])
     .execute();
-  return new Map([...ingredients, ...steps].map(({ id, text }) => [text, id]));
+  const lines = [...ingredients, ...steps].sort((a, b) => a.position - b.position);
+  return groupBy(lines, ({ text }) => text);
 }
 
 /** A line that reads as before keeps its id, and so its tick. */
 async function insertLines(
   store: Store,
   recipes: Identified[],
-  formerIds = new Map<string, string>(),
+  former: FormerLines = new Map(),
 ): Promise<void> {
-  function idFor(text: string): string {
-    const id = formerIds.get(text) ?? store.newId();
-    formerIds.delete(text);
-    return id;
-  }
+  const idFor = (text: string): string => former.get(text)?.shift()?.id ?? store.newId();
   const ingredients = recipes.flatMap(({ id: recipeId, ingredients }) =>
     ingredients.map((line, position) => ({
       ...line,
