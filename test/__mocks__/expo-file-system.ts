@@ -26,7 +26,7 @@ class Entry {
   }
 }
 
-export const FileMode = { WriteOnly: 'w' };
+export const FileMode = { ReadOnly: 'r', WriteOnly: 'w' };
 
 export class Directory extends Entry {
   static pickDirectoryAsync = jest.fn(async () => {
@@ -62,7 +62,12 @@ export class File extends Entry {
   }
   open() {
     this.mustExist();
-    return { writeBytes: (bytes) => this.write(bytes, { append: true }), close() {} };
+    let offset = 0;
+    return {
+      readBytes: async (length) => phone.files.get(this.uri).slice(offset, (offset += length)),
+      writeBytes: (bytes) => this.write(bytes, { append: true }),
+      close() {},
+    };
   }
   async bytes() {
     this.mustExist();

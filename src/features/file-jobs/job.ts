@@ -1,11 +1,13 @@
-import { AppState } from 'react-native';
 import { create } from 'zustand';
 
 import type { Progress } from '@/domain/files/progress';
 import { explainFailure } from '@/features/storage';
 import { database } from '@/platform/database';
+import { keepScreenOn } from '@/platform/keep-awake';
+import { nextTask } from '@/platform/next-task';
 import { dismissToast } from '@/ui';
 
+import { takingTurns } from './takingTurns';
 import type * as tools from './tools';
 
 export type Tools = typeof tools;
@@ -28,12 +30,6 @@ export const useJob = create<{ job: Job | null }>(() => ({ job: null }));
 
 class Cancelled extends Error {}
 
-function letScreenDraw(): Promise<void> {
-  // In the background there is nothing to draw, and timeouts are slowed or stopped.
-  if (AppState.currentState !== 'active') return Promise.resolve();
-  return new Promise((resolve) => setTimeout(resolve));
-}
-
 export async function runJob<Value>(label: string, work: Work<Value>): Promise<JobOutcome<Value>> {
   const cancel = new AbortController();
   let drawnAt = Date.now();
@@ -43,7 +39,7 @@ export async function runJob<Value>(label: string, work: Work<Value>): Promise<J
   const progress: Progress = async (fraction) => {
     if (Date.now() - drawnAt >= DRAW_EVERY_MS) {
       show(fraction);
-      await letScreenDraw();
+      await nextTask();
       drawnAt = Date.now();
     }
     if (cancel.signal.aborted) throw new Cancelled();
@@ -52,12 +48,16 @@ export async function runJob<Value>(label: string, work: Work<Value>): Promise<J
   // An Undo that is still on offer must not act on restored data.
   dismissToast();
   show(0);
+  // A phone suspends the app when its screen locks.
+  const letScreenSleep = keepScreenOn();
   try {
     const loaded = await import('./tools');
-    return { ok: true, value: await database.holdFor(() => work(loaded, progress, cancel.signal)) };
+    const run = (): Promise<Value> => work(loaded, progress, cancel.signal);
+    return { ok: true, value: await database.holdFor(() => takingTurns(run)) };
   } catch (error) {
     return { ok: false, problem: error instanceof Cancelled ? null : explainFailure(error) };
   } finally {
+    letScreenSleep();
     useJob.setState({ job: null });
   }
 }

@@ -1,6 +1,4 @@
 // Everything that needs jszip or a format reader. `runJob` loads it on first use.
-import '@/platform/immediate';
-
 export { goBackToReplaced } from '@/data/backup/replaceAll';
 export { checkBackup, restoreBackup } from '@/data/backup/restore';
 export { writeBackup } from '@/data/backup/writeBackup';

@@ -4,6 +4,22 @@ import { shareAsync } from 'expo-sharing';
 
 import type { Files, OutgoingFile } from './types';
 
+const CHUNK_BYTES = 4_000_000;
+
+/** `File.bytes` needs twice the file's size on Android's Java heap, which is small. */
+async function readInChunks(file: File): Promise<Uint8Array> {
+  const bytes = new Uint8Array(file.size);
+  const handle = file.open(FileMode.ReadOnly);
+  try {
+    for (let offset = 0; offset < bytes.length; offset += CHUNK_BYTES) {
+      bytes.set(await handle.readBytes(CHUNK_BYTES), offset);
+    }
+    return bytes;
+  } finally {
+    handle.close();
+  }
+}
+
 async function fill(file: File, { produce }: OutgoingFile): Promise<void> {
   try {
     const handle = file.open(FileMode.WriteOnly);
@@ -27,7 +43,11 @@ export const files: Files = {
     const { assets } = await getDocumentAsync({ multiple, copyToCacheDirectory: true });
     return (assets ?? []).map(({ name, uri }) => {
       const copy = new File(uri);
-      return { name, size: copy.size, bytes: () => copy.bytes().finally(() => copy.delete()) };
+      return {
+        name,
+        size: copy.size,
+        bytes: () => readInChunks(copy).finally(() => copy.delete()),
+      };
     });
   },
   async save(outgoing) {

@@ -39,7 +39,7 @@ export const photoFiles: PhotoFiles = {
   async write(size, name, bytes) {
     folder(size).create({ idempotent: true });
     // Written aside and moved, so that a killed app leaves no half file under the real name.
-    const partial = new File(folder(size), `${newId()}.part`);
+    const partial = new File(Paths.cache, newId());
     await partial.write(bytes);
     await partial.move(new File(folder(size), name), { overwrite: true });
   },

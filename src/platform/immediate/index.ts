@@ -1,2 +1,0 @@
-// React Native's own `setImmediate` is already a microtask.
-export {};
