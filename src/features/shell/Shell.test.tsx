@@ -1,6 +1,7 @@
 import { openAsync } from '@op-engineering/op-sqlite';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { reloadAppAsync } from 'expo';
+import { router } from 'expo-router';
 import { AccessibilityInfo } from 'react-native';
 
 import { launchApp } from '@test/app';
@@ -56,6 +57,15 @@ test('a screen reader goes to a new screen’s heading, and after Back to where 
 
   await fireEvent.press(screen.getByRole('button', { name: 'Back' }));
   await waitFor(() => expect(readerTarget().id).toBe('row'));
+});
+
+test('a sheet closes when an alarm or a share opens another screen', async () => {
+  await launchApp('/timers');
+  await fireEvent.press(await screen.findByText('Load meal'));
+  await screen.findByText(/^No saved meals yet/);
+  await act(() => router.navigate('/import/paste'));
+  await screen.findByLabelText('Recipe text');
+  expect(screen.queryByText(/^No saved meals yet/, { includeHiddenElements: true })).toBeNull();
 });
 
 test('data from a newer version is explained and left alone', async () => {

@@ -1,4 +1,12 @@
-import { useState, type ComponentRef, type ReactElement, type ReactNode, type Ref } from 'react';
+import {
+  createContext,
+  use,
+  useState,
+  type ComponentRef,
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+} from 'react';
 import {
   TextInput,
   type StyleProp,
@@ -34,6 +42,9 @@ export interface TextFieldProps extends Omit<TextInputProps, 'style'> {
   ref?: Ref<TextFieldHandle>;
 }
 
+/** Until it is, a field that takes the focus waits. It is then made anew, and asks for the keyboard. */
+export const KeyboardReady = createContext(true);
+
 export function TextField(props: TextFieldProps): ReactElement {
   const { label, hideLabel, hint, error, icon, suffix, variant = 'reading', ...others } = props;
   const { minHeight = TARGET, maxHeight, style, onFocus, onBlur, ...input } = others;
@@ -41,6 +52,7 @@ export function TextField(props: TextFieldProps): ReactElement {
   const colors = useColors();
   const scheme = useScheme();
   const [focused, setFocused] = useState(false);
+  const waits = !use(KeyboardReady) && input.autoFocus;
   // iOS sets a single line off centre when it has a line height.
   const { lineHeight, ...font }: TextStyle = typography[variant];
 
@@ -58,12 +70,14 @@ export function TextField(props: TextFieldProps): ReactElement {
           </Box>
         )}
         <TextInput
+          key={waits ? 'waiting' : 'ready'}
           aria-label={label}
           aria-invalid={!!error}
           placeholderTextColor={colors.muted}
           cursorColor={colors.accent}
           keyboardAppearance={scheme}
           {...input}
+          autoFocus={input.autoFocus && !waits}
           onFocus={(event) => {
             setFocused(true);
             onFocus?.(event);

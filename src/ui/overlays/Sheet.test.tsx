@@ -1,4 +1,4 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { AccessibilityInfo, Platform } from 'react-native';
 import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
 
@@ -40,4 +40,12 @@ test('a sheet with unsaved changes closes only when they are discarded', async (
 
   await fireEvent.press(screen.getByRole('button', { name: 'Discard' }));
   expect(onClose).toHaveBeenCalledTimes(1);
+});
+
+test('on Android, a field asks for the keyboard only once its sheet is showing', async () => {
+  const asks = () => screen.getByLabelText('Name').props.autoFocus;
+  await openSheet(<TextField label="Name" autoFocus />);
+  expect(asks()).toBe(Platform.OS === 'ios');
+  await fireEvent(screen.getByLabelText('Rename'), 'show');
+  await waitFor(() => expect(asks()).toBe(true));
 });

@@ -1,5 +1,14 @@
+import { NavigationContext } from 'expo-router/react-navigation';
 import X from 'lucide-react-native/icons/x';
-import { createContext, use, useEffect, useState, type ReactElement, type ReactNode } from 'react';
+import {
+  createContext,
+  use,
+  useEffect,
+  useEffectEvent,
+  useState,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
 import {
   AccessibilityInfo,
   Animated,
@@ -14,6 +23,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button, ButtonWidth } from '../controls/Button';
 import { IconButton } from '../controls/IconButton';
+import { KeyboardReady } from '../controls/TextField';
 import { Banner } from '../feedback/Banner';
 import { useToast } from '../feedback/toast';
 import { useAnnouncement } from '../feedback/useAnnouncement';
@@ -103,6 +113,13 @@ function useClosing(sheet: SheetProps): Pick<SheetProps, 'onClose' | 'footer'> {
   };
 }
 
+/** An alarm or a share can open another screen, which the sheet would cover. */
+function useCloseOnLeaving(onClose: () => void): void {
+  const screen = use(NavigationContext);
+  const close = useEffectEvent(onClose);
+  useEffect(() => screen?.addListener('blur', () => close()), [screen]);
+}
+
 function Panel(props: SheetProps): ReactElement {
   const { title, onClose, unsaved = false, footer, scroll = true, children } = props;
   const styles = useStyles();
@@ -111,6 +128,7 @@ function Panel(props: SheetProps): ReactElement {
   const keyboardOpen = useKeyboardOpen();
   const translateY = useRise();
   useBrowserBack(onClose, unsaved);
+  useCloseOnLeaving(onClose);
   useEffect(() => returnFocusToScreen, []);
   const paddingBottom = wide || keyboardOpen ? 0 : insets.bottom;
 
@@ -160,11 +178,22 @@ function Panel(props: SheetProps): ReactElement {
   );
 }
 
+/** Android gives a sheet's window the focus just after showing it, and no keyboard before that. */
+const WINDOW_FOCUS_MS = 100;
+
+function useKeyboardReady(open: boolean): [ready: boolean, onShow?: () => void] {
+  const [shown, setShown] = useState(false);
+  if (shown && !open) setShown(false);
+  if (Platform.OS !== 'android') return [true];
+  return [shown, () => setTimeout(() => setShown(true), WINDOW_FOCUS_MS)];
+}
+
 /** A panel from the bottom, or a dialog on a wide screen. Its content exists only while it is open. */
 export function Sheet(props: SheetProps): ReactNode {
   // Even a closed Modal is slow to mount. Once opened it stays, to give back the focus as it closes.
   const [used, setUsed] = useState(props.open);
   const closing = useClosing(props);
+  const [keyboardReady, onShow] = useKeyboardReady(props.open);
   if (props.open && !used) setUsed(true);
   if (!used) return null;
   return (
@@ -176,11 +205,14 @@ export function Sheet(props: SheetProps): ReactNode {
       aria-label={props.title}
       visible={props.open}
       onRequestClose={closing.onClose}
+      onShow={onShow}
       onDismiss={props.onDismissed}
     >
       <AboveKeyboard>
         <ButtonWidth value="100%">
-          <Panel {...props} {...closing} />
+          <KeyboardReady value={keyboardReady}>
+            <Panel {...props} {...closing} />
+          </KeyboardReady>
         </ButtonWidth>
       </AboveKeyboard>
     </Modal>

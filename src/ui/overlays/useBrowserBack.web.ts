@@ -1,4 +1,4 @@
-import { useNavigation, usePreventRemove } from 'expo-router';
+import { usePreventRemove } from 'expo-router';
 import { useEffect, useEffectEvent } from 'react';
 
 declare const CloseWatcher: undefined | (new (options: { signal: AbortSignal }) => EventTarget);
@@ -48,10 +48,8 @@ export function useBrowserBack(onBack: () => void, unsaved: boolean): void {
     };
   }, []);
 
-  // Where a browser will not be stopped, nothing is lost, and no sheet stays over another screen.
+  // Where a browser will not be stopped, nothing is lost.
   usePreventRemove(unsaved, ({ data, repeat }) =>
     data.action.type === 'RESET' ? onBack() : repeat(),
   );
-  const screen = useNavigation();
-  useEffect(() => screen.addListener('blur', () => answer()), [screen]);
 }
