@@ -154,7 +154,7 @@ test('a corrected stage stays with its recipe, and a meal is saved, used again a
   await press(page, 'Share as text');
   await expect(page.getByText('Copied')).toBeVisible();
   expect(await page.evaluate(() => navigator.clipboard.readText())).toMatch(
-    /Stew: .*\(5 hr\)\n.*Peas: Start cooking \(4 min\)\n20:\d\d {2}Serve/,
+    /Stew: .*\(Step 1 · 5 hr\)\n.*Peas: Start cooking \(4 min\)\n20:\d\d {2}Serve/,
   );
 });
 

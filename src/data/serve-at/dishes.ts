@@ -1,3 +1,4 @@
+import { remembering } from '@/domain/basics/remembering';
 import type { Recipe } from '@/domain/recipe/types';
 import { MENU_LIMITS, type Dish, type Menu } from '@/domain/serve-at/menu';
 import { draftDish } from '@/domain/stages/draftDish';
@@ -25,15 +26,7 @@ export async function recipeDishes(store: Store, ids: readonly string[]): Promis
 }
 
 /** Each change to a meal reads it again, so the latest drafts are kept, under their whole recipes. */
-const drafts = new Map<string, DishDraft>();
-
-function draftOf(recipe: Recipe): DishDraft {
-  const key = JSON.stringify(recipe);
-  const draft = drafts.get(key) ?? draftDish(recipe);
-  if (drafts.size > 2 * MENU_LIMITS.dishes) drafts.clear();
-  drafts.set(key, draft);
-  return draft;
-}
+const draftOf = remembering(2 * MENU_LIMITS.dishes, draftDish, JSON.stringify);
 
 /** A stored menu with its recipes as they are today. A deleted recipe stays as it last was. */
 export async function readMenu(store: Store, json: string): Promise<Menu> {

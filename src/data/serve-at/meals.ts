@@ -13,10 +13,12 @@ import {
 } from '@/domain/serve-at/menu';
 import type { ServeAtRequest } from '@/domain/serve-at/request';
 import { onDay, USUAL_HOURS } from '@/domain/serve-at/servingTime';
+import { withStarters } from '@/domain/serve-at/starters';
 import { OVER_AFTER_MS } from '@/domain/serve-at/time';
 
 import { transact, type Store } from '../store';
 import { readMenu, recipeDishes, saveCorrection } from './dishes';
+import type { ServeAtTables } from './tables';
 
 export async function readDraft(store: Store): Promise<MealDraft> {
   const row = await store.db.selectFrom('mealDraft').selectAll().executeTakeFirst();
@@ -84,25 +86,45 @@ async function requestedDishes(store: Store, request: ServeAtRequest): Promise<D
 }
 
 /** Corrects a dish of the draft, and its recipe for every later meal. */
-export function correctDish(store: Store, dish: Dish): Promise<void> {
+export function correctDish(
+  store: Store,
+  id: string,
+  change: (dish: Dish) => Partial<Dish>,
+): Promise<void> {
   return transact(store, async (store) => {
+    const draft = await readDraft(store);
+    const stored = withStarters(draft.menu).dishes.find((dish) => dish.id === id);
+    if (!stored) return;
+    const dish = { ...stored, ...change(stored) };
     await saveCorrection(store, dish);
-    await changeDraft(store, ({ menu }) => ({ menu: changeDish(menu, dish.id, dish) }));
+    await writeDraft(store, { ...draft, menu: changeDish(draft.menu, id, dish) });
   });
+}
+
+function toSavedMeal(row: ServeAtTables['savedMeal']): SavedMeal {
+  return { ...row, menu: JSON.parse(row.menu) as Menu };
 }
 
 export async function listSavedMeals(store: Store): Promise<SavedMeal[]> {
   const rows = await store.db.selectFrom('savedMeal').selectAll().orderBy('name').execute();
-  return rows.map((row) => ({ ...row, menu: JSON.parse(row.menu) as Menu }));
+  return rows.map(toSavedMeal);
 }
 
-/** Takes the place of any meal of the same name. */
-export async function saveMeal(store: Store, name: string, menu: Menu): Promise<void> {
+/** Takes the place of any meal of the same name, and gives that one back. */
+export function saveMeal(store: Store, name: string, menu: Menu): Promise<SavedMeal | undefined> {
   const dishes = menu.dishes.map(({ dayBeforeDone, ...dish }) => dish);
-  await store.db
-    .replaceInto('savedMeal')
-    .values({ id: store.newId(), name, menu: JSON.stringify({ ...menu, dishes }) })
-    .execute();
+  return transact(store, async ({ db }) => {
+    const replaced = await db
+      .deleteFrom('savedMeal')
+      .where('name', '=', name)
+      .returningAll()
+      .executeTakeFirst();
+    await db
+      .insertInto('savedMeal')
+      .values({ id: store.newId(), name, menu: JSON.stringify({ ...menu, dishes }) })
+      .execute();
+    return replaced && toSavedMeal(replaced);
+  });
 }
 
 export async function deleteSavedMeal(store: Store, id: string): Promise<void> {

@@ -18,7 +18,7 @@ async function withCorrectedSoup() {
     { ...drafted.stages[0], durationSec: 2400, discolours: 'pears', plainSide: true },
   ];
   await changeDraft(store, () => ({ menu: { ...EMPTY_MENU, dishes: [drafted] } }));
-  await correctDish(store, { ...drafted, stages, ovenChange: { fromC: 200, toC: 180 } });
+  await correctDish(store, id, () => ({ stages, ovenChange: { fromC: 200, toC: 180 } }));
   return { library, store, id, drafted, stages };
 }
 
@@ -46,11 +46,23 @@ test('a meal keeps a dish whose recipe was deleted', async () => {
   expect((await readDraft(store)).menu.dishes).toMatchObject([{ stages, origin: 'own' }]);
 });
 
-test('saving a meal under the same name replaces it', async () => {
+test('two quick corrections of a dish both count', async () => {
+  const { store, id } = await withCorrectedSoup();
+  await Promise.all([
+    correctDish(store, id, () => ({ perishables: ['meat'] })),
+    correctDish(store, id, () => ({ course: 'starter' })),
+  ]);
+  expect(await recipeDishes(store, [id])).toMatchObject([
+    { perishables: ['meat'], course: 'starter' },
+  ]);
+});
+
+test('saving a meal under the same name replaces it, and gives it back for Undo', async () => {
   const store = await openTestStore();
   await saveMeal(store, 'Sunday lunch', EMPTY_MENU);
-  await saveMeal(store, 'sunday lunch', { ...EMPTY_MENU, puddingAfterMin: 60 });
+  const replaced = await saveMeal(store, 'sunday lunch', { ...EMPTY_MENU, puddingAfterMin: 60 });
 
+  expect(replaced).toMatchObject({ name: 'Sunday lunch', menu: EMPTY_MENU });
   expect(await listSavedMeals(store)).toMatchObject([{ menu: { puddingAfterMin: 60 } }]);
 });
 

@@ -1,3 +1,4 @@
+import { remembering } from '../basics/remembering';
 import { stem, wordsOf } from '../text/words';
 import { firstChoice, kindOf } from './kinds';
 import { anyWord, rewrite, rule } from './nameRules';
@@ -170,14 +171,7 @@ function workOut(name: string): Reading {
 
 /** Each item that is added is compared with every other, so readings are kept, up to this many. */
 const READINGS_KEPT = 10_000;
-const readings = new Map<string, Reading>();
-
-function read(name: string): Reading {
-  if (readings.size > READINGS_KEPT) readings.clear();
-  const reading = readings.get(name) ?? workOut(name);
-  readings.set(name, reading);
-  return reading;
-}
+const read = remembering(READINGS_KEPT, workOut);
 
 /**
  * What two names share when they are one thing to buy: "Onions, chopped" and "onion", but not

@@ -62,6 +62,14 @@ test('notifications follow the plan when meat needs longer, and go when it ends'
   expect(centre.pending()).toEqual([]);
 });
 
+test('Stop on a locked phone’s notification asks about the calls that went unheard', async () => {
+  const { serveAt } = await startPlan(aDish('Rice', ['Soak 30', 'Boil 10', 'Steam 10']));
+  const [request] = centre.pending();
+  jest.setSystemTime(serveAt - 5 * MIN);
+  await act(() => centre.tap({ request }, 'stop'));
+  expect(await screen.findByText('Did you hear these?')).toBeOnTheScreen();
+});
+
 test('a plan with more calls than iOS has slots schedules the soonest', async () => {
   const { pending } = await startPlan(aDish('Pancakes', Array(70).fill('Flip 2')));
   expect(centre.pending()).toHaveLength(64);

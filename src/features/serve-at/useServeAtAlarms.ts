@@ -36,12 +36,12 @@ export function useServeAtAlarms(): AlarmSource {
         route: RUNNING_PLAN_ROUTE,
       })),
     stop() {
-      const due = data?.filter(({ at }) => at <= newestDue) ?? [];
-      const unheard = unheardOf(
-        due.map(({ at }) => at),
-        Date.now(),
-      );
-      useLastStopped.setState(newestDue, true);
+      // A tap on a notification can arrive before the first render since the phone was locked.
+      const now = Date.now();
+      const due = data?.filter(({ at }) => at <= now) ?? [];
+      const times = due.map(({ at }) => at);
+      const unheard = unheardOf(times, now);
+      useLastStopped.setState(times.at(-1) ?? null, true);
       void stopDue();
       if (unheard)
         useUnheard.setState((before) => ({ ...unheard, since: (before ?? unheard).since }), true);

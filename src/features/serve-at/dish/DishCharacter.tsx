@@ -24,14 +24,16 @@ const PERISHABLES = [
 
 interface Props {
   dish: DishDraft;
-  onChange: (changes: Partial<DishDraft>) => unknown;
+  onChange: (change: (dish: DishDraft) => Partial<DishDraft>) => unknown;
 }
 
 /** When a dish is served, and how well it waits. */
 export function DishCharacter({ dish, onChange }: Props): ReactElement {
   function toggle(food: Perishable): unknown {
-    const others = dish.perishables.filter((one) => one !== food);
-    return onChange({ perishables: dish.perishables.includes(food) ? others : [...others, food] });
+    return onChange(({ perishables }) => {
+      const others = perishables.filter((one) => one !== food);
+      return { perishables: perishables.includes(food) ? others : [...others, food] };
+    });
   }
 
   return (
@@ -40,13 +42,13 @@ export function DishCharacter({ dish, onChange }: Props): ReactElement {
         label="Course"
         options={COURSES}
         value={dish.course}
-        onChange={(course) => onChange({ course })}
+        onChange={(course) => onChange(() => ({ course }))}
       />
       <Segmented
         label="How it is served"
         options={SERVINGS}
         value={dish.serving}
-        onChange={(serving) => onChange({ serving })}
+        onChange={(serving) => onChange(() => ({ serving }))}
       />
       <Column gap="none">
         <Text variant="label" tone="muted">

@@ -47,8 +47,8 @@ function DishEditor({ dish, draft }: { dish: Dish; draft: MealDraft }): ReactEle
     <Screen title={dish.name} back={backToMeal} footer={footer}>
       <Origin dish={dish} />
       {dish.dayBeforeDone && <DayBeforeDone dish={dish} />}
-      <StageList stages={dish.stages} onChange={(stages) => correct({ ...dish, stages })} />
-      <DishCharacter dish={dish} onChange={(changes) => correct({ ...dish, ...changes })} />
+      <StageList stages={dish.stages} onChange={(stages) => correct(dish.id, () => ({ stages }))} />
+      <DishCharacter dish={dish} onChange={(change) => correct(dish.id, change)} />
     </Screen>
   );
 }
@@ -59,7 +59,10 @@ function Origin({ dish }: { dish: Dish }): ReactElement {
 
   async function draftAgain(): Promise<void> {
     if (!(await forget(dish.id)).ok) return;
-    toast('Drafted again from the recipe', { label: 'Undo', onPress: () => correct(dish) });
+    toast('Drafted again from the recipe', {
+      label: 'Undo',
+      onPress: () => correct(dish.id, () => dish),
+    });
   }
 
   const again = <Button kind="quiet" label="Draft again from the recipe" onPress={draftAgain} />;

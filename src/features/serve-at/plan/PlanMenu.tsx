@@ -27,9 +27,13 @@ export function PlanMenu({
   const close = (): void => setSheet(null);
   const share = (): Promise<void> => shareAsText('Serve at', shareText(timetable, wording));
 
-  async function save(name: string): Promise<Outcome> {
+  async function save(name: string): Promise<Outcome<unknown>> {
     const outcome = await store(name, timetable.menu);
-    if (outcome.ok) toast(`Saved “${name}”`);
+    if (!outcome.ok) return outcome;
+    const old = outcome.value;
+    if (old)
+      toast(`Replaced “${name}”`, { label: 'Undo', onPress: () => store(old.name, old.menu) });
+    else toast(`Saved “${name}”`);
     return outcome;
   }
 

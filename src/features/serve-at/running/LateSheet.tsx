@@ -42,8 +42,7 @@ export function LateSheet({
   const notBegun = justCalled.filter(({ id }) => ticked[id]);
 
   async function choose(): Promise<void> {
-    await onChoose(minutes, notBegun);
-    onClose();
+    if (await onChoose(minutes, notBegun)) onClose();
   }
 
   // Steps not begun can cost more than the minutes chosen. `now` is a minute that is under way.

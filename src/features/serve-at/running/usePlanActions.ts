@@ -19,8 +19,9 @@ import { forgetUnheard } from '../useServeAtAlarms';
 
 export interface PlanActions {
   confirmCooked: (check: Call) => Promise<unknown>;
-  giveLonger: (turn: Turn, minutes: number) => Promise<void>;
-  serveLater: (minutes: number, notBegun: Call[]) => Promise<void>;
+  giveLonger: (turn: Turn, minutes: number) => Promise<unknown>;
+  /** Resolves to whether the new plan was saved. */
+  serveLater: (minutes: number, notBegun: Call[]) => Promise<boolean>;
   /** Ends the plan early. Its dishes stay in Serve at, to be planned again. */
   end: () => Promise<void>;
   /** Ends the plan once the meal is served. */
@@ -36,19 +37,21 @@ export function usePlanActions(plan: RunningPlan): PlanActions {
   const undo = { label: 'Undo', onPress: () => save(plan) };
   const present = (): Present => ({ now: Date.now(), ovens });
 
-  async function move(timetable: Timetable): Promise<void> {
-    if (!(await save({ ...plan, timetable })).ok) return;
+  async function move(timetable: Timetable): Promise<boolean> {
+    if (!(await save({ ...plan, timetable })).ok) return false;
     const at = servingAhead(timetable, Date.now());
     const still = at === servingAhead(plan.timetable, Date.now());
     toast(`${still ? 'Still' : 'Now'} serving at ${clock(at)}`, undo);
+    return true;
   }
 
   return {
     confirmCooked: ({ id }) => save({ ...plan, checked: [...plan.checked, id] }),
     giveLonger: (turn, minutes) => move(needsLonger(plan.timetable, turn, minutes, present())),
-    serveLater(minutes, notBegun) {
-      forgetUnheard();
-      return move(runLate(plan.timetable, minutes, notBegun, present()));
+    async serveLater(minutes, notBegun) {
+      const moved = await move(runLate(plan.timetable, minutes, notBegun, present()));
+      if (moved) forgetUnheard();
+      return moved;
     },
     async end() {
       if ((await stop()).ok) toast('Plan ended, and its alarms are off', undo);
