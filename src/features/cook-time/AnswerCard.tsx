@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { MINUTE_MS } from '@/domain/basics/time';
 import type { CookAnswer } from '@/domain/cook-time/cookTime';
 import {
   assumptionsOf,
@@ -17,7 +18,7 @@ import type { UnitSystem } from '@/domain/settings/types';
 import { countOf } from '@/domain/text/countOf';
 import { useSettings } from '@/features/settings/useSettings';
 import { formatTimeOfDay } from '@/features/timers/formatTimeOfDay';
-import { useSecondsUntil } from '@/features/timers/useClock';
+import { useMinute } from '@/features/timers/useClock';
 import { Banner, Button, Card, Column, Row, Ruled, space, Text } from '@/ui';
 
 interface Props {
@@ -48,11 +49,8 @@ function FactRow({ label, value, detail }: Fact): ReactElement {
   );
 }
 
-const EPOCH = 0;
-
 function ReadyAt({ answer }: Pick<Props, 'answer'>): ReactElement {
-  const nowSec = -useSecondsUntil(EPOCH, 60);
-  const readyAt = (nowSec + (answer.minutes + answer.restMin) * 60) * 1000;
+  const readyAt = useMinute(60) + (answer.minutes + answer.restMin) * MINUTE_MS;
   const detail = answer.restMin > 0 ? 'If you start now, rest included' : 'If you start now';
   return <FactRow label="Ready at" value={formatTimeOfDay(readyAt)} detail={detail} />;
 }

@@ -14,15 +14,13 @@ interface Props {
   recipe: Pick<RecipeSummary, 'id' | 'servings'>;
   /** How the recipe is scaled on screen. Other than 1, it outranks "Usually cooking for". */
   factor: number;
-  open: boolean;
   onClose: () => void;
 }
 
-export function AddToPlanSheet({ recipe, factor, open, onClose }: Props): ReactElement | null {
+export function AddToPlanSheet({ recipe, factor, onClose }: Props): ReactElement {
   const { usualServings } = useSettings();
   const today = useToday();
   const plan = useWrite(planRecipe, PLAN);
-  if (!open) return null;
 
   const shownServings = Math.max(1, Math.round((recipe.servings ?? 0) * factor));
   const servings = servingsFor(recipe, factor === 1 ? usualServings : shownServings);

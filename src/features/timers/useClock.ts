@@ -1,3 +1,4 @@
+import { useIsFocused } from 'expo-router';
 import { useSyncExternalStore } from 'react';
 
 import { MINUTE_MS } from '@/domain/basics/time';
@@ -65,10 +66,13 @@ export function useTimeOfDay(at: number): string {
   return formatTimeOfDay(at);
 }
 
-/** The start of the present minute. It looks each second, to be right as soon as the device wakes. */
-export function useMinute(): number {
+/**
+ * The start of the present minute, for as long as the screen is in sight. By default it looks each
+ * second, to be right as soon as the device wakes.
+ */
+export function useMinute(lookEverySec = 1): number {
   return useSyncExternalStore(
-    ticksTowards(0, 1),
+    ticksTowards(useIsFocused() ? 0 : null, lookEverySec),
     () => Math.floor(Date.now() / MINUTE_MS) * MINUTE_MS,
   );
 }

@@ -48,12 +48,7 @@ export function RecipeActions({
       <Action icon={AlarmClock} label="Serve at" onPress={() => serveAt({ recipeId: recipe.id })} />
       <Action icon={Share} label="Share" onPress={() => setSheet('share')} />
       <ShareRecipeSheet recipe={recipe} view={view} open={sheet === 'share'} onClose={close} />
-      <AddToPlanSheet
-        recipe={recipe}
-        factor={view.factor}
-        open={sheet === 'plan'}
-        onClose={close}
-      />
+      {sheet === 'plan' && <AddToPlanSheet recipe={recipe} factor={view.factor} onClose={close} />}
     </Row>
   );
 }
