@@ -11,6 +11,7 @@ export { Touchable, type PressHandler } from './controls/Touchable';
 export { Box, Cover } from './elements';
 export { Banner } from './feedback/Banner';
 export { EmptyState } from './feedback/EmptyState';
+export { openAddress } from './feedback/openAddress';
 export { Progress } from './feedback/Progress';
 export { dismissToast, toast, toastFailure } from './feedback/toast';
 export { Toasts } from './feedback/Toasts';

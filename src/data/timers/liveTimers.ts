@@ -1,5 +1,6 @@
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
+import { oncePer } from '@/domain/basics/oncePer';
 import type { Timer } from '@/domain/timers/types';
 
 import type { Store } from '../store';
@@ -81,10 +82,4 @@ function createLiveTimers(store: Store): StoreApi<LiveTimers> {
   }));
 }
 
-const instances = new WeakMap<Store, StoreApi<LiveTimers>>();
-
-export function liveTimersOf(store: Store): StoreApi<LiveTimers> {
-  const live = instances.get(store) ?? createLiveTimers(store);
-  instances.set(store, live);
-  return live;
-}
+export const liveTimersOf = oncePer(createLiveTimers);

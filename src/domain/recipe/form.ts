@@ -132,3 +132,8 @@ export function recipeFromForm(form: RecipeForm, favourite: boolean): RecipeInpu
     ),
   };
 }
+
+/** The lines of a scan that the cook has yet to check. */
+export function countDoubts(recipe: Record<'ingredients' | 'steps', { doubt?: string }[]>): number {
+  return [...recipe.ingredients, ...recipe.steps].filter((line) => line.doubt).length;
+}

@@ -1,10 +1,10 @@
 import { router } from 'expo-router';
 import { type ReactElement, useEffect, useEffectEvent } from 'react';
-import { Linking, Platform } from 'react-native';
+import { Platform } from 'react-native';
 
 import { findLink } from '@/domain/import/link/links';
 import { useKeptText } from '@/features/storage';
-import { Banner, Button, Progress, Screen, TextField } from '@/ui';
+import { Banner, Button, openAddress, Progress, Screen, TextField } from '@/ui';
 
 import { FAILURE_MESSAGES } from './failureMessages';
 import { PasteButton } from './PasteButton';
@@ -99,9 +99,7 @@ export function LinkScreen(): ReactElement {
       {status.phase === 'failed' && (
         <Banner kind="error" {...FAILURE_MESSAGES[status.cause]}>
           <Button kind="quiet" label="Paste text" onPress={pasteInstead} />
-          {source && (
-            <Button kind="quiet" label="Open page" onPress={() => Linking.openURL(source)} />
-          )}
+          {source && <Button kind="quiet" label="Open page" onPress={() => openAddress(source)} />}
         </Banner>
       )}
     </Screen>

@@ -1,6 +1,7 @@
 import { loneLink } from '@/domain/import/link/links';
 import { keepText } from '@/features/storage';
 import { takeSharedText } from '@/platform/incoming-share';
+import { toast } from '@/ui';
 
 import { PASTED_TEXT } from './pastedText';
 
@@ -11,6 +12,10 @@ export function routeForSystemPath({ path }: { path: string }): string {
   if (!shared) return '/';
   const link = loneLink(shared);
   if (link) return `/import/link?url=${encodeURIComponent(link)}`;
-  keepText(PASTED_TEXT, shared);
+  keepText(PASTED_TEXT, (typed) => {
+    const undo = { label: 'Undo', onPress: () => keepText(PASTED_TEXT, typed) };
+    if (typed && typed !== shared) toast('Your earlier text was replaced', undo);
+    return shared;
+  });
   return '/import/paste';
 }

@@ -1,6 +1,7 @@
 import { useFocusEffect } from 'expo-router';
 import { useCallback, useState } from 'react';
 
+import { countDoubts } from '@/domain/recipe/form';
 import type { RecipeDraft } from '@/domain/recipe/types';
 import { countOf } from '@/domain/text/countOf';
 import { useOpenDraft } from '@/features/recipes/editor/useOpenDraft';
@@ -24,8 +25,8 @@ async function read(pages: Page[], reading: Reading): Promise<ScanResult> {
   return readPages(pages, reading);
 }
 
-function summaryOf({ ingredients, steps }: RecipeDraft): string {
-  const doubts = [...ingredients, ...steps].filter((row) => row.doubt).length;
+function summaryOf(draft: RecipeDraft): string {
+  const doubts = countDoubts(draft);
   return `Check ${doubts > 0 ? countOf(doubts, 'marked line') : 'the amounts'} against the photo.`;
 }
 
@@ -46,7 +47,7 @@ export function useScan(onProblem: (problem: Problem, page?: Page) => void): Sca
     const result = await read(pages, { signal, onProgress }).catch(() => null);
     if (signal.aborted || result?.outcome === 'cancelled') return;
     if (result?.outcome !== 'ok') onProblem(result?.outcome ?? 'readerFailed', result?.page);
-    else if (await openDraft(result.draft, { scans: result.scans })) toast(summaryOf(result.draft));
+    else if (await openDraft(result.draft, result.scans)) toast(summaryOf(result.draft));
     setProgress(null);
   }
 

@@ -1,4 +1,4 @@
-import { router, type ErrorBoundaryProps } from 'expo-router';
+import { router } from 'expo-router';
 import AppWindow from 'lucide-react-native/icons/app-window';
 import Compass from 'lucide-react-native/icons/compass';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
@@ -32,12 +32,16 @@ export function OpenElsewhere(): ReactElement {
   );
 }
 
-export function OpenFailed({ error, retry }: { error: unknown; retry: () => void }): ReactElement {
-  const newer = error instanceof NewerDatabaseError;
+interface FailureProps {
+  error: unknown;
+  retry: () => unknown;
+}
+
+function Failed({ title, error, retry }: FailureProps & { title: string }): ReactElement {
   return (
     <Notice
       icon={TriangleAlert}
-      title={newer ? 'Update the app to open your recipes' : 'Your recipes could not be opened'}
+      title={title}
       message={`Nothing has been changed or deleted. ${explainFailure(error)}`}
     >
       <Button kind="primary" label="Try again" onPress={retry} />
@@ -46,17 +50,14 @@ export function OpenFailed({ error, retry }: { error: unknown; retry: () => void
   );
 }
 
-export function ScreenFailed({ error, retry }: ErrorBoundaryProps): ReactElement {
-  return (
-    <Notice
-      icon={TriangleAlert}
-      title="This screen could not be shown"
-      message={`Nothing has been changed or deleted. ${explainFailure(error)}`}
-    >
-      <Button kind="primary" label="Try again" onPress={retry} />
-      <StartAfresh failure={error} />
-    </Notice>
-  );
+export function OpenFailed(props: FailureProps): ReactElement {
+  const newer = props.error instanceof NewerDatabaseError;
+  const title = newer ? 'Update the app to open your recipes' : 'Your recipes could not be opened';
+  return <Failed title={title} {...props} />;
+}
+
+export function ScreenFailed(props: FailureProps): ReactElement {
+  return <Failed title="This screen could not be shown" {...props} />;
 }
 
 export function NotFound(): ReactElement {

@@ -19,7 +19,6 @@ export const listenForPageKeys: ListenForPageKeys = ({ onBack, onNext }) => {
     event.preventDefault();
     turn();
   }
-  // Captured, because react-native-web's controls stop the space bar from bubbling.
-  document.addEventListener('keydown', onKeyDown, true);
-  return () => document.removeEventListener('keydown', onKeyDown, true);
+  document.addEventListener('keydown', onKeyDown);
+  return () => document.removeEventListener('keydown', onKeyDown);
 };

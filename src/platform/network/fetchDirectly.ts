@@ -1,20 +1,19 @@
+import { joinBytes } from '@/domain/files/bytes';
 import { FETCH_LIMITS } from '@/domain/relay/protocol';
 
 import type { Transport } from './types';
 
 /** The bytes of a body, or null as soon as there are too many. */
 async function readWithinLimit(body: Response['body']): Promise<Uint8Array | null> {
-  const chunks: { bytes: Uint8Array; offset: number }[] = [];
+  const chunks: Uint8Array[] = [];
   let size = 0;
   const reader = body?.getReader();
   for (let chunk = await reader?.read(); chunk?.value; chunk = await reader?.read()) {
-    chunks.push({ bytes: chunk.value, offset: size });
+    chunks.push(chunk.value);
     size += chunk.value.length;
     if (size > FETCH_LIMITS.maxBytes) return null;
   }
-  const whole = new Uint8Array(size);
-  for (const { bytes, offset } of chunks) whole.set(bytes, offset);
-  return whole;
+  return joinBytes(chunks);
 }
 
 /** On phones the global `fetch` is Expo's, which streams a body. */

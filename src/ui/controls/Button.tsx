@@ -1,9 +1,8 @@
 import { createContext, use, type ReactElement } from 'react';
-import { ActivityIndicator, StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
+import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 
 import { Icon, type Glyph } from '../Icon';
 import { Text } from '../Text';
-import { useColors } from '../theme/theme';
 import { radius, space, TARGET } from '../theme/tokens';
 import { BUTTON_KINDS, useGrounds, type ButtonKind } from './kinds';
 import { Touchable, type PressHandler } from './Touchable';
@@ -20,7 +19,6 @@ export interface ButtonProps {
   large?: boolean;
   /** Shares the spare width of its row. */
   grow?: boolean;
-  busy?: boolean;
   disabled?: boolean;
   style?: StyleProp<ViewStyle>;
 }
@@ -29,16 +27,14 @@ export interface ButtonProps {
 export const ButtonWidth = createContext<ViewStyle['maxWidth']>('100%');
 
 export function Button(props: ButtonProps): ReactElement {
-  const { label, spokenLabel, kind = 'secondary', icon, large, grow, busy, disabled } = props;
-  const colors = useColors();
+  const { label, spokenLabel, kind = 'secondary', icon, large, grow, disabled } = props;
   const grounds = useGrounds();
   const maxWidth = use(ButtonWidth);
   const { ground, tone } = BUTTON_KINDS[kind];
   return (
     <Touchable
       label={spokenLabel}
-      aria-busy={busy}
-      disabled={disabled || busy}
+      disabled={disabled}
       onPress={props.onPress}
       onPressIn={props.onPressIn}
       style={[
@@ -50,8 +46,7 @@ export function Button(props: ButtonProps): ReactElement {
         props.style,
       ]}
     >
-      {busy && <ActivityIndicator aria-hidden color={colors[tone]} />}
-      {!busy && icon && <Icon glyph={icon} tone={tone} size={20} />}
+      {icon && <Icon glyph={icon} tone={tone} size={20} />}
       <Text variant="strong" tone={tone} size={large ? 18 : undefined} center style={styles.label}>
         {label}
       </Text>

@@ -22,8 +22,8 @@ export function toast(message: string, action?: ToastAction): void {
 }
 
 /** Says that something failed. It shows at the top, clear of any sheet or keyboard. */
-export function toastFailure(message: string, action?: ToastAction): void {
-  useToast.setState({ message, action, failure: true }, true);
+export function toastFailure(message: string): void {
+  useToast.setState({ message, failure: true }, true);
 }
 
 /** Takes the toast away, as when its Undo no longer applies. */

@@ -5,7 +5,7 @@ export interface HostProps {
   children: ReactNode;
 }
 
-export type ScrollHandle = Pick<ComponentRef<typeof ScrollView>, 'scrollTo' | 'scrollToEnd'>;
+export type ScrollHandle = Pick<ComponentRef<typeof ScrollView>, 'scrollTo'>;
 
 export interface FormScrollViewProps extends ScrollViewProps {
   ref?: Ref<ScrollHandle>;

@@ -1,12 +1,11 @@
 import ExternalLink from 'lucide-react-native/icons/external-link';
 import Pencil from 'lucide-react-native/icons/pencil';
 import { memo, type ReactElement } from 'react';
-import { Linking } from 'react-native';
 
 import { recipeTitles } from '@/domain/lists/items';
 import { itemSearchUrl } from '@/domain/lists/stores';
 import type { ListItem } from '@/domain/lists/types';
-import { IconButton, makeStyles, Row, toastFailure } from '@/ui';
+import { IconButton, makeStyles, openAddress, Row } from '@/ui';
 
 import { FoodCheckbox } from '../FoodCheckbox';
 import { useCheckItem } from './useList';
@@ -17,12 +16,6 @@ interface Props {
   /** The preferred store's search, where it has one. */
   searchAddress: string | null;
   onEdit: (item: ListItem) => void;
-}
-
-function openStore(url: string): Promise<unknown> {
-  return Linking.openURL(url).catch(() =>
-    toastFailure('No app on this device can open the store.'),
-  );
 }
 
 export const ItemRow = memo(function ItemRow({
@@ -48,7 +41,7 @@ export const ItemRow = memo(function ItemRow({
           icon={ExternalLink}
           tone="muted"
           label={`Search the store for ${item.name}`}
-          onPress={() => openStore(itemSearchUrl(searchAddress, item.name))}
+          onPress={() => openAddress(itemSearchUrl(searchAddress, item.name))}
         />
       )}
       <IconButton

@@ -2,11 +2,10 @@ import ExternalLink from 'lucide-react-native/icons/external-link';
 import Tag from 'lucide-react-native/icons/tag';
 import BookOpen from 'lucide-react-native/icons/book-open';
 import type { ReactElement } from 'react';
-import { Linking } from 'react-native';
 
 import { siteOf, webAddress } from '@/domain/import/address';
 import type { Recipe } from '@/domain/recipe/types';
-import { ListRow, Ruled, Section, Text } from '@/ui';
+import { ListRow, openAddress, Ruled, Section, Text } from '@/ui';
 
 /** Notes, source and tags. */
 export function Notes({ recipe }: { recipe: Recipe }): ReactElement {
@@ -29,7 +28,7 @@ export function Notes({ recipe }: { recipe: Recipe }): ReactElement {
             icon={link ? ExternalLink : BookOpen}
             tone={link ? 'accent' : 'muted'}
             title={`From ${source}`}
-            onPress={link ? () => Linking.openURL(link) : undefined}
+            onPress={link ? () => openAddress(link) : undefined}
           />
         )}
         {tags.length > 0 && (

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { useRef, useState, type ReactElement } from 'react';
 
 import { discardEdit, finishEdit } from '@/data/recipes/edits';
-import { recipeFromForm } from '@/domain/recipe/form';
+import { countDoubts, recipeFromForm, type RecipeForm } from '@/domain/recipe/form';
 import type { RecipeInput } from '@/domain/recipe/types';
 import { validateForm, type FormErrors } from '@/domain/recipe/validateForm';
 import { countOf } from '@/domain/text/countOf';
@@ -48,12 +48,24 @@ export function RecipeEditor({
   const [asking, setAsking] = useState<'discard' | 'doubts'>();
 
   const errors = tried ? validateForm(form) : NO_ERRORS;
-  const doubts = [...form.ingredients, ...form.steps].filter((row) => row.doubt).length;
+  const doubts = countDoubts(form);
+
+  /** Shows what is wrong with a form that does not. */
+  function passes(typed: RecipeForm): boolean {
+    const found = validateForm(typed);
+    const count = Object.keys(found).length;
+    if (count === 0) return true;
+    setTried(true);
+    if (found.title) scroller.current?.scrollTo({ y: 0 });
+    // Any other field may be far out of sight.
+    else toastFailure(`Not saved yet: ${countOf(count, 'field needs', 'fields need')} a look.`);
+    return false;
+  }
 
   async function save(): Promise<void> {
     await addingPhoto.current;
-    const done = await end(({ photoUri }) =>
-      finish(recipeFromForm({ ...form, photoUri }, favourite)),
+    const done = await end(async (latest) =>
+      passes(latest) ? finish(recipeFromForm(latest, favourite)) : { ok: false },
     );
     if (!done.ok) return;
     if (edit.recipeId) router.dismissTo(`/recipe/${done.value}`);
@@ -61,16 +73,7 @@ export function RecipeEditor({
   }
 
   function check(): Promise<void> | void {
-    const found = validateForm(form);
-    const [first] = Object.values(found);
-    if (!first) return doubts > 0 ? setAsking('doubts') : save();
-    setTried(true);
-    if (found.title) scroller.current?.scrollTo({ y: 0 });
-    // Any other field may be far out of sight.
-    else
-      toastFailure(
-        `Not saved yet: ${countOf(Object.keys(found).length, 'field needs', 'fields need')} a look.`,
-      );
+    if (passes(form)) return doubts > 0 ? setAsking('doubts') : save();
   }
 
   return (
