@@ -128,6 +128,7 @@ function coolPlace(turn: Turn): WaitingPlace {
   if (isFresh && waitMin(turn) > STAYS_CRISP_MIN) return 'fridge';
   // A cake that has been left to cool stays where it is, for as long as that is safe.
   if (stage.standsOut && !hasMeat(dish) && !dish.perishables.includes('fish')) return 'covered';
+  if (stage.label.endsWith('cool') && waitMin(turn) <= STAYS_CRISP_MIN) return 'covered';
   const isHot = isOnHeat(stage) || isServedHot(dish);
   const wasChilled = dish.stages.some(({ hands, waitIn }) => !hands && waitIn === 'fridge');
   const spoils = finishes && !isHot && (dish.perishables.length > 0 || wasChilled);

@@ -1,5 +1,7 @@
 import { findDurations } from '../duration/findDurations';
+import { findOvenTemperatures } from '../quantity';
 import { type Action, cooks, unwritten } from './action';
+import { TURNS_THE_DIAL } from './kitchen';
 import { NEW_BOWL, NEW_PAN } from './meanwhile/instructions';
 import { needsHands } from './needsHands';
 import { isWaiting } from './verbs';
@@ -12,6 +14,7 @@ const HALFWAY = anyWord('half[ -]?way (?:through|into)');
 const FROM_THE_END =
   /\bthe (?:last|final) (?:about )?§|§ (?:left|remain|to go|before (?!serving)|from the end)/;
 const FROM_THE_START = /\bafter (?:the first |about )?§|§ (?:mark|into)/;
+const IN_THE_OVEN = anyWord('(?:of|through) (?:the )?(?:roast|bak)ing');
 const TAKES_IT_OUT = opensWith('remove, take, drain');
 const ADDING_SEC = minutes(0.25);
 /** How many actions back the cooking may be. */
@@ -30,7 +33,7 @@ function secondsLeft(text: string, cookingSec: number): number {
 
 const addsToIt = ({ text, timed, sentence }: Action): boolean =>
   (!timed || /\bafter \d/.test(text)) &&
-  ADDS.test(text) &&
+  (ADDS.test(text) || TURNS_THE_DIAL.test(text)) &&
   !NEW_PAN.test(sentence.text) &&
   !NEW_BOWL.test(sentence.text);
 
@@ -52,7 +55,9 @@ export function withAdditions(actions: Action[]): Action[] {
   for (const action of actions) {
     const { sentence } = action;
     if (rest && isCountedIn(rest, action)) continue;
-    const cooking = addsToIt(action) ? all.slice(-REACH).filter(cooks).at(-1) : undefined;
+    const isMeant = (other: Action): boolean =>
+      IN_THE_OVEN.test(action.text) ? other.method === 'bake' : cooks(other);
+    const cooking = addsToIt(action) ? all.slice(-REACH).filter(isMeant).at(-1) : undefined;
     const leftSec =
       cooking && !needsHands(cooking) ? secondsLeft(sentence.text, cooking.seconds) : 0;
     if (!cooking || leftSec <= 0 || leftSec >= cooking.seconds) {
@@ -66,7 +71,8 @@ export function withAdditions(actions: Action[]): Action[] {
       verb: action.verb,
       meanwhile: cooking.meanwhile,
     };
-    rest = { ...cooking, seconds: leftSec, sentence, text: cooking.verb ?? 'cook' };
+    const ovenC = findOvenTemperatures(sentence.text)[0]?.celsius ?? action.ovenC;
+    rest = { ...cooking, seconds: leftSec, ovenC, sentence, text: cooking.verb ?? 'cook' };
     if (between.some(endsTheCooking)) all.push(start, adding, rest, ...between);
     else all.push(start, ...between.map(asMeanwhile), adding, rest);
   }

@@ -83,3 +83,6 @@ describe('the only cooking is never left out', () =>
     ['Chill for 4 hours, though it will keep for two days.', '240'],
     ['You can now bake them at 180C for 25 minutes.', '25@180'],
   ]));
+
+describe('a method that is told again for another size', () =>
+  reads([[['Freeze for 2 hours.', 'Serve.', 'Freeze for 2 hours.', 'Serve.'], '120']]));

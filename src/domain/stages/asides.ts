@@ -160,9 +160,17 @@ function withOneWayToCook(sentences: Sentence[], kept: Sentence[]): Sentence[] {
   return way ? sentences.filter((sentence) => wanted.has(sentence)) : kept;
 }
 
+/** Once the dish is served, a method may begin again in the same words, for another size of it. */
+function toldOnce(sentences: Sentence[]): Sentence[] {
+  const again = sentences.findIndex(
+    ({ text }, at) => text === sentences[0]?.text && SERVES.test(sentences[at - 1]?.text ?? ''),
+  );
+  return again < 0 ? sentences : sentences.slice(0, again);
+}
+
 /** Leaves out tips, and every way of cooking the same thing but the first. */
 export function withoutAsides(written: Sentence[], dish: string): Sentence[] {
-  const sentences = withoutSecondWays(written);
+  const sentences = withoutSecondWays(toldOnce(written));
   const firstWays = new Map<string, RegExp>();
   let way: Way | undefined;
   let isForLater = false;

@@ -5,7 +5,8 @@ import { isWaiting } from './verbs';
 import { anyWord, minutes } from './words';
 
 const IN_BATCHES = anyWord(
-  'in (?:(\\w+) )?batches, (?:per|each) batch, (?:cook|fry|place|bake) ((?:[\\w-]+,? ){1,5})at a time',
+  'in (?:(\\w+) )?batches, (?:per|each) batch, (?:cook|fry|place|bake|brown|sear|boil|drop) ((?:[\\w-]+,? ){1,7})at a time',
+  '(?:without|avoid) (?:over-?)?crowding',
 );
 const NUMBERS = ['one', 'two', 'three', 'four', 'five', 'six'];
 const SHARES: [words: RegExp, batches: number][] = [
@@ -17,8 +18,15 @@ const FEWEST_BATCHES = 2;
 const MOST_BATCHES = 4;
 /** The meat that browns in a pan at one time. */
 const PANFUL_G = 500;
-const ADDS_NO_TIME = anyWord(
-  'if (?:necessary|need(?:ed)?|you), as (?:necessary|needed), (?:may|might) (?:need|have), processor, blender, total, in all',
+/** Pieces that are laid flat, a few at a time, take more room. */
+const FLAT_PANFUL_G = 350;
+const IF_NEED_BE = anyWord(
+  'if (?:necessary|need(?:ed)?|you), as (?:necessary|needed), (?:may|might) (?:need|have), ^(?!.*batch).*crowding',
+);
+const ADDS_NO_TIME = anyWord('processor, blender, total, in all');
+const CUTS_UP = /^(?:cube|dice)\b|\binto .{0,30}(?:cubes|chunks|pieces|strips)/;
+const IN_PIECES = anyWord(
+  'cubed?s?, diced, chunks, pieces, strips, stew(?:ing)?, thighs, drumsticks, short ribs, oxtails?',
 );
 const THE_REST = anyWord(
   '^repeat\\b.{0,30}\\b(?:remaining|rest|other|second|all|more), (?:cook|fry|bak)(?:e|ing)? the (?:rest|remaining)',
@@ -42,34 +50,50 @@ function numberIn(words = ''): number | undefined {
   return numbers.filter((number) => number > 0 && number <= NUMBERS.length).at(-1);
 }
 
+const panfulsOf = (foods: Food[], panfulG = PANFUL_G): number =>
+  Math.min(MOST_BATCHES, Math.round((jointWeightG(foods) ?? 0) / panfulG) || 1);
+
 /** The panfuls that the food makes, by the share that goes in first or by how much meat there is. */
 function likelyBatches(text: string, foods: Food[], atATime?: number): number {
   const share = SHARES.find(([words]) => words.test(text))?.[1];
   if (share || !MEAT_WORDS.test(text)) return share ?? FEWEST_BATCHES;
   const pieces = foods.find(({ name, count }) => count && MEAT_WORDS.test(name))?.count;
   const panfuls =
-    atATime && pieces
-      ? Math.ceil(pieces / atATime)
-      : Math.round((jointWeightG(foods) ?? 0) / PANFUL_G);
+    atATime && pieces ? Math.ceil(pieces / atATime) : panfulsOf(foods, atATime && FLAT_PANFUL_G);
   return Math.min(MOST_BATCHES, Math.max(FEWEST_BATCHES, panfuls));
 }
 
 function batchesIn(text: string, foods: Food[]): number {
   const match = IN_BATCHES.exec(text);
   if (!match || ADDS_NO_TIME.test(text)) return 1;
+  if (IF_NEED_BE.test(text)) return MEAT_WORDS.test(text) ? panfulsOf(foods) : 1;
   return numberIn(match[1]) ?? likelyBatches(text, foods, numberIn(match[2]));
 }
 
-/** How often each action is done. "In batches" holds until the step ends or the pan is emptied. */
+/** "Brown the beef" takes as many panfuls as there are, whether or not the recipe says so. */
+function unspokenBatches({ timed, text, sentence }: Action, pieces: Food[]): number {
+  const brownsMeat = !timed && /\b(?:brown|sear)/.test(text) && MEAT_WORDS.test(sentence.text);
+  return brownsMeat ? panfulsOf(pieces) : 1;
+}
+
+/** How often each action is done. "In batches" holds until its cooking's step ends or the pan is emptied. */
 function announcedRounds(actions: Action[], foods: Food[]): number[] {
+  const raw = actions.slice(0, actions.findIndex(isCooking));
+  const isCutUp = raw.some(({ text }) => CUTS_UP.test(text) && MEAT_WORDS.test(text));
+  const pieces = foods.filter(({ line }) => isCutUp || IN_PIECES.test(line));
   let batches = 1;
+  let lastStep = -1;
   return actions.map((action, index) => {
-    const { sentence, verb, method, text } = action;
-    const previous = actions[index - 1]?.sentence;
-    if (sentence.step !== previous?.step || verb === 'remove' || verb === 'transfer') batches = 1;
-    if (sentence !== previous) batches = Math.max(batches, batchesIn(sentence.text, foods));
+    const { sentence, verb, method, text, seconds } = action;
+    if (sentence.step > lastStep || verb === 'remove' || verb === 'transfer') batches = 1;
+    const announced =
+      sentence === actions[index - 1]?.sentence ? 1 : batchesIn(sentence.text, foods);
+    if (announced > batches) [batches, lastStep] = [announced, sentence.step + 1];
+    if (method === 'simmer' && seconds <= minutes(5)) return batchesIn(sentence.text, foods);
     if (!isCooking(action)) return 1;
-    return method === 'bake' ? batchesIn(text, foods) : batches;
+    if (seconds > 0) lastStep = sentence.step;
+    if (method === 'bake') return batchesIn(text, foods);
+    return batches === 1 && method === 'fry' ? unspokenBatches(action, pieces) : batches;
   });
 }
 

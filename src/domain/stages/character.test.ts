@@ -81,3 +81,9 @@ test('a cake is a pudding, although it is filed under brunch', () => {
   const cake = draft('Bake for 30 minutes.', ['100 g sugar'], 'Lime cake', { category: 'Brunch' });
   expect(cake.course).toBe('pudding');
 });
+
+test('a salad comes with the main course, wherever its site files it', () => {
+  expect(draft('Toss the leaves.', [], 'Green salad', { category: 'Appetizer' }).course).toBe(
+    'main',
+  );
+});

@@ -67,7 +67,9 @@ export function courseOf({ title, category }: DishSource, foods: Food[]): Course
   const isSweet = !has(SAVOURY) && has(SWEET) && !NO_PUDDING.test(mainPart(title));
   const signs = [PUDDING_TITLE.test(fold(title)), has(PUDDING_FLAVOUR)];
   if (isSweet && signs.every(Boolean)) return 'pudding';
-  if (STARTER_CATEGORY.test(category ?? '') || STARTER_TITLE.test(fold(title))) return 'starter';
+  // Sites file any salad under appetizers, though most are eaten beside the main dish.
+  const isFiledFirst = STARTER_CATEGORY.test(category ?? '') && !SALAD.test(mainPart(title));
+  if (isFiledFirst || STARTER_TITLE.test(fold(title))) return 'starter';
   if (MEAL_CATEGORY.test(category ?? '')) return 'main';
   if (PUDDING_CATEGORY.test(category ?? '') || (isSweet && signs.some(Boolean))) return 'pudding';
   return A_DIP.test(mainPart(title)) ? 'starter' : 'main';

@@ -38,7 +38,7 @@ const STARTS_A_PURPOSE = endsWith(
   '(?<!\\b(?:ready|begins?|starts?|starting|beginning|time|chance|going)) to ',
 );
 const STARTS_A_PARTICIPLE = endsWith(
-  '\\b(?:continue|carry on|keep|finish|start by|begin by|(?<=^|, |then )(?:start|begin)) (?:first )?',
+  '\\b(?:continu\\w+|carry on|keep|finish|start by|begin by|(?<=^|, |then )(?:start|begin)) (?:first )?',
   '\\b(?:make|prepare|prep)\\b[^,]*,? by ',
 );
 const IS_NO_PLACE_FOR_A_VERB = endsWith('\\([^)]*', '\\b(?:the|an?) ');

@@ -4,7 +4,6 @@ import type { Food } from './foods';
 import { mainPart } from './title';
 import type { DishSource } from './types';
 import { usualTime } from './usualTime';
-import { isOnHeat } from './verbs';
 import { minutes } from './words';
 
 const LONG_COOKING_SEC = minutes(10);
@@ -29,18 +28,4 @@ export function withCookTime(actions: Action[], recipe: DishSource, foods: Food[
     usualTime(long, mainPart(recipe.title), foods) ??
     long.seconds;
   return actions.map((action) => (action === long ? { ...long, seconds } : action));
-}
-
-/** A guess at the first preparation grows towards the recipe's prep time, to twice itself at most. */
-export function withPrepTime(actions: Action[], prepMin: number): Action[] {
-  const offTheHeat = actions.filter(({ method }) => !isOnHeat(method));
-  const missingSec = minutes(prepMin) - sumOf(offTheHeat, ({ seconds }) => seconds);
-  const end = actions.findIndex(({ method }) => method !== 'work');
-  const isOpen = ({ timed }: Action, index: number): boolean => !timed && (end < 0 || index < end);
-  const guessedSec = sumOf(actions.filter(isOpen), ({ seconds }) => seconds);
-  if (missingSec <= 0 || guessedSec === 0) return actions;
-  const factor = Math.min(2, 1 + missingSec / guessedSec);
-  return actions.map((action, index) =>
-    isOpen(action, index) ? { ...action, seconds: action.seconds * factor } : action,
-  );
 }

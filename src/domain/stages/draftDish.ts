@@ -4,7 +4,8 @@ import { type Action, unwritten } from './action';
 import { withAdditions } from './additions';
 import { withoutAsides } from './asides';
 import { courseOf, servingOf } from './character';
-import { withCookTime, withPrepTime } from './cookTime';
+import { withCookTime } from './cookTime';
+import { withDeepOil } from './deepOil';
 import { dishedUpLast, withPotPaused } from './dishingUp';
 import { withHotTin, withPressureRelease } from './equipment';
 import { type Food, foodsIn, perishablesIn, targetCoreC } from './foods';
@@ -20,6 +21,7 @@ import { coreAfter, lastCookingOfMeat } from './meatCheck';
 import { namesIn } from './labels/names';
 import { placeMeanwhiles } from './meanwhile/placeMeanwhiles';
 import { withPiecework } from './piecework';
+import { withPrepTime, withUnsaidPreparation } from './prepTime';
 import { readActions } from './readActions';
 import { isInEnglish, readByTheClock } from './readByTheClock';
 import { dressedLast } from './salad';
@@ -34,6 +36,7 @@ import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
 const GRILL_C = 240;
+const SEARING = { fromC: 230, longestSec: minutes(75) };
 const OVERNIGHT_SEC = hours(8);
 const RAISING_AGENT = anyWord(
   '(?<!nutritional )yeast, baking powder, baking soda, bicarbonate, self[ -]ra?ising, cake mix',
@@ -54,8 +57,8 @@ function actionsOf(
   if (written.length > 0) {
     const timed = withCookTime(withPiecework(written, mainPart(title), foods), recipe, foods);
     const equipped = withHotTin(withPressureRelease(withHiddenWork(timed), method));
-    const whole = withAdditions(equipped);
-    return withPrepTime(withKnifeWork(whole, foods), prepMin ?? 0);
+    const whole = withAdditions(withDeepOil(equipped, method, foods));
+    return withUnsaidPreparation(withKnifeWork(whole, foods), prepMin ?? 0);
   }
   const preparation = unwritten('work', minutes(prepMin || USUAL_PREP_MIN));
   return cookMin ? [preparation, unwritten('simmer', minutes(cookMin))] : [preparation];
@@ -64,7 +67,9 @@ function actionsOf(
 function heatOf({ method, main }: Spell): Pick<Stage, 'ovenC' | 'ovenGuessed' | 'grill' | 'onHob'> {
   if (method === 'grill') return { ovenC: GRILL_C, grill: true };
   if (method !== 'bake') return { ovenC: null, onHob: isOnHeat(method) };
-  return main.ovenC === null
+  // Nothing bears a searing heat for this long, so the turning down must have gone unread.
+  const wouldBurn = (main.ovenC ?? 0) >= SEARING.fromC && main.seconds > SEARING.longestSec;
+  return main.ovenC === null || wouldBurn
     ? { ovenC: guessedOvenC(main.sentence.text), ovenGuessed: true }
     : { ovenC: roundTo(main.ovenC, 5) };
 }
@@ -96,8 +101,9 @@ export function draftDish(recipe: DishSource): DishDraft {
   const foods = foodsIn(recipe.ingredients);
   const sentences = sentencesOf(recipe.steps);
   const method = withoutAsides(sentences, mainPart(recipe.title));
-  const spells = placeMeanwhiles(spellsOf(actionsOf(recipe, foods, sentences, method)));
-  const labels = labelsFor(spells, namesIn(recipe, foods));
+  const placed = placeMeanwhiles(spellsOf(actionsOf(recipe, foods, sentences, method)));
+  const labels = labelsFor(placed, namesIn(recipe, foods));
+  const spells = withPrepTime(placed, recipe.prepMin ?? 0);
   const perishables = perishablesIn(recipe.title, foods);
   const rising = foods.some(({ name }) => RAISING_AGENT.test(name));
   const coreC = targetCoreC(recipe, foods, method);

@@ -24,7 +24,12 @@ const RED_MEAT = anyWord(
   'beef, steaks?, brisket, sirloin, rib-?eye, chuck, picanha, oxtails?, tri-tip, veal, lamb, mutton, venison, pork, gammon, ribs',
   '(?:top|bottom|eye of) round, (?:round|rump|rib|pot) roast, prime rib, topside, silverside, tenderloins?, filet mignon, rabbit, bison',
 );
-const MINCED = anyWord('minced?, ground, sausages?, sausagemeat, (?:ham)?burgers?, meatballs?');
+const MINCED = anyWord(
+  'minced?, ground, sausages?, sausagemeat, (?:ham)?burgers?, meatballs?, patties, \\d\\d? ?(?:%|percent) (?:lean|fat), [7-9]\\d/[0-3]?\\d',
+);
+const MADE_OF_MINCE = anyWord(
+  'meat ?loaf, meatballs, patties, (?:ground|minced) (?:beef|pork|lamb|meat), (?:break|crumbl)(?:e|ing)? (?:up )?the (?:beef|pork|lamb|meat)',
+);
 const UNNAMED_MEAT = anyWord(
   'sausages?, sausagemeat, chipolatas, bratwursts?, mince, meatballs, livers?, (?:goat|stew(?:ing)?|ground|minced) meat',
 );
@@ -33,7 +38,7 @@ const CURED = anyWord(
   'chorizo, chourico, linguica, salami, pepperoni, kielbasa, andouille',
 );
 const ONLY_A_FLAVOUR = anyWord(
-  'stock, broth, bo?ui?ll?i?on, granules, fat(?! cap), dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
+  'stock, broth, bo?ui?ll?i?on, granules, (?<!% |percent |low[ -])fat(?! cap), dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
 );
 const ALREADY_COOKED = anyWord(
   'cooked, precooked, leftover, rotisserie, deli, corned, smoked, shredded, pulled, to serve, optional',
@@ -104,7 +109,7 @@ const A_REMARK = /\bfor\b.*|\(or\b.*/;
 const isReal = (kind: RegExp, { line, name }: Food): boolean =>
   kind.test(line.replace(A_REMARK, '')) && !ONLY_A_FLAVOUR.test(name);
 
-const isMeat = (food: Food): boolean =>
+export const isMeat = (food: Food): boolean =>
   (isReal(POULTRY, food) || isReal(RED_MEAT, food) || isReal(UNNAMED_MEAT, food)) &&
   !FISH.test(food.name);
 
@@ -149,7 +154,7 @@ export function targetCoreC(
   const method = sentences.map(({ text }) => text).join('. ');
   const raw = rawMeat(title, foods, method);
   if (raw.some((food) => isReal(POULTRY, food))) return SAFE_C.poultry;
-  if (raw.some((food) => isReal(MINCED, food))) return SAFE_C.mince;
+  if (raw.some((food) => isReal(MINCED, food) || MADE_OF_MINCE.test(method))) return SAFE_C.mince;
   if (raw.some(({ line }) => NOT_BEEF.test(line))) return SAFE_C.wholeCut;
   if (raw.length > 0) return NOT_BEEF.test(method) ? SAFE_C.wholeCut : beefCoreC(method);
   const isProbed = steps.some(({ text }) => A_CORE_READING.test(text));

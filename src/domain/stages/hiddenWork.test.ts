@@ -44,7 +44,7 @@ test('pasta water is put on during the frying, and the pasta is not left in it',
 describe('more that goes unsaid', () =>
   reads([
     ['Heat the oil in a pan. Add the beef. Bake at 200C for 10 minutes.', '~7H 10@200'],
-    ['Heat the oil to 180C. Fry for 4 minutes.', '~10H'],
+    ['Heat the oil to 180C. Fry for 4 minutes.', '~14H'],
     ['Put the potatoes in cold water. Bring to the boil. Simmer for 15 minutes.', '~10 15'],
     ['Soak the beans for 4 hours. Fry the onions for 5 minutes.', '240 ~9H', ['3 onions, chopped']],
     [['Bake at 180C for 15 minutes.', 'Decorate the cooled cupcakes.'], '15@180 ~20 ~5H'],

@@ -63,3 +63,8 @@ test.each([
 ])('what turns brown after “%s”: %s', (step, food) => {
   expect(draft([step, 'Bake for 40 minutes.']).stages[0].discolours).toBe(food);
 });
+
+test('raw meat that has come to room temperature is soon cooked', () => {
+  const steps = ['Let the lamb come to room temperature.', 'Fry it for 8 minutes.'];
+  expect(draft(steps, ['4 lamb chops']).stages[0].holdSec).toBe(15 * 60);
+});

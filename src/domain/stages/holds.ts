@@ -27,6 +27,8 @@ const SOURS = anyWord(
 );
 const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
 const OFF_THE_HEAT = anyWord('(?:from|off) (?:the )?heat');
+const LOSES_ITS_CHILL =
+  /^(?!.*\bcool).*\b(?:room temp|(?:from|out of) (?:the )?(?:fridge|refrigerator))/;
 const MARINATES = anyWord('marina[dt]e, coat');
 const OR_LONGER = anyWord('at least, minimum, (?<!no )(?:longer|more), overnight, hours?');
 const DISCOLOURS = anyWord(
@@ -64,10 +66,12 @@ function needsTheFridge({ method, actions }: Spell, perishables: Perishable[]): 
 }
 
 /** How much longer a wait may run: up to the recipe's limit, or as long again for a short marinade. */
-function overrunSec(spell: Spell, { longestWaitSec }: FoodState): number {
+function overrunSec(spell: Spell, { longestWaitSec, perishables }: FoodState): number {
   const { timed, sentence } = spell.main;
   const seconds = secondsOf(spell);
   if (!isWaiting(spell.method)) return COLD_HOLD_SEC;
+  if (standsOut(spell) && perishables.includes('meat') && LOSES_ITS_CHILL.test(sentence.text))
+    return minutes(15);
   if (longestWaitSec) return Math.min(COLD_HOLD_SEC, Math.max(0, longestWaitSec - seconds));
   const isShortMarinade = timed && seconds <= minutes(30) && MARINATES.test(sentence.text);
   return isShortMarinade && !OR_LONGER.test(sentence.text) ? seconds : COLD_HOLD_SEC;

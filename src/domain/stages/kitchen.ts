@@ -85,6 +85,8 @@ const OVER_A_FLAME = anyWord(
 const AWAY_FROM_THE_HOB = anyWord(
   '(?:from|off) (?:of )?(?:the )?(?:heat|flame|burner|stove|hob), heat off, ^(?:drain|cool|serve|chill|refrigerate), to cool',
   '(?:bowl|mixer|blender|processor|jug|dish|tin)(?!.* over)',
+);
+const MIXES_SOMETHING = anyWord(
   '^(?:whisk|beat|mix|cream|sift) (?:together|the|\\d+)(?!.* (?:into|over|until thick|constantly)|.*(?:pan|pot|sauce|mixture))',
 );
 const TURNS_IT_DOWN = anyWord(
@@ -96,6 +98,10 @@ const LIQUID = anyWord(
 );
 const KEEPING_WARM = anyWord('(?:keep|stay) (?:\\w+ ){0,3}warm');
 const ANOTHER_DIAL = /\b(?:air[ -]?fry|smoker|grill|barbecue|bbq|oil)[^.]{0,60}/g;
+/** "Lower to 325" names neither the oven nor degrees. */
+export const TURNS_THE_DIAL =
+  /^(?:lower|drop|reduce|decrease|increase|raise|turn)(?: (?:the|it|oven|heat|temp\w*|up|down)){0,4} to (?=[1-5]\d[05])/;
+const TURNED_UP = /\b(?:increase|raise|crank|turn (?:\w+ ){0,3}up)\b[^.]{0,60}/g;
 const A_READING = anyWord('(?<!oven )reach(?:es|ed)?, registers?, reads?, until(?= (?:about )?$)');
 const NAMES_A_SCALE = /[cf℃℉]\b|celsius|fahrenheit|centigrade|fan|gas/;
 const AMERICAN_WORDS = anyWord('cups?, ounces?, pounds?, skillet, all-purpose, kosher, cilantro');
@@ -136,7 +142,7 @@ export function openKitchen(method: string, ingredients: string): Kitchen {
     isTurnedDown: false,
     isOvenOff: false,
     // A recipe may name its temperature only after the food has gone in.
-    ovenC: ovenSettingIn(method.replace(ANOTHER_DIAL, ''), american) ?? null,
+    ovenC: ovenSettingIn(method.replace(ANOTHER_DIAL, '').replace(TURNED_UP, ''), american) ?? null,
     grillsOutside: (american || OUTDOOR_GRILL.test(method)) && !/\bunder .{0,20}grill/.test(method),
     hasBarbecue: A_BARBECUE.test(method),
     american,
@@ -175,22 +181,26 @@ function heatNamedBy(clause: Clause, { heat, ovenC, grillsOutside }: Kitchen): H
   return hobHeat(clause, heat) ?? (couldBeOven && OVENWARE.test(text) ? 'oven' : null);
 }
 
-function isLitAfter(clause: Clause, heat: Heat | null, wasLit: boolean): boolean {
+function isLitAfter(clause: Clause, heat: Heat | null, wasLit: boolean, sentence: string): boolean {
+  if (MIXES_SOMETHING.test(clause.text) && !OVER_A_FLAME.test(sentence.replace('saucepan', '')))
+    return false;
   if ((heat !== 'pan' && heat !== 'pot') || AWAY_FROM_THE_HOB.test(clause.text)) return false;
   const method = VERBS.get(clause.verb ?? '')?.method ?? 'work';
   return wasLit || ['cook', 'fry', 'simmer'].includes(method) || OVER_A_FLAME.test(clause.text);
 }
 
 /** The kitchen once a clause has been carried out. */
-export function afterClause(kitchen: Kitchen, clause: Clause): Kitchen {
+export function afterClause(kitchen: Kitchen, clause: Clause, sentence: string): Kitchen {
   const { text } = clause;
   if (KEEPING_WARM.test(text) || MICROWAVE.test(text)) return kitchen;
   const heat = heatNamedBy(clause, kitchen) ?? kitchen.heat;
   const setsAnotherDial = (heat === 'appliance' || heat === 'barbecue') && !text.includes('oven');
   const isOil =
-    (HEATS_FAT.test(text) || /\boil\b.{0,30}\d{3}/.test(text)) && !text.includes('oven');
-  const setting = setsAnotherDial || isOil ? undefined : ovenSettingIn(text, kitchen.american);
-  const isLit = isLitAfter(clause, heat, kitchen.isLit);
+    (HEATS_FAT.test(text) || /\boil\b.{0,30}\d{3}/.test(text)) && !/(?<!dutch )oven/.test(text);
+  const spelledOut = heat === 'oven' ? text.replace(TURNS_THE_DIAL, 'preheat the oven to ') : text;
+  const setting =
+    setsAnotherDial || isOil ? undefined : ovenSettingIn(spelledOut, kitchen.american);
+  const isLit = isLitAfter(clause, heat, kitchen.isLit, sentence);
   const isOnlyWork = (VERBS.get(clause.verb ?? '')?.method ?? 'work') === 'work';
   const isTurnedDown = isLit && isOnlyWork && (kitchen.isTurnedDown || TURNS_IT_DOWN.test(text));
   const isOvenOff =

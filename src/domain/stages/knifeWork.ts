@@ -1,12 +1,12 @@
 import { sumOf } from '../basics/arrays';
 import { stem, wordsOf } from '../text/words';
-import { type Action, unwritten } from './action';
-import { type Food, MEAT_WORDS } from './foods';
+import { type Action, cooks, unwritten } from './action';
+import { type Food, isMeat, MEAT_WORDS } from './foods';
 import { isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
 const CUTTING = anyWord(
-  'chop(?:ped)?, diced?, sliced?, minced?, grated?, shredded, cubed, julienned, cut, quartered, halved, crushed',
+  'chop(?:ped)?, diced?, sliced?, minced?, grated?, shredded, cubed, ^cube$, julienned, cut, quartered, halved, crushed',
   'trimmed, zested, juiced, mashed',
 );
 const CLEANING = anyWord(
@@ -20,11 +20,15 @@ const BOUGHT_READY = anyWord(
 const SLOW_TO_CUT = anyWord(
   '(?<!(?:spring|green) )onions?, (?:bell|red|green|yellow) peppers?, leeks?, avocados?, mango(?:es)?',
 );
+const INTO_PIECES = anyWord('cut, cubed?, diced?, sliced?, chop(?:ped)?');
+const MEAT_G_A_MINUTE = 120;
 const GRAMS_A_PIECE = 150;
 const MOST_PIECES = 8;
 const MOST_GRAMS_CLEANED = 2500;
 
-function cuttingSec({ name, count, grams, cups }: Food): number {
+function cuttingSec({ name, count, grams, cups }: Food, jobs = ''): number {
+  if (grams && MEAT_WORDS.test(name) && INTO_PIECES.test(jobs))
+    return minutes(1 + Math.min(MOST_GRAMS_CLEANED, grams) / MEAT_G_A_MINUTE);
   const pieces = Math.min(
     MOST_PIECES,
     count ?? (grams ? grams / GRAMS_A_PIECE : Math.max(1, cups ?? 1)),
@@ -40,9 +44,8 @@ function cleaningSec(food: Food): number {
 
 function workSec(jobs: string, food: Food): number {
   if (BOUGHT_READY.test(food.line)) return 0;
-  return (
-    (CUTTING.test(jobs) ? cuttingSec(food) : 0) + (CLEANING.test(jobs) ? cleaningSec(food) : 0)
-  );
+  const cutting = CUTTING.test(jobs) ? cuttingSec(food, jobs) : 0;
+  return cutting + (CLEANING.test(jobs) ? cleaningSec(food) : 0);
 }
 
 /** The work in lines such as "1 kg potatoes, peeled and chopped", if there is any. */
@@ -64,8 +67,10 @@ function knifeWorkSec({ verb, text, sentence }: Action, foods: Food[]): number {
   if (!verb || !(CUTTING.test(verb) || CLEANING.test(verb))) return 0;
   // "Peel and cut them" takes its food from the rest of the sentence.
   const isBare = /^\w+(?: them\b| it\b|,? (?:and )?$)/.test(text);
-  const object = wordsOf(isBare ? sentence.text : (text.split(OBJECT_ENDS)[0] ?? '')).map(stem);
-  const named = foods.filter(({ name }) => object.includes(nounOf(name)));
+  const words = isBare ? sentence.text : (text.split(OBJECT_ENDS)[0] ?? '');
+  const object = wordsOf(words).map(stem);
+  const meat = MEAT_WORDS.test(words) && foods.find((food) => food.grams && isMeat(food));
+  const named = foods.filter((food) => food === meat || object.includes(nounOf(food.name)));
   return sumOf(isBare ? named.slice(0, 1) : named, (food) =>
     workSec(food.line, food) === 0 ? workSec(verb, food) : 0,
   );
@@ -78,10 +83,13 @@ const stemsIn = (actions: Action[]): Set<string> =>
 
 /** Adds the chopping. What is not wanted until after a long soak or marinade is left until then. */
 export function withKnifeWork(written: Action[], foods: Food[]): Action[] {
-  const actions = written.map((action) => ({
-    ...action,
-    seconds: Math.max(action.seconds, action.timed ? 0 : knifeWorkSec(action, foods)),
-  }));
+  const cookedAt = written.findIndex((one) => cooks(one) && MEAT_WORDS.test(one.sentence.text));
+  // Cooked meat is carved in a few minutes, whatever it weighs.
+  const cooked = foods.map((food) => (food.grams && isMeat(food) ? { ...food, grams: 240 } : food));
+  const actions = written.map((action, index) => {
+    const seconds = action.timed ? 0 : knifeWorkSec(action, index > cookedAt ? cooked : foods);
+    return { ...action, seconds: Math.max(action.seconds, seconds) };
+  });
   const at = actions.findIndex(({ method }) => method !== 'work');
   const wait = actions[at];
   if (!wait || !isWaiting(wait.method) || wait.seconds < LONG_WAIT_SEC)

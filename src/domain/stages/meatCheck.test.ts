@@ -66,3 +66,22 @@ test('meat that is fried through is checked then, and not in its sauce', () => {
   const { stages } = draft(steps, ['2 chicken breasts']);
   expect(stages.map(({ coreC }) => coreC)).toEqual([74, undefined]);
 });
+
+test.each(['500 g 5% fat beef', '1 lb 90% lean beef', '1 lb chuck, 80/20'])(
+  '%s is mince',
+  (line) => {
+    expect(draft('Fry the beef for 6 minutes.', [line]).stages.at(-1).coreC).toBe(71);
+  },
+);
+
+test('a roast is checked before its rest, although the oven is used again', () => {
+  const { stages } = draft(
+    [
+      'Roast the chicken at 200C for 40 minutes.',
+      'Rest it for 5 minutes.',
+      'Bake the leeks for 15 minutes.',
+    ],
+    ['4 chicken legs'],
+  );
+  expect(stages.map(({ coreC }) => coreC)).toEqual([74, undefined, undefined]);
+});

@@ -1,4 +1,5 @@
 import { type Action, cooks } from './action';
+import { heatsDeepOil } from './deepOil';
 import { MEAT_WORDS } from './foods';
 import { makesAnotherThing } from './hobJobs';
 import { secondsOf, type Spell } from './spells';
@@ -24,6 +25,7 @@ const ANOTHER_PAN = anyWord(
 const DONE = anyWord(
   '(?<!(?:not|almost|nearly|quite) (?:\\w+ )?)cooked (?:through|in the middle), internal temp\\w*',
 );
+const COOKS_ON = /^\w+ (?:for )?(?:another|a further|an additional)\b/;
 const WARMS_BREAD =
   /^(?:put|pop|place|warm|heat|toast) (?:the )?(?:tortillas|buns|rolls|pit+as|naans?|bread)\b/;
 
@@ -57,8 +59,9 @@ function carriesOn(spell: Spell, next: Spell): boolean {
 function withoutSauces(spells: Spell[]): Spell[] {
   const restAt = spells.map(({ main }) => main.verb).lastIndexOf('rest');
   const [before, after] = [spells.slice(0, Math.max(0, restAt)), spells.slice(restAt + 1)];
+  const isRoasted = before.some((one) => one.method === 'bake' && one.actions.some(cooksMeat));
   const isASauce = ({ method, actions }: Spell): boolean =>
-    (!isOnHeat(method) || isOnHob(method)) && !actions.some(cooksMeat);
+    (isRoasted || !isOnHeat(method) || isOnHob(method)) && !actions.some(cooksMeat);
   return before.some(({ actions }) => actions.some(cooks)) && after.every(isASauce)
     ? before
     : spells;
@@ -91,12 +94,16 @@ export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
     cooking.filter((spell) => meaty.includes(spell) || cooksEverything(spell)).at(-1) ??
     cooking.find((spell) => secondsOf(spell) === longest);
   for (const next of last ? spells.slice(spells.indexOf(last) + 1) : []) {
-    if (next.meanwhile && !last?.meanwhile) continue;
+    const isOnlyTended =
+      next.method === 'work' && COOKS_ON.test(spells[spells.indexOf(next) + 1]?.main.text ?? '');
+    if (isOnlyTended || (next.meanwhile && !last?.meanwhile)) continue;
     if (!last || !carriesOn(last, next)) break;
     last = next;
   }
   // Meat that has been fried through is not checked again in its sauce.
-  const friedThrough = meaty.filter(({ actions }) => actions.some(cooksItThrough)).at(-1);
+  const at = spells.findIndex(({ actions: all }) => all.some(heatsDeepOil) && all.some(namesMeat));
+  const deepFried = at < 0 ? undefined : spells.slice(at).find(isCooking);
+  const friedThrough = meaty.filter((one) => one.actions.some(cooksItThrough)).at(-1) ?? deepFried;
   return last?.hands && friedThrough ? friedThrough : last;
 }
 
@@ -106,7 +113,7 @@ const STEWS = anyWord('stew, casserole, curry, braised, pulled, pie, hot ?pot, s
 /** Meat in a stew is cooked through, however rare a steak of it may be. */
 export function coreAfter(spell: Spell, safeC: number, title: string): number {
   const isStewed =
-    (spell.method === 'simmer' && secondsOf(spell) > minutes(10)) ||
+    (spell.method === 'simmer' && secondsOf(spell) >= minutes(10)) ||
     spell.main.text.includes('pressure') ||
     secondsOf(spell) >= hours(3) ||
     STEWS.test(title);

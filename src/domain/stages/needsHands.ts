@@ -51,5 +51,5 @@ export function needsHands(action: Action): boolean {
   if (CONSTANT_CARE.test(timed ? text : sentence.text)) return true;
   if (STIRS.test(text) && !LITTLE_CARE.test(text)) return true;
   if (FREQUENT_CARE.test(text)) return seconds <= LONGEST_WORK_SEC;
-  return method === 'fry' && (inBatches || panNeedsWatching(action));
+  return inBatches || (method === 'fry' && panNeedsWatching(action));
 }

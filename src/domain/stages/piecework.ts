@@ -36,7 +36,7 @@ const KINDS: Pieces[] = [
     pan: { holds: 3, seconds: minutes(3) },
   },
   {
-    dish: /(?<!(?:and|&|apple|n'?)) (?:dumplings|gyozas?|potstickers|wontons|pierogi)$/,
+    dish: /(?<!(?:and|&|apple|n'?)) (?:dumplings|gyozas?|potstickers|wontons|momos)$|\bpierogi/,
     usual: 24,
     shapingSec: 60,
     pan: { holds: 12, seconds: minutes(4) },
@@ -50,9 +50,14 @@ const KINDS: Pieces[] = [
   { dish: /\b(?:\w*balls|falafels?|koftas?|truffles)$/, usual: 20, shapingSec: 25 },
 ];
 
+const SEALED = /\bfilling\b.{0,200}\b(?:seal|pinch|crimp)/;
+const DOUGH = anyWord('dough, pastry, mixture, \\w*balls');
+const FLOATS = anyWord('float\\w*, rise, surface');
+const [ROLLING_SEC, FILLING_SEC] = [20, 60];
+
 const NUMBERS = 'four five six seven eight nine ten eleven twelve'.split(' ');
 const DIVIDED = new RegExp(
-  `\\b(?:into|makes?|form) (?:about |around )?(\\d\\d?|${NUMBERS.join('|')}) (?:equal|even|small|balls|pieces|portions|rounds|meatballs)`,
+  `\\b(?:into|makes?|form) (?:about |around )?(\\d\\d?|${NUMBERS.join('|')})(?:(?: to |[–-])\\d\\d?)? (?:\\([^)]{1,20}\\) )?(?:equal|even|small|balls|pieces|portions|rounds|meatballs)`,
 );
 const WRAPPERS = /^(\d\d?) (?:\S+ ){0,3}(?:wrappers|papers|skins|tortillas)\b/;
 const IN_PAIRS = anyWord('(?:roll|take) (?:out )?two (?:balls|pieces)');
@@ -67,10 +72,13 @@ const MOST_PIECES = 48;
 const LONGEST_PANFUL_SEC = minutes(4);
 const LONGEST_FRYING_SEC = minutes(40);
 
+function statedCount(text: string): number {
+  const stated = DIVIDED.exec(text)?.[1];
+  return stated ? Number(stated) || NUMBERS.indexOf(stated) + 4 : 0;
+}
+
 function countOf({ usual, flourG }: Pieces, method: string, foods: Food[]): number {
-  const stated = DIVIDED.exec(method)?.[1];
-  if (stated)
-    return (Number(stated) || NUMBERS.indexOf(stated) + 4) / (IN_PAIRS.test(method) ? 2 : 1);
+  if (statedCount(method)) return statedCount(method) / (IN_PAIRS.test(method) ? 2 : 1);
   const wrappers = Number(foods.map(({ line }) => WRAPPERS.exec(line)?.[1]).find(Boolean));
   if (wrappers) return wrappers * (/\bcut (?:it|them|each) in half/.test(method) ? 2 : 1);
   const grams = sumOf(foods, (food) => (FLOUR.test(food.name) ? flourGrams(food) : 0));
@@ -96,25 +104,38 @@ function stretched(actions: Action[], some: Action[], totalSec: number): Action[
   );
 }
 
+const isOnePotful = ({ method, seconds, inBatches, sentence }: Action): boolean =>
+  method === 'simmer' && seconds <= minutes(5) && !inBatches && FLOATS.test(sentence.text);
+
+/** Whatever the dish is called, dough that is divided has each of its pieces shaped. */
+function withDividedDough(actions: Action[], pieceSec: number): Action[] {
+  const cut = actions.find(({ text, sentence }) => DIVIDED.test(text) && DOUGH.test(sentence.text));
+  if (cut?.method !== 'work') return actions;
+  const seconds = Math.max(cut.seconds, Math.min(MOST_PIECES, statedCount(cut.text)) * pieceSec);
+  return actions.map((action) => (action === cut ? { ...action, seconds } : action));
+}
+
 /** A recipe for flatbreads or dumplings tells how to make one, and takes the rest for granted. */
 export function withPiecework(actions: Action[], dish: string, foods: Food[]): Action[] {
-  const kind = KINDS.find((each) => each.dish.test(` ${dish}`));
-  if (!kind) return actions;
   const method = actions.map(({ text }) => text).join(' ');
+  const kind = KINDS.find((each) => each.dish.test(` ${dish}`));
+  if (!kind) return withDividedDough(actions, SEALED.test(method) ? FILLING_SEC : ROLLING_SEC);
   const count = Math.min(MOST_PIECES, countOf(kind, method, foods));
   const shaping = actions.filter((action) => action.method === 'work' && SHAPES.test(action.text));
   const shaped = stretched(actions, shaping, count * kind.shapingSec);
 
   const { pan } = kind;
+  if (!pan) return shaped;
+  const panfuls = Math.ceil(count / pan.holds);
   const turned = shaped.filter((action) => action.method === 'fry' && cooks(action));
   const step = (
     turned.filter(({ sentence }) => BROWNED.test(sentence.text)).at(-1) ??
     (pan?.holds === 1 ? turned.at(-1) : undefined)
   )?.sentence.step;
   const frying = turned.filter(({ sentence }) => sentence.step === step);
-  if (!pan) return shaped;
   const statedSec = sumOf(frying, ({ guessed, seconds }) => (guessed ? 0 : seconds));
   const panfulSec = Math.max(pan.seconds, Math.min(LONGEST_PANFUL_SEC, statedSec));
-  const totalSec = Math.ceil(count / pan.holds) * panfulSec;
-  return stretched(shaped, frying, Math.min(LONGEST_FRYING_SEC, totalSec));
+  const fried = stretched(shaped, frying, Math.min(LONGEST_FRYING_SEC, panfuls * panfulSec));
+  const boiling = fried.filter(isOnePotful);
+  return stretched(fried, boiling, panfuls * sumOf(boiling, ({ seconds }) => seconds));
 }

@@ -4,7 +4,7 @@ import { type Clause, clausesOf } from './clauses';
 import { withCooling } from './cooling';
 import { type Food, jointWeightG } from './foods';
 import { guessedTime } from './guessedTime';
-import { afterClause, type Kitchen, openKitchen } from './kitchen';
+import { afterClause, type Kitchen, openKitchen, TURNS_THE_DIAL } from './kitchen';
 import { methodOf } from './methodOf';
 import { addOrAmend } from './references';
 import type { Sentence } from './sentences';
@@ -56,7 +56,7 @@ function takesTime(
 ): boolean {
   const isBaked = all[at - 1]?.method === 'bake' && all[at - 1]?.meanwhile;
   const isPutBy = meanwhile && isWaiting(method) && !timed && seconds <= hours(1) && !isBaked;
-  return seconds > 0 && (!isPutBy || text.includes('completely'));
+  return (seconds > 0 || TURNS_THE_DIAL.test(text)) && (!isPutBy || text.includes('completely'));
 }
 
 /** Everything that the sentences tell the cook to do, in order. Preheating is left to the plan. */
@@ -67,11 +67,13 @@ export function readActions(sentences: Sentence[], foods: Food[], dish: string):
     sentences.map(({ text }) => text).join('. '),
     foods.map(({ line }) => line).join('\n'),
   );
-  for (const sentence of sentences) {
+  for (const [at, sentence] of sentences.entries()) {
+    if (sentence.section?.includes('oven') && sentence.section !== sentences[at - 1]?.section)
+      kitchen.ovenC = afterClause(kitchen, { verb: null, text: sentence.section }, '').ovenC;
     const clauses = clausesOf(sentence.text);
     for (const clause of clauses) {
       if (!OBSERVES.test(sentence.text) || clauses.length > 1)
-        kitchen = afterClause(kitchen, clause);
+        kitchen = afterClause(kitchen, clause, sentence.text);
       if (!PREHEATING.test(clause.text) && !NO_PART_OF_THE_DISH.test(clause.text))
         addOrAmend(actions, toAction(clause, sentence, kitchen, weightG));
     }

@@ -1,4 +1,5 @@
 import type { DishSource } from './types';
+import { verbOfParticiple } from './verbs';
 import { opensWith } from './words';
 
 /** "While it cools" speaks of a wait; a bare "meanwhile" of whatever was last left alone. */
@@ -18,8 +19,10 @@ export interface Sentence {
 
 const ABBREVIATION = '\\b(?:approx|tbsp|tsp|oz|lbs?|qt|deg|e\\.g)';
 const CARRIES_ON = '(?:or|until|and|per|on each|at|to)\\b';
+/** A closing bracket may do for a full stop. Two spaces are left where its aside was taken out. */
+const AFTER_AN_ASIDE = ' {2}(?=[A-Z][a-z]+ (?:the|an?|in|it|them|for|with) )';
 const SENTENCE_END = new RegExp(
-  `(?<!${ABBREVIATION})[.!?][)*]{0,3} (?!${CARRIES_ON})|(?<=[a-z]{3})\\.(?=[A-Z])|\\n`,
+  `(?<!${ABBREVIATION})[.!?][)*]{0,3} (?!${CARRIES_ON})|(?<=[a-z]{3})\\.(?=[A-Z])|${AFTER_AN_ASIDE}|\\n`,
 );
 /** Each clause is read against its whole sentence, so an endless one is cut into pieces. */
 const LONGEST_SENTENCE = /.{1,1000}(?= |$)|.{1,1000}/g;
@@ -39,7 +42,10 @@ const KIND_OF_COOKING =
 /** After a note in its middle, a step goes on like this. */
 const RESUMES = opensWith('when the, once the, then, next, now');
 /** "Boil the pasta, adding the peas for the last 2 minutes" gives two commands. */
-const ADDING_LATER = /, adding (?=[^,]{1,50}\b(?:the (?:last|final) |halfway|after \d))/;
+const DOING_LATER =
+  /, (adding|(?:turn|reduc|lower|increas|rais)ing(?=[^,]{1,30}\d{3})) (?=[^,]{1,50}\b(?:the (?:last|final) |halfway|after \d))/;
+const THEN_AT = /\bthen (?=at [1-5]\d[05][^,]{0,30} for )/;
+
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
 const A_SUMMARY = /^[^\d.;!]{1,70}$/;
 const IN_TITLE_CASE = /^[A-Z]\S* (?:(?:the|and) )?[A-Z]/;
@@ -61,7 +67,8 @@ function splitStep(text: string): string[] {
         .replace(/^(?:now you can|you can now) /, '')
         .replace(BARE_DIAL, 'bake at $&')
         .replace(KIND_OF_COOKING, '')
-        .replace(ADDING_LATER, ', add '),
+        .replace(DOING_LATER, (_, verb: string) => `, ${verbOfParticiple(verb) ?? verb} `)
+        .replace(THEN_AT, 'then cook '),
     );
 }
 

@@ -12,7 +12,7 @@ interface Verb {
 }
 
 const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
-  ['work', 0, 'preheat serve enjoy set keep cover reduce lower increase raise adjust'],
+  ['work', 0, 'preheat serve enjoy set keep cover reduce lower decrease increase raise adjust'],
   ['work', 0, 'discard reserve check use repeat continue let allow leave select close lock open'],
   ['work', 0, 'store reheat wait make prepare start secure bring switch give get maintain tent'],
   ['work', 0.25, 'add place put pour tip transfer return remove take season sprinkle scatter pop'],
@@ -41,7 +41,7 @@ const TABLE: [method: Verb['method'], guessMin: number, verbs: string][] = [
   [
     'work',
     2,
-    'divide fill dip dredge pound flatten scoop scrub core stretch portion apply distribute dollop crimp work',
+    'divide fill dip dredge pound flatten scoop scrub core stretch portion scale apply distribute dollop crimp work',
   ],
   ['work', 1, 'split snap shave slash smash decant pack dilute refresh submerge'],
   ['work', 2, 'rip cube pare hull deseed devein julienne shuck debone butterfly spatchcock'],

@@ -112,7 +112,7 @@ function byItsManner(action: Action, setting: Setting): string {
   if (extra) return both(`add ${extra}`, verb) ?? `add ${extra}`;
   const rest = phraseOf(action, names).until ?? lastNamed(action, setting, { stepsBack: 1 });
   if (rest) return words(verb, rest);
-  if (action.method === 'simmer') return `let it ${verb}`;
+  if (action.method === 'simmer') return action.inBatches ? 'boil in batches' : `let it ${verb}`;
   return `${verb} the ${(later.length === 0 && names.dish) || 'mixture'}`;
 }
 
@@ -136,6 +136,7 @@ export function hobLabel(setting: Setting, purpose: string | undefined): string 
   const sauce = sauceIn(text, names.dish);
   const making =
     sauce && `${said.some((label) => label.includes(sauce)) ? 'finish' : 'make'} the ${sauce}`;
+  if (making === 'make the custard') return making;
   const named =
     byItsFoods(cooking, setting, THICKENS.test(text) ? making : undefined) ?? purpose ?? making;
   if (named) return named;

@@ -1,4 +1,5 @@
 import { type Action, cooks, NO_SENTENCE, warmsThePan } from '../action';
+import { heatsDeepOil } from '../deepOil';
 import { FLESH } from '../foods';
 import { BAKES, PASTA } from '../foodWords';
 import { drainingIn, secondsOf } from '../spells';
@@ -105,6 +106,8 @@ function labelOfOneJob(setting: Setting): string {
 export function handsOnLabel(setting: Setting): string {
   const { spell, earlier, later } = setting;
   const label = labelOfOneJob(setting);
+  if (spell.actions.some(heatsDeepOil) && !label.startsWith('heat'))
+    return both('heat the oil', label) ?? 'heat the oil and fry';
   const isWholeDish = earlier.length === 0 && later.every(({ method }) => isWaiting(method));
   const isCooking = spell.actions.some((action) => cooks(action) && action.seconds > minutes(3));
   return isWholeDish || isCooking || label.startsWith('drain')

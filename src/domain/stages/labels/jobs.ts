@@ -52,6 +52,7 @@ function assembling({ spell, earlier, later, said, names }: Setting): string | u
 function piecework(setting: Setting): string | undefined {
   const { spell, names } = setting;
   const dish = names.dish ?? names.title;
+  if (names.title.includes('stuffed') && does(spell, /^stuff$/)) return `stuff the ${dish}`;
   if (!spell.actions.some(({ inBatches }) => inBatches)) return undefined;
   const label = `${FILLING.test(`${textOf(spell)} ${dish}`) ? 'fill' : 'shape'} the ${dish}`;
   return both(mixing(setting), label) ?? label;

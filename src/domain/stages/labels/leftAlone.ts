@@ -32,10 +32,14 @@ const COOKERS: [words: RegExp, verb: string][] = [
   [anyWord('air[ -]?fry(?:er)?'), 'air-fry'],
 ];
 
+/** Its bones and trimmings are not the bird or the joint that they are named after. */
+const makesStock = ({ sentence }: Action): boolean => /\bstock$/.test(sentence.title ?? '');
+
 export function heatUpLabel(action: Action, setting: Setting): string {
   const { text } = action;
   if (text.includes('pressure')) return 'bring up to pressure';
   if (text === 'grill') return 'heat the barbecue';
+  if (makesStock(action)) return 'put the stock on to boil';
   if (text.includes('water'))
     return `bring the ${IN_STOCK.exec(action.sentence.text)?.[1] ?? 'water'} to the boil`;
   const heat = /\b(?<!not )boil/.test(text) ? 'to the boil' : 'to a simmer';
@@ -142,6 +146,7 @@ export function cookingLabel(setting: Setting): string {
   const { spell, earlier, names } = setting;
   const { main, method } = spell;
   if (method === 'appliance' && main.text.includes('release')) return 'let the pressure drop';
+  if (method === 'simmer' && makesStock(main)) return 'simmer the stock';
   const melted = method === 'bake' && main.seconds <= minutes(10) && MELTS.exec(main.sentence.text);
   if (melted) return `melt the ${melted[0]} in the oven`;
   const verb = verbOf(setting);

@@ -17,9 +17,9 @@ interface Job {
 }
 
 const PARTS =
-  'dough|batter|pastry|crust|sauce|dressing|marinade|filling|topping|icing|frosting|glaze|gravy|custard|ganache|salsa|vinaigrette|buttercream|streusel|stuffing|\\w*slaw|meringue|salad|pesto|mousse|guacamole|dip|rub|crumble|base';
+  'dough|batter|pastry|crust|sauce|dressing|marinade|filling|topping|icing|frosting|glaze|gravy|custard|ganache|salsa|vinaigrette|buttercream|streusel|stuffing|\\w*slaw|meringue|salad|pesto|mousse|guacamole|tzatziki|raita|aioli|dip|rub|crumble|base';
 const ANNOUNCED = new RegExp(
-  `(?:\\b(?:make|prepare|assemble)|^for) (?:the |your |an? )?(?:[\\w-]+ ){0,2}(${PARTS}|\\w+ butter)\\b|\\b(${PARTS}) ingredients`,
+  `(?:\\b(?:make|prepare|assemble|ingredients for)|^for) (?:the |your |an? )?(?:[\\w-]+ ){0,2}(${PARTS}|\\w+ butter)\\b|\\b(${PARTS}) ingredients`,
 );
 const TITLED = new RegExp(`^(?:[\\w-]+ ){0,2}(?<!\\w the )(${PARTS})\\W*$`);
 const CARRIES_ON = opensWith(
