@@ -9,7 +9,8 @@ const CASES = {
   Bakery: `sourdough | hot dog buns | corn tortillas | garlic bread`,
   Pantry: `crunchy peanut butter | tomato paste | pepper | ground ginger | dried thyme | cloves
     | tinned chopped tomatoes | coconut milk | butter beans | egg noodles | cream of tartar
-    | chicken or vegetable stock | peaches in syrup | anchovy fillets | red wine vinegar`,
+    | chicken or vegetable stock | peaches in syrup | anchovy fillets | red wine vinegar
+    | crispy fried onions`,
   Frozen: `butter toffee ice cream | frozen spinach | puff pastry | fish fingers`,
   Other: `light bulbs | kitchen roll | boiling water | dark rum | hand cream | 🎂`,
 };

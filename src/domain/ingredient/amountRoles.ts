@@ -19,7 +19,7 @@ import {
 } from '../quantity/grammar';
 import { LETTER } from '../quantity/pattern';
 import { skipTo, type Token } from '../quantity/tokens';
-import { isContainer } from '../quantity/units';
+import { isContainer, measureOf } from '../quantity/units';
 import type { Lead } from './readLead';
 import { ABOUT, COUNT_UNIT, FULLNESS, MEASURE, STOP, VESSEL_FOLLOWS } from './vocabulary';
 
@@ -28,9 +28,10 @@ import { ABOUT, COUNT_UNIT, FULLNESS, MEASURE, STOP, VESSEL_FOLLOWS } from './vo
  * - added: more of the same, as in "1 cup plus 2 tbsp flour".
  * - aside: another amount that grows with the recipe, as in "or 1 tsp dried".
  * - pack: the size of one tin or piece, as in "2 x 400 g tins" or "150 g each".
+ * - size: the same, of something that the line does not count, as in "6 tomatoes or a 400 g tin".
  * - fixed: anything else, as in "cut into 8 wedges".
  */
-export type Role = 'main' | 'added' | 'aside' | 'pack' | 'fixed';
+export type Role = 'main' | 'added' | 'aside' | 'pack' | 'size' | 'fixed';
 
 /** One amount with every way in which it is stated: "100g/3½oz". */
 export interface AmountGroup {
@@ -173,6 +174,11 @@ function competesWithMain({ role, statements: [first] }: AmountGroup, lead: Lead
   );
 }
 
+/** Only what is counted comes in packs, and after another amount the pack is that one's. */
+function sizesAnotherThing(pack: FoundAmount, lead: Lead, mainIsAlone: boolean): boolean {
+  return pack.start >= lead.after.start && (!mainIsAlone || !!measureOf(lead.unit));
+}
+
 /** Gives each amount of food in a line its role. The main amount's group comes first. */
 export function groupAmounts(
   first: Token,
@@ -206,7 +212,8 @@ export function groupAmounts(
       continue;
     }
 
-    const role = isMeasure ? roleOfMeasure(found, context) : roleOfCount(context);
+    let role = isMeasure ? roleOfMeasure(found, context) : roleOfCount(context);
+    if (role === 'pack' && sizesAnotherThing(found, lead, mainIsAlone)) role = 'size';
     if (role === 'main' && main && mainIsAlone) {
       main.statements.push(found);
       current = main;

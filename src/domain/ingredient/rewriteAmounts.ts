@@ -166,7 +166,7 @@ export function rewriteGroup(
     // An aside may be of another food, whose cups weigh something else: "or 1 cup honey".
     group.role === 'aside' ? { ...line, name: foodAfter(first, line) } : line,
     {
-      factor: group.role === 'pack' || group.role === 'fixed' ? 1 : view.factor,
+      factor: ['pack', 'size', 'fixed'].includes(group.role) ? 1 : view.factor,
       units: group.role === 'fixed' || (group.role === 'aside' && isCount) ? 'written' : view.units,
     },
   );

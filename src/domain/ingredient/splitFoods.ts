@@ -24,6 +24,14 @@ const SALT_AND_PEPPER =
   /^(.{0,40}?\bsalt) ?(?:and|&|\+|\/|,)? ((?:[a-z-]+ ){0,4}pepper\b(?:$|[, ].*))/i;
 const AMOUNT_OF_EACH = /^([^,()]{1,30}?) each:?(?: of)? (?!\d)(.+)/i;
 const CHOICE = /\b(?:or|such as|like|preferably|including|containing)\b/i;
+const ENDS_PAIR = /[,(]| (?:for|to) /i;
+const HAS_AMOUNT = pattern(NUMERAL);
+/** Something that is made of both, or two kinds or parts of one food. */
+const NAMES_ONE_FOOD = pattern(
+  `\\b${oneOf(`with, in, from, of, the, mixed, sauce, paste, pesto, soup, stuffing, seasoning, dressing, salad,
+  slaw, chutney, jam, pie, tart, cake, pudding, tea, sausages, bread, breadcrumbs, stems, stalks, zest,
+  juice, blossoms`)}`,
+);
 const SHARED_FORM = /^(?:ground|dried|fresh) /i;
 /** More of the same food, or a part of it: "plus 2 tbsp oil from the jar". */
 const COMES_WITH_IT = pattern(
@@ -86,11 +94,19 @@ function saltAndPepper(line: string): string[] {
   return text.endsWith(name) ? [salt, amount + pepper] : [];
 }
 
+/** "butter and flour, for the tin", but not "sage and onion stuffing". */
+function asPair(line: string): string[] {
+  const [opening = ''] = line.split(ENDS_PAIR);
+  const foods = listed(opening);
+  const isPair = foods.length === 2 && !CHOICE.test(opening) && !NAMES_ONE_FOOD.test(opening);
+  return isPair && !HAS_AMOUNT.test(opening) && !readLine(line).unit ? foods : [];
+}
+
 /** A line for each food of a line that names several. Any other line comes back alone. */
 export function splitFoods(rawText: string): string[] {
   const line = rawText.trim().replace(/\s+/g, ' ');
   if (line.length > RECIPE_LIMITS.ingredientLength) return [line];
-  for (const split of [eachOf, withOwnAmounts, asList, saltAndPepper]) {
+  for (const split of [eachOf, withOwnAmounts, asList, saltAndPepper, asPair]) {
     const foods = split(line);
     if (foods.length > 1) return foods;
   }

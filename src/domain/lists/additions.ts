@@ -15,8 +15,9 @@ import { withForm } from './withForm';
 const COMPONENT =
   oneOf(`sauce, dressing, marinade, filling, topping, toppings, garnish, glaze, batter,
   to serve, optional, equipment, ingredients`);
+const REMARK_LABEL = `(?:\\S+ ){0,2}${oneOf('note, notes, tip, tips, recipe, summary, source, update, equipment')}`;
 /** A heading or a footnote that was typed or imported as if it were an ingredient. */
-const NO_FOOD = pattern(`:$|^for [^:,]*$|^(?:the )?${COMPONENT}$|^(?:\\*+\\w|(?:note|tip)s?:)`);
+const NO_FOOD = pattern(`:$|^for [^:,]*$|^(?:the )?${COMPONENT}$|^\\*+\\w|^${REMARK_LABEL}:`);
 const HAS_WORD = /[\p{L}\p{N}]/u;
 const BULLET = /^\s*(?:[-*•☐]\s+)?(?:\[ ?\]\s*)?/;
 /** "3 in 1 oil", "9 volt battery", "6 pack beer". */

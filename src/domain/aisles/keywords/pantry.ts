@@ -26,6 +26,7 @@ export const PANTRY: AisleKeywords = {
       shortbread, amaretti, biscotti, ladyfinger, lady finger, savoiardi, sponge finger, oatcake,
       rice cake, crispbread, breadstick, matzo, matzah, pretzel, crisp, chip, dorito, frito, nacho,
       popcorn, popping corn, poppadom, papad, taco shell, tostada, pork rind, crouton, crumb,
+      fried onion, crispy onion, fried shallot, crispy shallot,
       breadcrumb, panko, stuffing`,
     grains: `
       rice, basmati, arborio, carnaroli, rice paper, poha, oat, oatmeal, porridge, granola, muesli,
