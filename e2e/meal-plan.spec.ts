@@ -17,12 +17,16 @@ async function planDinner(page, weekday) {
   await expect(day(page, weekday)).toContainText(SOUP.title);
 }
 
-test('an entry at the foot of the screen scrolls up to show its steps', async ({ page }) => {
+test('an entry at the foot of the screen scrolls into sight, and so do its steps', async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 390, height: 680 });
   await page.clock.install({ time: Date.parse('2027-01-04T09:00Z') });
   await createRecipe(page, SOUP);
   await page.goto('/plan');
   await planDinner(page, 'Sunday');
   const entry = day(page, 'Sunday').getByRole('button', { name: /^Lentil soup/ });
+  await expect(entry).toBeInViewport({ ratio: 1 });
   await entry.click();
   await expect(page.getByRole('group', { name: 'Steps of Lentil soup' })).toBeInViewport({
     ratio: 1,

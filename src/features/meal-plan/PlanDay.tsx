@@ -2,13 +2,14 @@ import ListPlus from 'lucide-react-native/icons/list-plus';
 import Plus from 'lucide-react-native/icons/plus';
 import Utensils from 'lucide-react-native/icons/utensils';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { MEAL_SLOTS, type Day, type MealSlot, type PlannedMeal } from '@/domain/meal-plan/types';
 import { useServeAt } from '@/features/serve-at/useServeAt';
 import { Button, Column, IconButton, Row, space, Text } from '@/ui';
 
 import { PlanEntry } from './PlanEntry';
+import { useRevealGrowth } from './useReveal';
 import { shortDate, SLOT_NAMES, weekdayName } from './wording';
 
 interface SlotProps {
@@ -52,8 +53,9 @@ interface Props {
 
 export function PlanDay({ day, isToday, meals, onAdd, onSend }: Props): ReactElement {
   const name = weekdayName(day);
+  const ref = useRevealGrowth(meals.length);
   return (
-    <Column role="group" aria-label={name} gap="none" style={styles.day}>
+    <View ref={ref} collapsable={false} role="group" aria-label={name} style={styles.day}>
       <Row gap="none">
         <Row wrap grow align="baseline">
           <Text variant="heading" size={20} level={2}>
@@ -71,7 +73,7 @@ export function PlanDay({ day, isToday, meals, onAdd, onSend }: Props): ReactEle
       {MEAL_SLOTS.filter((slot) => meals.some((meal) => meal.slot === slot)).map((slot) => (
         <Slot key={slot} day={day} slot={slot} meals={meals.filter((meal) => meal.slot === slot)} />
       ))}
-    </Column>
+    </View>
   );
 }
 

@@ -2,7 +2,7 @@ import ListPlus from 'lucide-react-native/icons/list-plus';
 import { useState, type ReactElement } from 'react';
 
 import { isWithin } from '@/domain/meal-plan/days';
-import type { Day, DayRange } from '@/domain/meal-plan/types';
+import type { Day, DayRange, PlannedMeal } from '@/domain/meal-plan/types';
 import { useKeepScreenOn } from '@/features/timers/useKeepScreenOn';
 import { Box, Button, makeStyles, Screen, space, usePageStyle } from '@/ui';
 
@@ -25,6 +25,9 @@ export function PlanScreen(): ReactElement {
   const week = localWeekOf(turnedTo ?? today);
   const meals = useMeals(week);
   const preloadReview = usePreloadReview(week);
+  // One week stays until the next is read, so that the page is never blank between them.
+  const [shown, setShown] = useState<{ week: DayRange; meals: PlannedMeal[] }>();
+  if (meals && meals !== shown?.meals) setShown({ week, meals });
 
   return (
     <Screen
@@ -41,7 +44,7 @@ export function PlanScreen(): ReactElement {
         <Button
           label="Add week to list"
           // An emptied week can still have meals to take off a list.
-          kind={meals?.length === 0 ? 'secondary' : 'primary'}
+          kind={shown?.meals.length === 0 ? 'secondary' : 'primary'}
           icon={ListPlus}
           grow
           onPressIn={preloadReview}
@@ -52,12 +55,11 @@ export function PlanScreen(): ReactElement {
       <Box style={[page, styles.switcher]}>
         <WeekSwitcher day={week.from} onChange={setTurnedTo} />
       </Box>
-      {meals && (
+      {shown && (
         <PlanWeek
-          key={week.from}
-          week={week}
+          key={shown.week.from}
+          {...shown}
           today={today}
-          meals={meals}
           onAdd={setAddingTo}
           onSend={setSending}
         />

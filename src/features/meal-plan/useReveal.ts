@@ -1,9 +1,21 @@
-import { createContext, useRef, type ComponentRef, type RefObject } from 'react';
+import { createContext, use, useEffect, useRef, type ComponentRef, type RefObject } from 'react';
 import type { ScrollView, ScrollViewProps, View } from 'react-native';
 
 type Reveal = (view: ComponentRef<typeof View> | null) => void;
 
 export const RevealContext = createContext<Reveal>(() => undefined);
+
+/** A ref for a view that is brought into sight whenever it gains a row. */
+export function useRevealGrowth(rows: number): RefObject<ComponentRef<typeof View> | null> {
+  const reveal = use(RevealContext);
+  const view = useRef<ComponentRef<typeof View>>(null);
+  const before = useRef(rows);
+  useEffect(() => {
+    if (rows > before.current) reveal(view.current);
+    before.current = rows;
+  }, [rows, reveal]);
+  return view;
+}
 
 /** Scrolls down just far enough to show all of a view, but never so far as to hide its top. */
 export function useReveal(scroller: RefObject<ComponentRef<typeof ScrollView> | null>): {
