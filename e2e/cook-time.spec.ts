@@ -116,4 +116,8 @@ test('the converter gives 350 °F as 176.7 °C, works both ways and weighs a cup
   await page.getByRole('searchbox').fill('confectioners');
   await press(page, 'Icing');
   await expect(field(page, 'Grams')).toHaveValue('169.5');
+
+  await press(page, 'Back');
+  await press(page, 'Converter');
+  await expect(field(page, 'Grams')).toHaveValue('169.5');
 });

@@ -1,6 +1,7 @@
 import Equal from 'lucide-react-native/icons/equal';
 import EqualApproximately from 'lucide-react-native/icons/equal-approximately';
 import { useState, type ReactElement } from 'react';
+import { create } from 'zustand';
 
 import { convert } from '@/domain/converter/convert';
 import { UNITS, type ConverterKind, type ConverterUnit } from '@/domain/converter/units';
@@ -42,17 +43,29 @@ const COMMON_UNITS = {
   volume: { first: [UNITS.cup, UNITS.tbsp, UNITS.tsp], second: [UNITS.ml, UNITS.l, UNITS.g] },
 };
 
+interface Figures {
+  kind: ConverterKind;
+  entries: typeof FIRST_ENTRIES;
+  food: (typeof CUP_WEIGHTS)[number];
+}
+
+/** Kept until the app closes, since a cook goes back and forth between a recipe and its figures. */
+const useConverter = create<Figures>(() => ({
+  kind: 'temperature',
+  entries: FIRST_ENTRIES,
+  food: CUP_WEIGHTS[0],
+}));
+const keep = useConverter.setState;
+
 const writesDecimalComma = (): boolean => (1.5).toLocaleString(deviceLocale().tag).includes(',');
 
 export function ConverterScreen(): ReactElement {
-  const [kind, setKind] = useState<ConverterKind>('temperature');
-  const [entries, setEntries] = useState(FIRST_ENTRIES);
-  const [food, setFood] = useState(CUP_WEIGHTS[0]);
+  const { kind, entries, food } = useConverter();
   const [commaIsDecimal] = useState(writesDecimalComma);
 
   const entry = entries[kind];
   const change = (changes: Partial<Entry>): void =>
-    setEntries({ ...entries, [kind]: { ...entry, ...changes } });
+    keep({ entries: { ...entries, [kind]: { ...entry, ...changes } } });
   const [from, to] =
     entry.typedIn === 'first' ? [entry.first, entry.second] : [entry.second, entry.first];
   const { value, text, finer, error } = convert(entry.typed, {
@@ -100,7 +113,12 @@ export function ConverterScreen(): ReactElement {
 
   return (
     <Screen title="Converter" back="/more">
-      <Segmented label="What to convert" options={KINDS} value={kind} onChange={setKind} />
+      <Segmented
+        label="What to convert"
+        options={KINDS}
+        value={kind}
+        onChange={(chosen) => keep({ kind: chosen })}
+      />
       <Pair stacked={kind !== 'temperature'}>
         <Column gap="sm">
           {fieldAt('first')}
@@ -115,7 +133,7 @@ export function ConverterScreen(): ReactElement {
             onChoose={({ fahrenheit }) => change({ typed: String(fahrenheit), typedIn: 'first' })}
           />
         ) : (
-          byIngredient && <FoodChoice food={food} onChange={setFood} />
+          byIngredient && <FoodChoice food={food} onChange={(chosen) => keep({ food: chosen })} />
         )}
       </Pair>
     </Screen>
