@@ -1,7 +1,13 @@
 import fc from 'fast-check';
 
 import { findDurations } from './findDurations';
-import { formatClock, formatDuration, formatDurationRange, spellDuration } from './format';
+import {
+  formatAgo,
+  formatClock,
+  formatDuration,
+  formatDurationRange,
+  spellDuration,
+} from './format';
 
 const secondsIn = (text) => findDurations(text).map((found) => found.seconds);
 
@@ -150,4 +156,13 @@ test.each([
 test('a range names a shared unit once', () => {
   expect(formatDurationRange(1800, 2400)).toBe('30–40 min');
   expect(formatDurationRange(2700, 3600)).toBe('45 min – 1 hr');
+});
+
+test('a time long past is told in days', () => {
+  expect([0, 7500, 86_400, 200 * 3600].map(formatAgo)).toEqual([
+    'just now',
+    '2 hr 5 min ago',
+    '1 day ago',
+    '8 days ago',
+  ]);
 });

@@ -1,5 +1,5 @@
 import { twoDigits } from '../basics/numbers';
-import { HOUR_SEC, MINUTE_SEC } from '../basics/time';
+import { DAY_SEC, HOUR_SEC, MINUTE_SEC } from '../basics/time';
 import { countOf } from '../text/countOf';
 
 function split(totalSec: number): [hours: number, minutes: number, seconds: number] {
@@ -30,6 +30,13 @@ export function formatDurationRange(minSec: number | null | undefined, maxSec: n
   const upper = formatDuration(maxSec);
   if (!minSec) return upper;
   return `${formatDuration(minSec)} – ${upper}`.replace(/^(\d+) (\w+) – (\d+ \2)$/, '$1–$3');
+}
+
+/** "just now", "2 hr 5 min ago", "3 days ago". */
+export function formatAgo(sinceSec: number): string {
+  if (sinceSec <= 0) return 'just now';
+  const days = Math.floor(sinceSec / DAY_SEC);
+  return `${days > 0 ? countOf(days, 'day') : formatDuration(sinceSec)} ago`;
 }
 
 /** In full, for sentences and screen readers: "1 hour 15 minutes". */

@@ -21,7 +21,7 @@ export function useTimerAlarms(): AlarmSource {
       if (!timer) return;
       actions.stopAlarm(timer.id);
       if (!timer.followOn) return;
-      toast(`Next: ${timer.followOn.label}, ${formatDuration(timer.followOn.durationSec)}`, {
+      toast(`${timer.followOn.label}, ${formatDuration(timer.followOn.durationSec)}`, {
         label: 'Start',
         onPress: () => actions.startFollowOn(timer.id),
       });

@@ -55,7 +55,7 @@ export function AddTimerSheet({ onClose }: { onClose: () => void }): ReactElemen
         onChangeText={setLabel}
         onSubmitEditing={startNow}
       />
-      <Keypad digits={digits} onKey={press} />
+      <Keypad digits={digits} onKey={press} onEnter={startNow} />
     </Sheet>
   );
 }

@@ -1,5 +1,5 @@
 import Delete from 'lucide-react-native/icons/delete';
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
 import { Platform } from 'react-native';
 
 import { spellDuration } from '@/domain/duration/format';
@@ -44,19 +44,32 @@ function Display({ digits }: { digits: string }): ReactElement {
 interface Props {
   digits: string;
   onKey: (key: string) => void;
+  onEnter: () => void;
 }
 
-export function Keypad({ digits, onKey }: Props): ReactElement {
-  const styles = useStyles();
+/** A browser's keyboard types on the keypad. Enter ends that typing, whichever button has the focus. */
+function useTyping({ onKey, onEnter }: Props): void {
+  const wasTyping = useRef(false);
+  const type = useEffectEvent((event: KeyboardEvent) => {
+    if (event.target instanceof HTMLInputElement) return;
+    const ends = event.key === 'Enter' && wasTyping.current;
+    wasTyping.current = ROWS.flat().includes(event.key);
+    if (!ends) return onKey(event.key);
+    event.preventDefault();
+    onEnter();
+  });
 
   useEffect(() => {
     if (Platform.OS !== 'web') return;
-    const type = ({ key, target }: KeyboardEvent): void => {
-      if (!(target instanceof HTMLInputElement)) onKey(key);
-    };
     document.addEventListener('keydown', type);
     return () => document.removeEventListener('keydown', type);
-  }, [onKey]);
+  }, []);
+}
+
+export function Keypad(props: Props): ReactElement {
+  const { digits, onKey } = props;
+  const styles = useStyles();
+  useTyping(props);
 
   return (
     <Column gap="sm">

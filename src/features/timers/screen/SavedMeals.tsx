@@ -70,7 +70,7 @@ export function SavedMeals({ timers }: { timers: readonly Timer[] }): ReactEleme
         <Text tone="muted">
           {meals.length > 0
             ? 'A meal’s timers arrive ready to start, together or one by one.'
-            : 'No saved meals yet. Set the timers for a meal, then choose Save as meal.'}
+            : 'No saved timers yet. Set those for a meal, then choose Save as meal. Serve at keeps its own meals.'}
         </Text>
         <Ruled>
           {meals.map((meal) => (

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { formatClock, formatDuration } from '@/domain/duration/format';
+import { formatAgo, formatClock } from '@/domain/duration/format';
 import { checkTime, endTime, isRinging } from '@/domain/timers/timer';
 import { isSpent } from '@/domain/timers/timerList';
 import type { Timer } from '@/domain/timers/types';
@@ -45,8 +45,7 @@ function EndsAt({ at }: { at: number }): string {
 
 function EndedAgo({ at }: { at: number }): string {
   const sinceSec = -useSecondsUntil(at, 60);
-  const ago = sinceSec > 0 ? `${formatDuration(sinceSec)} ago` : 'just now';
-  return `Ended ${ago}, at ${formatTimeOfDay(at)}`;
+  return `Ended ${formatAgo(sinceSec)}, at ${formatTimeOfDay(at)}`;
 }
 
 /** A timer's digits, and beneath them where it stands. */
