@@ -244,6 +244,11 @@ test('Now and Next unfold into every step that a call covers', async ({ page }) 
   const next = page.getByRole('region', { name: 'Next' });
   await press(next, 'Steps 1 to 3');
   await expect(next.getByRole('link')).toHaveText([/Chop/, /Peel/, /Grate/]);
+  await next.getByRole('link', { name: /Peel/ }).click();
+  await press(page, 'Back');
+  await press(page, 'Cook mode');
+  await expect(page.getByText('Step 1 of 4')).toBeVisible();
+  await press(page, 'Back');
   await hearNext(page);
 
   const now = page.getByRole('region', { name: 'Now' });

@@ -46,7 +46,8 @@ function Running({ plan }: { plan: RunningPlan }): ReactElement {
   const progress = progressAt(plan, calls, now, alarms?.[0]?.at);
   const { checks, cooking, next } = progress;
   const unanswered = unheard ? unheardCalls(calls, unheard, progress) : [];
-  const cookMode = cookModeRoute(timetable.menu, progress.now.find(({ turn }) => turn)?.turn);
+  const atHand = [...progress.now, ...(next?.calls ?? [])].find(({ turn }) => turn);
+  const cookMode = cookModeRoute(timetable.menu, atHand?.turn);
   const isServed = !next && checks.length === 0;
 
   const end = {
