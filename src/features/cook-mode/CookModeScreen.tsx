@@ -47,9 +47,10 @@ export function CookModeScreen(): ReactElement {
   }
 
   if (!dishes || !dish || isOpeningAtAStep) {
+    const isEmpty = dishes?.length === 0;
     return (
-      <Screen title="Cook" back={leave}>
-        {dishes?.length === 0 && (
+      <Screen title="Cook" hideTitle={!isEmpty} back={leave}>
+        {isEmpty && (
           <EmptyState
             icon={CookingPot}
             title="Nothing to cook"

@@ -14,6 +14,8 @@ export function useRefresh(): (topic?: string) => Promise<void> {
   return async (topic) => {
     const queries = { queryKey: topic ? [topic] : [] };
     await client.cancelQueries(queries);
+    // A screen that is opened later would first show what was there before.
+    client.removeQueries({ ...queries, type: 'inactive' });
     await client.invalidateQueries(queries);
   };
 }
