@@ -5,7 +5,11 @@ import { quantityText, totalText } from '@/domain/lists/quantities';
 import type { ItemPart } from '@/domain/lists/types';
 import { capitalise } from '@/domain/text/capitalise';
 import { useSettings } from '@/features/settings/useSettings';
-import { Checkbox, Row, Text } from '@/ui';
+import { Checkbox, Row, Text, useLayout } from '@/ui';
+
+/** In characters. A longer sum stands beneath its name, and a longer name wraps beside its amount. */
+const HALF_A_LINE = 16;
+const LONG_NAME_PX = 130;
 
 /** Keeps each number on one line with its unit. */
 function unbroken(amounts: string): string {
@@ -27,24 +31,41 @@ interface Props {
 export function FoodCheckbox({ name, parts, details, done, ...box }: Props): ReactElement {
   const { units } = useSettings();
   const [quantity, total] = [quantityText(parts), totalText(parts, { name, units })];
+  const { fontScale } = useLayout();
+  const isLongSum = total !== null && quantity.length > HALF_A_LINE;
   const detail = details.join(' · ');
   const tone = done ? 'muted' : 'ink';
   const label = [name, quantity, total && `${total} in all`, detail].filter(Boolean).join(', ');
   return (
     <Checkbox {...box} label={label} style={styles.box}>
       <Row wrap align="baseline" style={styles.line}>
-        <Text variant="reading" tone={tone} style={[styles.name, done && styles.struck]}>
+        <Text
+          variant="reading"
+          tone={tone}
+          style={[
+            styles.name,
+            name.length > HALF_A_LINE && { flexBasis: LONG_NAME_PX * fontScale },
+            done && styles.struck,
+          ]}
+        >
           {capitalise(name)}
         </Text>
         {quantity !== '' && (
           <Text tone={tone} style={styles.amounts}>
-            <Text tone={total ? 'muted' : tone} bold={!total}>
-              {unbroken(quantity)}
-            </Text>
-            {total !== null && <Text bold>{unbroken(` = ${total}`)}</Text>}
+            {!isLongSum && (
+              <Text tone={total ? 'muted' : tone} bold={!total}>
+                {unbroken(quantity)}
+              </Text>
+            )}
+            {total !== null && <Text bold>{unbroken(isLongSum ? total : ` = ${total}`)}</Text>}
           </Text>
         )}
       </Row>
+      {isLongSum && (
+        <Text variant="caption" tone="muted">
+          {unbroken(quantity)}
+        </Text>
+      )}
       {detail !== '' && (
         <Text variant="caption" tone="muted" numberOfLines={Math.min(2, details.length)}>
           {detail}
@@ -57,7 +78,7 @@ export function FoodCheckbox({ name, parts, details, done, ...box }: Props): Rea
 const styles = StyleSheet.create({
   box: { flex: 1, minHeight: 54 },
   line: { rowGap: 0 },
-  name: { flexShrink: 1 },
-  amounts: { flexGrow: 1, flexShrink: 1, textAlign: 'right' },
+  name: { flexGrow: 1, flexShrink: 1 },
+  amounts: { marginLeft: 'auto', flexShrink: 1, textAlign: 'right' },
   struck: { textDecorationLine: 'line-through' },
 });

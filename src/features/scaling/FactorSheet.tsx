@@ -45,7 +45,7 @@ export function FactorSheet({ open, factor, onChoose, onClose }: Props): ReactEl
       </ChipRow>
       <NumberField
         label="Another factor"
-        suffix="×"
+        suffix="times"
         value={typed}
         error={refused ? FACTOR_MESSAGE : null}
         onChangeText={setTyped}

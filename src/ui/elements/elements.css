@@ -52,6 +52,10 @@
     opacity: 0.6;
   }
 
+  .press-area:focus-visible {
+    border-radius: 8px;
+  }
+
   .cover {
     position: absolute;
     width: 100%;

@@ -17,7 +17,7 @@ import type { Toast } from './toast';
 
 const SHORT_MS = 3500;
 const LONG_MS = 8000;
-const FLOATING_BUTTON_CLEARANCE = 80;
+const FLOATING_BUTTON_CLEARANCE = 88;
 
 function ToastCard({ message, action, failure }: Toast): ReactElement {
   const styles = useStyles();

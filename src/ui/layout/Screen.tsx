@@ -1,6 +1,6 @@
 import { router, type Href } from 'expo-router';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
-import type { ReactElement, ReactNode, Ref } from 'react';
+import { useState, type ReactElement, type ReactNode, type Ref } from 'react';
 import type { ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -21,10 +21,12 @@ type PageWidth = keyof typeof pageWidths;
 /** Measured in text at its normal size. With less room, a title grows less than other text. */
 const ROOM_FOR_A_TITLE = 240;
 const CRAMPED_TITLE = 17;
+/** A title in the page, beneath a photo, has scrolled away by here. */
+const TITLE_GONE_PX = 320;
 
 interface Props {
   title: string;
-  /** For a screen that sets its title in the page itself. */
+  /** For a screen that sets its title in the page itself. The header takes over once that has scrolled away. */
   hideTitle?: boolean;
   /** Shows Back. It leads here if the screen was opened by its address, or does this. */
   back?: Href | (() => void);
@@ -75,6 +77,8 @@ export function Screen(props: Props): ReactElement {
   const { wide, width, onItsSide, fontScale } = useLayout();
   const cramped = width / fontScale < ROOM_FOR_A_TITLE;
   const isLarge = !back && !onItsSide && !cramped;
+  const [scrolled, setScrolled] = useState(false);
+  const [titleGone, setTitleGone] = useState(false);
 
   return (
     <ScreenFrame title={title} style={[styles.screen, { paddingTop: top }]}>
@@ -106,6 +110,11 @@ export function Screen(props: Props): ReactElement {
               {title}
             </Text>
           )}
+          {hideTitle && titleGone && !cramped && (
+            <Text variant="title" numberOfLines={1} aria-hidden>
+              {title}
+            </Text>
+          )}
         </Box>
         {actions && (
           <Row gap="none" style={styles.actions}>
@@ -121,6 +130,11 @@ export function Screen(props: Props): ReactElement {
           <FormScrollView
             ref={scrollRef}
             keyboardShouldPersistTaps="handled"
+            scrollEventThrottle={16}
+            onScroll={({ nativeEvent: { contentOffset } }) => {
+              setScrolled(contentOffset.y > space.sm);
+              setTitleGone(contentOffset.y > TITLE_GONE_PX);
+            }}
             style={styles.body}
             contentContainerStyle={[page, styles.content, wide && !!aside && styles.afterAside]}
           >
@@ -129,6 +143,7 @@ export function Screen(props: Props): ReactElement {
         ) : (
           <Box style={styles.body}>{children}</Box>
         )}
+        {scroll && scrolled && <Box style={styles.edge} />}
       </Box>
       {footer && <Footer margin={page.paddingHorizontal}>{footer}</Footer>}
     </ScreenFrame>
@@ -138,11 +153,17 @@ export function Screen(props: Props): ReactElement {
 const useStyles = makeStyles((colors) => ({
   screen: { flex: 1, backgroundColor: colors.ground },
   header: { minHeight: 56, paddingVertical: space.xs },
-  tabHeader: { minHeight: 72, paddingTop: space.lg, paddingBottom: space.sm },
+  tabHeader: {
+    minHeight: 72,
+    alignContent: 'center',
+    paddingTop: space.lg,
+    paddingBottom: space.sm,
+  },
   back: { marginLeft: -space.md },
   title: { flexGrow: 1, flexShrink: 1 },
   actions: { marginLeft: 'auto', marginRight: -space.sm },
   body: { flex: 1 },
+  edge: { position: 'absolute', top: 0, width: '100%', height: 1, backgroundColor: colors.rule },
   beside: { flexDirection: 'row' },
   aside: { flexBasis: '40%', backgroundColor: colors.sunken },
   afterAside: { paddingLeft: space.xxl },
