@@ -80,8 +80,18 @@ test('the focus and the page’s title follow a keyboard from screen to screen',
   await page.keyboard.press('Escape');
   await expect(button(page, 'New list')).toBeFocused();
 
+  await page.keyboard.press('Enter');
+  await field(page, 'List name').pressSequentially('Party\n');
+  await button(page, 'List options').press('Enter');
+  await button(page, 'Rename').press('Enter');
+  await expect(field(page, 'Name')).toBeFocused();
+  await page.keyboard.press('Escape');
+  await expect(button(page, 'List options')).toBeFocused();
+
   await tab(page, 'Timers').press('Space');
-  await button(page, 'Start 5 min timer').press('Enter');
+  await button(page, 'Add timer').press('Enter');
+  await expect(button(page, 'Close')).toBeFocused();
+  await page.keyboard.type('500\n');
   await button(page, 'Pause').press('Enter');
   await expect(button(page, 'Resume')).toBeFocused();
 });

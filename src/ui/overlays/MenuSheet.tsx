@@ -1,4 +1,4 @@
-import { useRef, type ReactElement } from 'react';
+import { useRef, type ReactNode } from 'react';
 import { Platform } from 'react-native';
 
 import type { PressHandler } from '../controls/Touchable';
@@ -20,7 +20,7 @@ interface Props extends Pick<SheetProps, 'open' | 'title' | 'onClose'> {
 }
 
 /** A list of actions. It closes itself before the chosen one runs. */
-export function MenuSheet({ items, ...sheet }: Props): ReactElement {
+export function MenuSheet({ items, ...sheet }: Props): ReactNode {
   const chosen = useRef<MenuItem | null>(null);
 
   function runChosen(): void {
@@ -32,10 +32,13 @@ export function MenuSheet({ items, ...sheet }: Props): ReactElement {
   function choose(item: MenuItem): void {
     chosen.current = item;
     sheet.onClose();
-    // iOS drops a share sheet, picker or modal that is presented while another is leaving.
-    if (Platform.OS !== 'ios') runChosen();
+    // iOS waits for `onDismissed`: it drops a share sheet, picker or modal while another is leaving.
+    if (Platform.OS === 'android') runChosen();
+    if (Platform.OS === 'web') queueMicrotask(runChosen);
   }
 
+  // A browser's closing Modal would linger, and take the focus from a field in the next sheet.
+  if (Platform.OS === 'web' && !sheet.open) return null;
   return (
     <Sheet {...sheet} onDismissed={runChosen}>
       <Ruled>
