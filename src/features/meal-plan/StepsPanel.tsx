@@ -1,6 +1,6 @@
 import BookOpen from 'lucide-react-native/icons/book-open';
 import type { ReactElement } from 'react';
-import { ScrollView, View } from 'react-native';
+import { ScrollView, useWindowDimensions, View } from 'react-native';
 
 import { servingsFactor, servingsFor } from '@/domain/meal-plan/servings';
 import type { PlannedMeal } from '@/domain/meal-plan/types';
@@ -14,9 +14,14 @@ import { openMealRecipe } from './openMealRecipe';
 import { useSetServings } from './queries';
 import { ServingsStepper } from './ServingsStepper';
 
+const TALLEST_PX = 400;
+/** On a short screen, the panel and its dish must still fit between the bars. */
+const SHARE_OF_SCREEN = 0.45;
+
 function ScrollingSteps({ recipe, factor }: { recipe: Recipe; factor: number }): ReactElement {
   const { view } = useRecipeView(recipe);
   const styles = useStyles();
+  const maxHeight = Math.min(TALLEST_PX, useWindowDimensions().height * SHARE_OF_SCREEN);
   if (recipe.steps.length === 0) return <Text tone="muted">This recipe has no steps.</Text>;
   return (
     <ScrollView
@@ -25,7 +30,7 @@ function ScrollingSteps({ recipe, factor }: { recipe: Recipe; factor: number }):
       tabIndex={0}
       nestedScrollEnabled
       persistentScrollbar
-      style={styles.panel}
+      style={[styles.panel, { maxHeight }]}
       contentContainerStyle={styles.steps}
     >
       <Steps recipe={recipe} view={{ ...view, factor }} />
@@ -68,7 +73,6 @@ export function StepsPanel({
 
 const useStyles = makeStyles((colors) => ({
   panel: {
-    maxHeight: 400,
     borderRadius: radius.card,
     borderWidth: 1,
     borderColor: colors.rule,
