@@ -11,6 +11,8 @@ export interface PageElement {
   /** 1 to 6 within a heading of that rank. */
   rank: number | null;
   unread: boolean;
+  /** A label for screen readers. Lists and paragraphs in such a box are only folded away. */
+  spoken: boolean;
   hidden: boolean;
   emphasised: boolean;
   linked: boolean;
@@ -35,7 +37,8 @@ export interface Block {
 const MOST_BLOCKS = 5_000;
 const EMPHASIS = /^(?:h[1-6]|b|strong|u|th|dt|legend|caption|summary)$/;
 const LIST_STRUCTURE = /^(?:h[1-6]|li|tr|ul|ol|table)$/;
-const UNREAD_HINT = /sr-only|screen-reader|visually-?hidden|editsection|^reference /;
+const UNREAD_HINT = /editsection|^reference |(?:^| )modal(?:[-_]+(?:dialog|content))? /;
+const SPOKEN_HINT = /sr-only|screen-reader|visually-?hidden/;
 const HIDDEN =
   /(?:^| )(?:hide|hidden|d-none|print-?only) |display: ?none|tab-pane(?!.{0,80}active)/;
 /** Marks where a table's cell starts. It is invisible, so tidying removes it. */
@@ -48,6 +51,7 @@ const PAGE: PageElement = {
   row: null,
   rank: null,
   unread: false,
+  spoken: false,
   hidden: false,
   emphasised: false,
   linked: false,
@@ -59,15 +63,21 @@ function childOf(
   attributes: Record<string, string>,
 ): PageElement {
   const hints = `${attributes.class ?? ''} ${attributes.id ?? ''}`;
+  const isDialog = name === 'dialog' || attributes.role === 'dialog';
+  const isFolded = parent.spoken && !parent.row && (name === 'li' || name === 'p');
   const element: PageElement = {
     name,
     hints,
     parent,
     row: parent.row,
     rank: /^h[1-6]$/.test(name) ? Number(name[1]) : parent.rank,
-    unread: parent.unread || UNREAD_ELEMENTS.has(name) || UNREAD_HINT.test(hints),
+    unread: parent.unread || isDialog || UNREAD_ELEMENTS.has(name) || UNREAD_HINT.test(hints),
+    spoken: (parent.spoken && !isFolded) || SPOKEN_HINT.test(hints),
     hidden:
-      parent.hidden || 'hidden' in attributes || HIDDEN.test(`${hints} ${attributes.style ?? ''}`),
+      parent.hidden ||
+      isFolded ||
+      'hidden' in attributes ||
+      HIDDEN.test(`${hints} ${attributes.style ?? ''}`),
     emphasised: parent.emphasised || EMPHASIS.test(name),
     linked: parent.linked || (name === 'a' && 'href' in attributes),
   };
@@ -118,7 +128,7 @@ export function* readBlocks(html: string, start: number): Generator<Block> {
       // Styles alone keep "<span>1</span><span>cup</span>" apart.
       if (open && betweenElements && !element.rank) open.text += ' ';
       afterClosingTag = betweenElements = false;
-      if (element.unread) return;
+      if (element.unread || element.spoken) return;
       if (/[^\s:]/.test(text)) {
         open ??= { text: '', element, emphasised: true, linked: true };
         open.emphasised &&= element.emphasised;

@@ -205,6 +205,16 @@ describe('a page without JSON-LD', () => {
       'one of two lists in different units',
       `${title}<h2>Ingredients</h2>${list('ul', INGREDIENTS)}<div hidden>${list('ul', ['7 oz peas', '1 tbsp butter'])}</div>${method}`,
     ],
+    [
+      'a folded accordion, less the labels for screen readers',
+      `${title}<h2>Ingredients</h2>${list('ul', INGREDIENTS)}<h2>Method</h2>
+        <div class="visually-hidden">Press Enter to open.${list('ol', STEPS)}</div>`,
+    ],
+    [
+      'paragraphs with dialogs after them',
+      `${title}<h2>Ingredients</h2>${list('ul', INGREDIENTS)}<h2>Method</h2><p>${STEPS.join('<p>')}</p>
+        <div role="dialog"><p>Add this to a list.</p></div><div class="modal"><p>Set a password.</p></div>`,
+    ],
   ])('is read from %s', (_, body) => {
     expect(plain(page('', body))).toEqual(PLAIN_PEAS);
   });
