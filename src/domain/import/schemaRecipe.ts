@@ -16,6 +16,9 @@ export type SchemaNode = Record<string, unknown>;
 
 /** Real data nests three or four deep. Whatever lies below this depth is not read. */
 const DEEPEST = 12;
+/** Text pasted from print has a step for each line. Shorter steps are a list's items. */
+const COLUMN_LINE = /^[^#].{38,80}[\p{L}\d,]$/u;
+const UNFINISHED = / (?:and|for|the|about)$/;
 
 /** Any schema.org property may hold one value or a list. */
 function listOf(value: unknown): unknown[] {
@@ -78,13 +81,17 @@ function ingredientLines(value: unknown): string[] {
   return lines.map((line) => line.replace(/ \((, [^()]*)\)|\((\([^()]*\))\)/g, '$1$2'));
 }
 
-/** The lines of a text, less the breaks that fall in the middle of a sentence. */
-function paragraphsOf(value: unknown): string[] {
-  const lines = stringsOf(value).flatMap(htmlToLines);
+/** Mends the breaks that fall in the middle of a sentence. */
+function joinSentences(lines: string[], cutLine: RegExp): string[] {
   const isProse = lines.some((line) => line.endsWith('.'));
-  const runsOn = (line: string, index: number): boolean =>
-    isProse && /^\p{Ll}/u.test(line) && /[\p{L}\d,]$/u.test(lines[index - 1] ?? '');
-  return joinLines(lines, runsOn);
+  return joinLines(lines, (line, index) => {
+    const above = lines[index - 1] ?? '';
+    return isProse && (UNFINISHED.test(above) || (/^\p{Ll}/u.test(line) && cutLine.test(above)));
+  });
+}
+
+function paragraphsOf(value: unknown): string[] {
+  return joinSentences(stringsOf(value).flatMap(htmlToLines), /[\p{L}\d,]$/u);
 }
 
 /** The lines of instructions, in which a section's name stands as a heading line. */
@@ -106,7 +113,8 @@ function instructionLines(value: unknown, depth = 0): string[] {
 }
 
 function readSteps(value: unknown): DraftStep[] {
-  return stepsFromLines(splitRunOnSteps(instructionLines(value)));
+  const lines = instructionLines(value).filter((line) => /[\p{L}\p{N}]/u.test(line));
+  return stepsFromLines(splitRunOnSteps(joinSentences(lines, COLUMN_LINE)));
 }
 
 function imageAddress(value: unknown, pageUrl?: string): string | null {

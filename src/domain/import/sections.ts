@@ -15,7 +15,7 @@ const SECTION_NAMES: Record<Section, string[]> = {
     'preparation(?: method| steps)?|what to do|how to (?:make|cook|prepare)(?: it| this| them)?',
     'zubereitung|anleitung|bereiding(?:swijze)?|etapes|preparacion|elaboracion|instrucciones',
     'preparazione|procedimento|modo de (?:preparo|fazer)|preparacao|fremgangsma[dt]e|gor sa har',
-    'przygotowanie|elkeszites|postup|приготовление|εκτελεση|做法|作り方',
+    'instructies|instruktioner|tillagning|przygotowanie|elkeszites|postup|приготовление|εκτελεση|做法|作り方',
   ],
   notes: [
     '(?:(?:cook|chef|baker) ?s |top |expert )?(?:notes?|tips?|variations?)(?: (?:and|tips|notes|tricks|variations))*',

@@ -1,8 +1,11 @@
+import { parseIngredient } from '../../ingredient/parseIngredient';
 import type { DraftIngredient } from '../../recipe/types';
+import { isMeasured } from '../lineKinds';
 import { headingOf, startsWithAmount } from '../lines';
 import { type Block, readBlocks } from './blocks';
 import { couldBeHeading, isHeading } from './headings';
 import { bodyStart, tagSearch } from './scan';
+import { readVisibleRecipe } from './visibleRecipe';
 
 const listMentions = tagSearch('[Ii]ngr[eé]di|INGR[EÉ]DI|[Zz]utaten|Składniki|Hozzávalók');
 const IN_A_NAME =
@@ -27,6 +30,8 @@ interface Sighting {
 }
 /** By the ingredient's place in the data. */
 type Sightings = Map<number, Sighting>;
+/** `others` counts the measured rows around them that the data lacks. */
+type ShownList = [sightings: Sightings, others: number];
 type Words = Set<string>;
 
 function wordSet(text: string): Words {
@@ -71,15 +76,18 @@ function headingAmong(between: Block[], row: Block, isFirstRow: boolean): Block 
   return headings.at(-1) ?? (dividesLists ? between.find(couldBeHeading) : undefined);
 }
 
-function sightIngredients(html: string, start: number, wanted: Words[]): Sightings {
+function sightIngredients(html: string, start: number, wanted: Words[]): ShownList {
   const sightings: Sightings = new Map();
   const unseen = new Map(wanted.entries());
   let heading: string | null = null;
   let between: Block[] = [];
+  let others = 0;
 
   for (const block of readBlocks(html, start)) {
     const index = matchOf(block, unseen);
     if (index === undefined) {
+      if (block.element.row && isMeasured(block.text)) others++;
+      else if (unseen.size === 0 && (between.length > 0 || !isHeading(block))) break;
       if (between.push(block) > LONGEST_GAP) break;
       continue;
     }
@@ -89,10 +97,9 @@ function sightIngredients(html: string, start: number, wanted: Words[]): Sightin
     heading = above?.text ?? heading;
     sightings.set(index, { block, heading });
     unseen.delete(index);
-    if (unseen.size === 0) break;
     between = [];
   }
-  return sightings;
+  return [sightings, others];
 }
 
 /** Where the list may start: first at elements named for it, then at labels, which a story has too. */
@@ -109,13 +116,13 @@ function* listStarts(html: string): Generator<number> {
   yield* labels;
 }
 
-function findList(html: string, wanted: Words[]): Sightings {
-  let best: Sightings = new Map();
+function findList(html: string, wanted: Words[]): ShownList {
+  let best: ShownList = [new Map(), 0];
   let tried = 0;
   for (const start of listStarts(html)) {
-    const sightings = sightIngredients(html, start, wanted);
-    if (sightings.size > best.size) best = sightings;
-    if (best.size >= wanted.length * 0.85 || ++tried === MOST_PLACES_TRIED) break;
+    const shown = sightIngredients(html, start, wanted);
+    if (shown[0].size > best[0].size) best = shown;
+    if (best[0].size >= wanted.length * 0.85 || ++tried === MOST_PLACES_TRIED) break;
   }
   return best;
 }
@@ -128,15 +135,24 @@ function fullerRow(declared: string, shown: string): string {
   return isCutAtStart || isCutAtEnd || !/\p{N}/u.test(declared) ? shown : declared;
 }
 
+/** Whether `shown` has every food of `declared` and several others: no mere copy in other units. */
+function goesBeyond(shown: DraftIngredient[], declared: DraftIngredient[]): boolean {
+  const [all = [], some = []] = [shown, declared].map((rows) =>
+    rows.slice(0, LOOKAHEAD).map((row) => wordSet(parseIngredient(row.rawText).name)),
+  );
+  const isIn = (foods: Words[], food: Words): boolean => foods.some((f) => likeness(f, food) > 0.4);
+  return some.every((food) => isIn(all, food)) && all.filter((f) => !isIn(some, f)).length > 2;
+}
+
 /**
  * Structured data lists ingredients without their groups ("For the sauce"), and now and then without
- * their amounts. This finds the same list in the page's markup, and takes both from there.
+ * their amounts or with a group missing. This takes all three from the same list in the markup.
  */
 export function completeFromPage(ingredients: DraftIngredient[], html: string): DraftIngredient[] {
-  const sightings = findList(
-    html,
-    ingredients.map((line) => wordSet(line.rawText)),
-  );
+  const wanted = ingredients.map((line) => wordSet(line.rawText));
+  const [sightings, others] = findList(html, wanted);
+  const shown = others > 2 ? readVisibleRecipe(html).ingredients : [];
+  if (shown.length > ingredients.length && goesBeyond(shown, ingredients)) return shown;
   const headings = new Set([...sightings.values()].map((one) => one.heading));
   // Where most rows seem to have a heading of their own, the page sets foods in bold.
   if (sightings.size < ingredients.length * 0.6 || headings.size > sightings.size * 0.6)

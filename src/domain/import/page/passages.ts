@@ -11,13 +11,13 @@ import { isHeading, labelOf } from './headings';
 
 const SECTION_HINTS: Partial<Record<Section, RegExp>> = {
   ingredients: /ingredient|zutaten/i,
-  steps: /instruction|directions|method|preparation|steps|zubereitung/i,
+  steps: /^(?!.*ingredient).*(?:instruction|directions|method|preparation|steps|zubereitung)/is,
   notes: /recipes?[-_]+notes/i,
 };
 const FEWEST_UNLABELLED_ROWS = 3;
 
 /** Neighbouring blocks with the same key. Blocks without a key are left out. */
-function runsOf(blocks: Block[], keyOf: (block: Block) => unknown): Block[][] {
+export function runsOf(blocks: Block[], keyOf: (block: Block) => unknown): Block[][] {
   const runs: Block[][] = [];
   let lastKey: unknown;
   for (const block of blocks) {
@@ -77,20 +77,25 @@ export function passagesOf(blocks: Block[], section: Section): Block[][] {
 
 /** Lists that nothing names, but whose rows mostly start with an amount. */
 export function listsOfAmounts(blocks: Block[]): Block[][] {
-  const lists = runsOf(
-    blocks,
-    (block) =>
-      !block.linked && proseScore(block.text) < 0 && !labelOf(block) && block.element.rank !== 1,
-  );
+  const plainLists = new Set(blocks.map((block) => !block.linked && block.element.row?.parent));
+  const lists = runsOf(blocks, (block) => {
+    const isMenu = block.linked && !(block.element.row && plainLists.has(block.element.row.parent));
+    return !isMenu && proseScore(block.text) < 0 && !labelOf(block) && block.element.rank !== 1;
+  });
   return lists.filter((list) => {
     const amounts = list.filter((block) => startsWithAmount(block.text)).length;
     return amounts >= FEWEST_UNLABELLED_ROWS && amounts * 2 > list.length;
   });
 }
 
-/** The paragraphs straight after a list, where they start by telling the cook what to do. */
+export const isInNumberedList = ({ element }: Block): boolean => element.row?.parent?.name === 'ol';
+
+/** The sentences straight after a list, where they are numbered or tell the cook what to do. */
 export function commandsAfter(fromLastRow: Block[]): Block[] {
   const following = restOfBox(fromLastRow);
   const first = following.find((block) => !block.emphasised && !isHeading(block));
-  return isCommand(first?.text ?? '') ? takeWhile(following, (block) => !labelOf(block)) : [];
+  const unlabelled = takeWhile(following, (block) => !labelOf(block));
+  if (isCommand(first?.text ?? '')) return unlabelled;
+  const start = unlabelled.findIndex((block) => !block.emphasised && proseScore(block.text) > 0);
+  return start < 0 ? [] : takeWhile(unlabelled.slice(start), isInNumberedList);
 }

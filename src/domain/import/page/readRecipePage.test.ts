@@ -71,6 +71,18 @@ describe('JSON-LD', () => {
     ['one numbered string', '1. Boil the peas. 2. Stir in the butter.', STEPS],
     ['paragraphs run together', STEPS.join(''), STEPS],
     ['lines broken mid-sentence', 'Boil the\npeas.\nStir in\nthe butter.', STEPS],
+    [
+      'a step for each printed line',
+      ['Boil the peas in plenty of well salted hot', 'water for', '3 minutes.'].map((text) =>
+        step(text),
+      ),
+      ['Boil the peas in plenty of well salted hot water for 3 minutes.'],
+    ],
+    [
+      'short items',
+      ['Add in turn', 'the peas', 'the butter.'],
+      ['Add in turn', 'the peas', 'the butter.'],
+    ],
     ['markup', [step('<p>Boil the <b>peas</b>.</p>'), step('Stir in the butter.<BR/>')], STEPS],
     [
       'named entities',
@@ -164,9 +176,48 @@ describe('JSON-LD', () => {
     ).toEqual(ingredients);
   });
 
-  test('takes steps that it lacks from the markup', () => {
+  test("loses the site's name from its title", () => {
+    expect(plain(page(script({ ...PEAS, name: 'Buttered peas | Sample Kitchen' })))).toEqual(
+      PLAIN_PEAS,
+    );
+  });
+
+  test('takes a group that it lacks from the markup, but no copy in other units', () => {
+    const declared = [...INGREDIENTS, '5 g salt'];
+    const sauce = ['20 g mint', '1 tsp sugar', '2 tbsp vinegar'];
+    const withGroup = (heading: string, rows: string[]) =>
+      plain(
+        page(
+          script({ ...PEAS, recipeIngredient: declared }),
+          `<h2>Ingredients</h2>${list('ul', declared)}<h3>${heading}</h3>${list('ul', rows)}`,
+        ),
+      ).ingredients;
+    expect(withGroup('Sauce', sauce)).toEqual([...declared, ...sauce]);
+    expect(withGroup('In cups', ['1 cup peas', '½ oz butter', '1 tsp salt'])).toEqual(declared);
+  });
+
+  test('has its equipment moved to the notes', () => {
     const html = page(
-      script({ ...PEAS, recipeInstructions: [] }),
+      script({ ...PEAS, recipeIngredient: [...INGREDIENTS, 'Tools:', '1 pan', 'Sieve'] }),
+    );
+    expect(plain(html)).toEqual(PLAIN_PEAS);
+    expect(read(html).notes).toBe('Equipment: 1 pan; Sieve');
+  });
+
+  test('takes the rest of a method that it only begins from the markup', () => {
+    const steps = [
+      'Shell the peas into a bowl while a pan of water comes to the boil.',
+      ...STEPS,
+      'Season them well and serve them in a warm dish.',
+    ];
+    const recipeIngredient = Array.from({ length: 8 }, (_, n) => `${n + 1} g herbs`);
+    const head = script({ ...PEAS, recipeIngredient, recipeInstructions: steps[0] });
+    expect(plain(page(head, `<h2>Method</h2>${list('ol', steps)}`)).steps).toEqual(steps);
+  });
+
+  test.each([[[]], ['[{']])('takes steps from the markup in place of %j', (recipeInstructions) => {
+    const html = page(
+      script({ ...PEAS, recipeInstructions }),
       `<h2>Method</h2>${list('ol', STEPS)}`,
     );
     expect(plain(html)).toEqual(PLAIN_PEAS);
@@ -215,8 +266,78 @@ describe('a page without JSON-LD', () => {
       `${title}<h2>Ingredients</h2>${list('ul', INGREDIENTS)}<h2>Method</h2><p>${STEPS.join('<p>')}</p>
         <div role="dialog"><p>Add this to a list.</p></div><div class="modal"><p>Set a password.</p></div>`,
     ],
+    [
+      'a grid with each amount after its food',
+      `${title}<h2>Ingredients</h2><p><a href="/p">peas</a><p>200 g<p>butter<p>1 tbsp<p>Total: 215</p>${method}`,
+    ],
+    [
+      'a title in two halves',
+      `<h1>Buttered</h1><h1>peas</h1><h2>Ingredients</h2>${list('ul', INGREDIENTS)}${method}`,
+    ],
+    [
+      'a box named for both lists',
+      `${title}<div class="ingredients-and-steps"><p>Keep your screen on.</p><div class="ingredients">${list('ul', INGREDIENTS)}</div>
+        <h2>Nutrition</h2><div class="steps">${list('ol', STEPS)}</div></div>`,
+    ],
   ])('is read from %s', (_, body) => {
     expect(plain(page('', body))).toEqual(PLAIN_PEAS);
+  });
+
+  const boxes = (...rows: string[][]) =>
+    rows.map((parts) => `<div><p>${parts.join('</p><p>')}</p></div>`).join('');
+
+  test.each([
+    [
+      'boxes whose amounts have remarks or foreign units',
+      boxes(['peas', '200 g, shelled'], ['2 Zweige', 'mint', '(fresh)'], ['salt', 'to taste']),
+      ['200 g peas, shelled', '2 Zweige mint (fresh)', 'salt to taste'],
+    ],
+    [
+      'rows that hold remarks and offers',
+      list('ul', [
+        `200 g peas${list('ul', ['fresh or frozen'])}`,
+        '1 tbsp butter<a href="/b"><h4>Our butter</h4></a><p>£3 Add to basket</p>',
+      ]),
+      ['200 g peas (fresh or frozen)', '1 tbsp butter'],
+    ],
+    [
+      'rows set as headings',
+      [...INGREDIENTS, 'pepper'].map((row) => `<h6>${row}</h6>`).join(''),
+      [...INGREDIENTS, 'pepper'],
+    ],
+  ])('gives one row for each food from %s', (_, rows, ingredients) => {
+    expect(plain(page('', `${title}<h2>Ingredients</h2>${rows}${method}`)).ingredients).toEqual(
+      ingredients,
+    );
+  });
+
+  const boil =
+    'Die Erbsen in reichlich Salzwasser drei Minuten kochen, dann in ein Sieb abgießen und gut abtropfen lassen.';
+  const melt = 'Die Butter schmelzen.';
+
+  test.each([
+    [
+      'numbered lists in groups',
+      `<h2>Method</h2><h3>Erbsen</h3>${list('ol', [boil])}<h3>Butter</h3>${list('ol', [melt])}`,
+    ],
+    [
+      'numbered paragraphs in groups',
+      `<h2>Method</h2><h4>1</h4><p>${boil}</p><h3>Butter</h3><h4>2</h4><p>${melt}</p>`,
+    ],
+    ['a method that is printed twice', `<h2>Method</h2>${list('ol', [boil, melt]).repeat(2)}`],
+    [
+      'a numbered list under an unknown label',
+      `<h2>Los geht es</h2>${list('ol', [boil, melt])}<p>Guten Appetit!</p>`,
+    ],
+  ])('gives each step once, in any language, from %s', (_, steps) => {
+    const body = `${title}<div><h2>Zutaten</h2>${list('ul', INGREDIENTS)}</div>${steps}`;
+    expect(plain(page('', body)).steps).toEqual([boil, melt]);
+  });
+
+  test('keeps a linked food in a bare list', () => {
+    const rows = [...INGREDIENTS, '2 sprigs mint'];
+    const body = `${title}${list('ul', [...rows, '<a href="/s">salt</a>'])}${method}`;
+    expect(plain(page('', body)).ingredients).toEqual([...rows, 'salt']);
   });
 
   test('is read from a bare list with instructions after it', () => {

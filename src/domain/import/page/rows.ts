@@ -1,13 +1,18 @@
-import { endsSentence, isCommand, isLoneAmount, isNumbered, proseScore } from '../lineKinds';
+import { endsSentence, isCommand, isLoneAmount, isMeasured, proseScore } from '../lineKinds';
 import { headingOf, startsWithAmount, withoutStepNumber } from '../lines';
 import { ancestry, type Block } from './blocks';
 import { isHeading } from './headings';
-import { takeWhile } from './passages';
+import { isInNumberedList, runsOf, takeWhile } from './passages';
 
 /** Picking a passage's ingredient rows or steps from among its buttons, prices and asides. */
 
 const HAS_AMOUNT = /\p{N}/u;
 const PRICE = /[$£€] ?\d|\d ?€/;
+const NO_FOOD = /^\P{L}*add to (?:cart|basket)$|^total(?: weight)?\b\P{L}*$/iu;
+/** An amount, a food and a remark. */
+const MOST_PARTS = 3;
+/** A line this long takes no more parts, and is not repeated by chance. */
+const LONG_LINE = 100;
 const GROUP_WITHOUT_AMOUNTS = /^for |serv|garnish|topping|optional|decorat/i;
 /** A step's number that the page drew in a box of its own. */
 const BOXED_NUMBER = /^\d{1,2}(?: (?=\p{Lu})|$)/u;
@@ -30,23 +35,48 @@ function rowsWithHeadings(passage: Block[], isRow: (block: Block) => boolean): B
   );
 }
 
-/** How many elements two blocks both lie in. */
-function closeness(block: Block, other?: Block): number {
-  const around = new Set(other && ancestry(other.element));
-  return ancestry(block.element).filter((element) => around.has(element)).length;
+/** "Basil" and "20 g, fresh" as "20 g Basil, fresh". */
+function amountFirst(parts: string[]): string {
+  const [amount = '', ...remarks] = parts.find(startsWithAmount)?.split(/(?=, | \()/) ?? [];
+  const food = parts.filter((_, index) => index !== parts.findIndex(startsWithAmount));
+  return `${amount} ${food.join(' ')}${remarks.join('')}`.trim();
 }
 
-/** Puts an amount that has a box of its own in front of the food that it sits beside. */
-function pairAmounts(blocks: Block[]): Block[] {
-  const amounts = new Map<Block | undefined, string>();
-  const foods = blocks.filter((block, index) => {
-    if (!isLoneAmount(block.text)) return true;
-    const [before, after] = [blocks[index - 1], blocks[index + 1]];
-    const followsFood = closeness(block, before) > closeness(block, after) && !amounts.has(block);
-    amounts.set(followsFood ? before : after, `${amounts.get(block) ?? ''}${block.text} `);
-    return false;
+/** A small box of lines is one row, if it has a bare amount or the list is made of such boxes. */
+function joinBoxes(blocks: Block[]): Block[] {
+  const held = new Map<unknown, number>();
+  for (const box of blocks.flatMap(({ element }) => ancestry(element)))
+    held.set(box, (held.get(box) ?? 0) + 1);
+  const boxes = runsOf(blocks, (block) => {
+    const box = ancestry(block.element).find((element) => held.get(element) !== 1);
+    return !block.element.row && (held.get(box) ?? Infinity) <= MOST_PARTS ? box : block;
   });
-  return foods.map((food) => ({ ...food, text: (amounts.get(food) ?? '') + food.text }));
+  const isOneFood = (box: Block[]): boolean => box.length > 1 && count(box, startsWithAmount) < 2;
+  const areRows = boxes.filter(isOneFood).length * 2 > Math.max(boxes.length, 4);
+  return boxes.flatMap((box) =>
+    box[0] && isOneFood(box) && (areRows || count(box, isLoneAmount) > 0)
+      ? { ...box[0], emphasised: false, text: amountFirst(box.map(({ text }) => text)) }
+      : box,
+  );
+}
+
+/** A bare amount joins its food, and a list within a food's row remarks on that food. */
+function joinParts(blocks: Block[]): Block[] {
+  const rows: Block[] = [];
+  const amountsFollow = isLoneAmount(blocks.at(-1)?.text ?? '') && count(blocks, isLoneAmount) > 1;
+  for (const block of blocks) {
+    const last = rows.at(-1);
+    const isWithin = last?.element.row && last.element.row === block.element.row?.parent?.row;
+    const follows = amountsFollow && isLoneAmount(block.text);
+    if (!last || last.text.length > LONG_LINE) rows.push({ ...block });
+    else if (isLoneAmount(last.text)) last.text += ` ${block.text}`;
+    else if (follows && !startsWithAmount(last.text))
+      Object.assign(last, { text: `${block.text} ${last.text}`, linked: false });
+    else if (follows || (isWithin && isMeasured(last.text) && !isMeasured(block.text)))
+      last.text += ` (${block.text})`;
+    else rows.push({ ...block });
+  }
+  return rows;
 }
 
 /** The table row "Flour | 2 cups | 250 g | 100%" as "2 cups (250 g) Flour". Heads and totals are no rows. */
@@ -61,7 +91,15 @@ function fromTable(block: Block): Block[] {
 }
 
 export function ingredientRows(passage: Block[]): Block[] {
-  const blocks = pairAmounts(withoutHiddenCopies(passage)).flatMap(fromTable);
+  const own = passage.filter((one) => !NO_FOOD.test(one.text) && !(one.element.rank && one.linked));
+  const lines = joinParts(joinBoxes(withoutHiddenCopies(own))).flatMap(fromTable);
+  // Some pages set every row as a heading, for its looks.
+  const rank = lines.find(({ text }) => isMeasured(text))?.element.rank;
+  const blocks = lines.map((line) =>
+    rank && line.element.rank === rank
+      ? { ...line, emphasised: false, element: { ...line.element, rank: null } }
+      : line,
+  );
   // A heading with no amounts beneath it starts another subject.
   const ownPart = takeWhile(blocks, ({ element, text }, index) => {
     if (index < 2 || !element.rank || element.row || GROUP_WITHOUT_AMOUNTS.test(text)) return true;
@@ -95,19 +133,22 @@ function readsAsStep(block: Block): boolean {
 
 export function stepRows(passage: Block[]): Block[] {
   const blocks = withoutHiddenCopies(passage);
-  const first = blocks.findIndex(readsAsStep);
+  const first = blocks.findIndex((block) => stepText(block) && readsAsStep(block));
   const isList = !!blocks[first]?.element.row;
   const isRow = (block: Block): boolean =>
     block.element.row ? !block.linked : !isList && readsAsStep(block);
-  // A heading over anything but more steps starts another subject.
-  const ownPart = takeWhile(blocks, ({ element, text }, index) => {
-    if (index < first || !element.rank || isNumbered(text) || BOXED_NUMBER.test(text)) return true;
+  // A heading over anything but more steps starts another subject. The first step starts a copy.
+  const ownPart = takeWhile(blocks, (block, index) => {
+    const { text } = block;
+    if (index <= first) return true;
+    if (!block.element.rank) return text.length < LONG_LINE || text !== blocks[first]?.text;
+    if (stepText(block) !== text || !blocks.slice(index, index + 3).every(stepText)) return true;
     const next = blocks[index + 1];
-    return (
-      !!next && isRow(next) && readsAsStep(next) && (isCommand(stepText(next)) || !!headingOf(text))
-    );
+    if (!next || !isRow(next) || !readsAsStep(next)) return false;
+    return isCommand(stepText(next)) || !!headingOf(text) || isInNumberedList(next);
   });
-  return rowsWithHeadings(ownPart, isRow);
+  const lines = ownPart.filter((block) => stepText(block) && (isRow(block) || isHeading(block)));
+  return rowsWithHeadings(lines, isRow);
 }
 
 /** Above zero for rows that look like steps. A list outweighs the story that a blog tells of the same steps. */

@@ -35,7 +35,10 @@ function titleAmong(blocks: Block[], pageTitle: string): string {
   const repeated = [...main, ...headings].find((block) =>
     fold(pageTitle).startsWith(fold(block.text)),
   );
-  const title = (repeated ?? main[0])?.text ?? pageTitle.split(/ [|–—·-] /)[0] ?? '';
+  const [last, above] = main;
+  const isSplit = last && above?.position === last.position - 1 && /^\p{Ll}/u.test(last.text);
+  if (isSplit) return `${above.text} ${last.text}`;
+  const title = (repeated ?? last)?.text ?? pageTitle.split(/ [|–—·-] /)[0] ?? '';
   // Wikis put a namespace before a page's name, as in "Cookbook:Pancakes".
   return title.replace(/^\p{L}+:(?=\S)/u, '');
 }
