@@ -1,6 +1,6 @@
 import { draft } from '@test/drafts';
 import { aDish } from '@test/meals';
-import { chicken, lines, plan, wording, yorkshires } from '@test/plans';
+import { chicken, lines, plan, sunday, wording, yorkshires } from '@test/plans';
 
 import { dishedUpLast } from '../stages/dishingUp';
 import { advise } from './advice';
@@ -255,4 +255,16 @@ test('a check for less than is safe names the safe minimum', () => {
 test('food that cools in the oven is not taken out of it', () => {
   const stages = ['Bake 60 @120', ['Leave in the oven 30', { standsOut: true }]];
   expect(lines(plan([aDish('Pavlova', stages)]))).toContain('18:30 Pavlova: Leave in the oven');
+});
+
+test('a frozen bowl stays in the freezer', () => {
+  const steps = ['Freeze the bowl of your ice cream maker.', 'Whisk the cream, then churn it.'];
+  const timetable = plan([drafted('Ice cream', steps)], { now: sunday(-12) });
+  expect(shareText(timetable, wording)).toContain('Keep in the freezer');
+});
+
+test('a dip comes with the main course where that has flatbread', () => {
+  const dip = drafted('Hummus', 'Blend the chickpeas.', [], { category: 'Starters' });
+  expect(text(dip, drafted('Lamb flatbreads', 'Fry for 9 minutes.'))).not.toContain('starter');
+  expect(text(dip, chicken)).toContain('Serve the starter');
 });

@@ -16,7 +16,9 @@ import { dialSetting, ovenName, type Wording } from './wording';
 
 const SEES_TO_THE_OVEN = /^take\b|\boven\b/i;
 const NOTICEABLY_HOTTER_C = 10;
+
 const MIXING = /^(?:make|mix) the (?:batter|dough|dressing|marinade)$/i;
+const FREEZING = /^freeze|in the freezer/i;
 const DRAINING = opensWith('drain');
 
 interface Setting {
@@ -87,11 +89,16 @@ function fridgeCalls({ turn, out }: Care): Call[] {
   return [{ ...move, id: `fridge-${turn.id}`, kind: 'takeOff', notes: [], turn }];
 }
 
+/** A pot is not taken off the heat for a minute or two. */
+const staysOn = ({ turn, next }: Care): boolean =>
+  !!turn.stage.onHob && !turn.stage.hands && !!next?.onHob && waitMin(turn) <= 2 && !isHeldUp(turn);
+
 /** Food left to itself must be fetched, unless its next stage or its serving does that. */
-function needsEndCall({ turn, waitIn, out }: Care): boolean {
+function needsEndCall(care: Care): boolean {
+  const { turn, waitIn, out } = care;
   const { stage } = turn;
   if (stage.coreC) return true;
-  if (waitMin(turn) === 0) return false;
+  if (waitMin(turn) === 0 || staysOn(care)) return false;
   if (isOnHeat(stage)) return !stage.hands || !!stage.overlaps || isHeldUp(turn);
   // No one is called from the table to move a pudding that is cooling anyway.
   const isMoved = waitIn === 'fridge' || (waitIn === 'hot' && turn.dish.course !== 'pudding');
@@ -136,7 +143,14 @@ function takeOffTitle({ turn, next, waitIn }: Care): string {
 
 const isSideWork = (stage: Stage): boolean => !!stage.overlaps && !isOnHeat(stage);
 
+/** Food that is in the freezer stays there, and a frozen pudding goes back once it is finished. */
+function isFrozen({ dish, stage, finishes }: Turn): boolean {
+  const last = finishes ? dish.stages.filter(({ hands }) => !hands).at(-1) : stage;
+  return !!last && FREEZING.test(last.label) && last.durationSec >= minutes(finishes ? 120 : 60);
+}
+
 function keeping(care: Care, { spells, wording }: Setting): string {
+  if (isFrozen(care.turn)) return 'in the freezer until it is needed';
   const { dish, finishes } = care.turn;
   const wouldSteam = finishes && isServedHot(dish) && (hasCrust(dish) || warmsThrough(dish));
   const out = wouldSteam ? 'uncovered' : 'covered';
@@ -157,7 +171,7 @@ function afterwards(care: Care, setting: Setting): string[] {
   const { turn, next, waitIn } = care;
   const { stage } = turn;
   if (next?.carriesOn) return ['Then cover, and set aside'];
-  if (staysInFridge(care)) return waitNotes(care, setting);
+  if (staysInFridge(care) || staysOn(care)) return waitNotes(care, setting);
   const takeOff =
     isOnHeat(stage) && waitMin(turn) > 1 && waitIn !== 'hot' && !MIXING.test(stage.label);
   const steps = [

@@ -1,11 +1,13 @@
+import { COLD_PARTS, GRAINS, PASTA } from '../stages/foodWords';
 import { totalSec } from '../stages/totalSec';
 import type { Stage } from '../stages/types';
 import { minutes, opensWith } from '../stages/words';
 
 const KEEPS = opensWith(
   'prepare, chop, peel, grate, slice',
-  '(?:make|mix|whisk) .*(?:filling|stuffing|topping|sauce|glaze|dressing|salsa|slaw|dip)',
+  `(?:make|mix|whisk) .*(?:filling|stuffing|topping|sauce|glaze|butter$|${COLD_PARTS})`,
 );
+const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|water`);
 const MOST_EARLY_SEC = minutes(25);
 const LEAST_EARLY_SEC = minutes(8);
 /** Time to get the first thing on, before the second is called. */
@@ -76,7 +78,11 @@ function overlay(main: Stage[], side: Stage[]): Stage[] {
 function sideBySide(hosts: Stage[], side: Stage[]): Stage[] {
   const [host] = hosts;
   const earlySec = Math.min(MOST_EARLY_SEC, totalSec(hosts) - totalSec(side) - SETTLING_SEC);
-  const keeps = side.every(({ hands, label }) => hands && KEEPS.test(label));
+  const keeps = side.every(({ hands, label, lastStep }, at) => {
+    const isSamePan =
+      side[at - 1]?.onHob && side[at - 1]?.lastStep === lastStep && !BOILED.test(label);
+    return (hands && KEEPS.test(label)) || (isSamePan && side.at(-1)?.hands);
+  });
   if (!host || hosts.length > 1 || host.standsOut || !keeps || earlySec < LEAST_EARLY_SEC) {
     return overlay(hosts, side);
   }

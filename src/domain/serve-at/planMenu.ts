@@ -13,6 +13,7 @@ import { withStarters, withTimeAfterStarter } from './starters';
 import { waitingOf } from './temperament';
 import { roundUpTo } from './time';
 import type { Timetable } from './timetable';
+import { withOvenForCooking } from './warmingOven';
 
 /** What a minute's waiting costs a pudding that follows other courses, and gives way to them. */
 const LATER_PUDDING_WEIGHTS: Record<Serving, number> = { atOnce: 5, keepsWarm: 1, cold: 0 };
@@ -34,7 +35,8 @@ export function planMenu(menu: Menu, occasion: Occasion): Timetable {
 
 /** The plan with all preparation left to its last minute, which is enough to show what waits. */
 export function countBack(chosen: Menu, { ovenSoFar, ...occasion }: Occasion): Timetable {
-  const menu = withoutDawnStarts(withoutSecondStarch(withStarters(chosen)), occasion.serveAt);
+  const fitted = withOvenForCooking(withoutSecondStarch(withStarters(chosen)));
+  const menu = withoutDawnStarts(fitted, occasion.serveAt);
   const now = roundUpTo(1, occasion.now);
   const meal: Meal = {
     ovenHotAt: now + PREHEAT_MS,

@@ -21,6 +21,10 @@ const NIBBLE = anyWord(
   '(?<!potato )bites, poppers, pinwheels, blinis, (?:stuffed|wrapped) (?:dates|figs|mushrooms|olives)',
   '(?:spring|egg|summer) rolls, samosas, pakoras, bhajis, gyoza, potstickers, arancini, calamari, lollipops?',
 );
+const DIP = anyWord('(?:dip|ho?umm?o?us|ghanoush|tzatziki|raita|guacamole|salsa)$');
+const EATEN_WITH_A_DIP = anyWord(
+  '(?:flatbread|pitt?a|naan|tortilla|taco|fajita|burrito|quesadilla|kebab|kofta|falafel|gyro)s?, wraps, skewers, shawarma, souvlaki',
+);
 const GOES_WITH_SOUP = anyWord(
   'sandwich(?:es)?, toast(?:ies?)?, melts?, wraps?, \\w*breads?, rolls, salad, \\w*slaw',
 );
@@ -59,9 +63,14 @@ function withCentrepiece(menu: Menu): Menu {
 /** Soup or nibbles with bread are the meal, and with a roast its starter, unless the cook has said. */
 export function withStarters(chosen: Menu): Menu {
   const menu = withCentrepiece(chosen);
-  if (!menu.dishes.some(isCentrepiece)) return menu;
+  const hasCentrepiece = menu.dishes.some(isCentrepiece);
+  const wantsADip = ({ course, name, stages }: Dish): boolean =>
+    course === 'main' && EATEN_WITH_A_DIP.test([name, ...stages.map(({ label }) => label)].join());
   const dishes = menu.dishes.map((dish): Dish => {
-    const opens = dish.origin === 'drafted' && dish.course === 'main' && isOpener(dish);
+    if (dish.origin !== 'drafted' || dish.course === 'pudding') return dish;
+    if (isCalled(DIP, dish) && menu.dishes.some((other) => other !== dish && wantsADip(other)))
+      return { ...dish, course: 'main' };
+    const opens = hasCentrepiece && dish.course === 'main' && isOpener(dish);
     return opens ? { ...dish, course: 'starter' } : dish;
   });
   return { ...menu, dishes };

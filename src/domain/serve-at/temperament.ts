@@ -3,6 +3,7 @@ import { SAFE_C } from '../cook-time/safeCore';
 import { POTFULS } from '../stages/foodWords';
 import { KEEPS_COVERED, mainPart, SALAD } from '../stages/title';
 import { totalSec } from '../stages/totalSec';
+import type { Stage } from '../stages/types';
 import { anyWord, hours, minutes } from '../stages/words';
 import type { Dish } from './menu';
 import { neighbours } from './neighbours';
@@ -141,11 +142,16 @@ function isFriedMeat({ stages }: Dish): boolean {
   return stages.some(({ coreC, hands, grill }) => coreC && (hands || grill));
 }
 
+/** When the last flatbread leaves the pan, the first has waited long enough. */
+const isLongFrying = ({ hands, onHob, durationSec }: Stage): boolean =>
+  hands && !!onHob && durationSec >= minutes(25);
+
 export const waitingOf = oncePer((dish: Dish): Waiting => {
   if (dish.serving === 'atOnce' && !isServedHot(dish)) return WAITING.dressed;
   if (dish.serving !== 'keepsWarm') return WAITING[dish.serving];
   if (warmsThrough(dish)) return WAITING.warmsThrough;
   if (isPot(dish) || isSlowCooked(dish)) return WAITING.pot;
+  if (dish.stages.slice(-1).some(isLongFrying)) return WAITING.fried;
   if (isJoint(dish) || isDeep(dish) || isCalled(KEEPS_COVERED, dish)) return WAITING.holdsItsHeat;
   return isFriedMeat(dish) || isCrisp(dish) ? WAITING.fried : WAITING.keepsWarm;
 });

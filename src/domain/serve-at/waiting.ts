@@ -131,6 +131,7 @@ function coolPlace(turn: Turn): WaitingPlace {
   if (stage.label.endsWith('cool') && waitMin(turn) <= STAYS_CRISP_MIN) return 'covered';
   const isHot = isOnHeat(stage) || isServedHot(dish);
   const wasChilled = dish.stages.some(({ hands, waitIn }) => !hands && waitIn === 'fridge');
-  const spoils = finishes && !isHot && (dish.perishables.length > 0 || wasChilled);
+  const spoils =
+    finishes && (wasChilled ? !isServedHot(dish) : !isHot && dish.perishables.length > 0);
   return spoils || stage.waitIn === 'fridge' ? 'fridge' : 'covered';
 }

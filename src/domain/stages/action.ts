@@ -15,6 +15,8 @@ export interface Action extends Clause {
   ovenC: number | null;
   /** It is done over and over, a piece or a panful at a time. */
   inBatches?: boolean;
+  /** The time of one of those rounds. */
+  roundSec?: number;
   /** What its stage is called, where the recipe has no words for it. */
   label?: string;
   /** It is cooked on a barbecue. */

@@ -86,3 +86,11 @@ describe('the only cooking is never left out', () =>
 
 describe('a method that is told again for another size', () =>
   reads([[['Freeze for 2 hours.', 'Serve.', 'Freeze for 2 hours.', 'Serve.'], '120']]));
+
+describe('a step that is told for two cases is done once', () =>
+  reads([
+    [
+      ['For small tarts, bake at 180C for 15 minutes.', 'For a large tart, bake for 35 minutes.'],
+      '15@180',
+    ],
+  ]));

@@ -168,10 +168,14 @@ function toldOnce(sentences: Sentence[]): Sentence[] {
   return again < 0 ? sentences : sentences.slice(0, again);
 }
 
+/** "For small tarts, bake…" and "For a large tart, bake…" are one step, told for two cases. */
+const A_VARIANT = /^for (?!the )(?:[\w-]+ ){1,3}(\w+?)s? ?[,:] (\w+)/;
+
 /** Leaves out tips, and every way of cooking the same thing but the first. */
 export function withoutAsides(written: Sentence[], dish: string): Sentence[] {
   const sentences = withoutSecondWays(toldOnce(written));
   const firstWays = new Map<string, RegExp>();
+  const variants: string[] = [];
   let way: Way | undefined;
   let isForLater = false;
   let isServed = false;
@@ -186,7 +190,10 @@ export function withoutAsides(written: Sentence[], dish: string): Sentence[] {
     const previous = sentences[index - 1];
     if (title !== previous?.title || step !== previous.step) {
       way = wayToCook(title ?? '');
-      isForLater = false;
+      const opening = title && title !== previous?.title ? `${title}: ${text}` : text;
+      const variant = A_VARIANT.exec(opening)?.slice(1).join() ?? '';
+      isForLater = variants.includes(variant);
+      if (variant) variants.push(variant);
     }
     isForLater ||=
       FOR_ANOTHER_DAY.test(text) ||

@@ -19,3 +19,12 @@ describe('meat is cut and browned by its weight', () =>
     ],
     [['Place 2 chops in the hot pan at a time.', 'Cook for 6 minutes.'], '~18H', ['6 pork chops']],
   ]));
+
+describe('what is grilled one at a time is watched, and counted', () =>
+  reads([
+    [
+      ['Put a tortilla on the rack and broil for 2 minutes.', 'Repeat with the rest.'],
+      '~10H@240',
+      ['5 tortillas'],
+    ],
+  ]));

@@ -14,6 +14,10 @@ const SHARES: [words: RegExp, batches: number][] = [
   [/(?:\b(?:a|one)[ -]third|⅓|1\/3) of\b/, 3],
   [/\bhalf (?:of|the)\b/, 2],
 ];
+/** What takes up the whole of a pan or a stone. */
+const ONE_FLAT_PIECE =
+  /\b(?:slide|place|add|put|lay|transfer) (?:an?|one|1) (?:\w+ )?(flatbread|tortilla|pizza|pitt?a|naan|wrap|quesadilla)\b/;
+const MOST_FLAT_PIECES = 8;
 const FEWEST_BATCHES = 2;
 const MOST_BATCHES = 4;
 /** The meat that browns in a pan at one time. */
@@ -55,6 +59,13 @@ const panfulsOf = (foods: Food[], panfulG = PANFUL_G): number =>
 
 /** The panfuls that the food makes, by the share that goes in first or by how much meat there is. */
 function likelyBatches(text: string, foods: Food[], atATime?: number): number {
+  const flat = ONE_FLAT_PIECE.exec(text)?.[1];
+  if (flat) {
+    const listed = /\b\d\d?\b/.exec(
+      foods.find(({ line }) => line.includes(`${flat}s`))?.line ?? '',
+    );
+    return Math.min(MOST_FLAT_PIECES, Number(listed?.[0]) || MOST_BATCHES);
+  }
   const share = SHARES.find(([words]) => words.test(text))?.[1];
   if (share || !MEAT_WORDS.test(text)) return share ?? FEWEST_BATCHES;
   const pieces = foods.find(({ name, count }) => count && MEAT_WORDS.test(name))?.count;
@@ -132,7 +143,8 @@ export function countBatches(actions: Action[], foods: Food[]): Action[] {
     if (isRepeat(action) && !action.timed)
       return { ...action, method: 'work', seconds: pieceWork.has(index) ? PIECE_WORK_SEC : 0 };
     const batches = rounds[index] ?? 1;
-    const seconds = action.seconds * batches * (turned.has(index) ? 2 : 1);
-    return { ...action, seconds, guessed: action.guessed || batches > 1, inBatches: batches > 1 };
+    const roundSec = action.seconds * (turned.has(index) ? 2 : 1);
+    const [seconds, inBatches] = [roundSec * batches, batches > 1];
+    return { ...action, seconds, roundSec, guessed: action.guessed || inBatches, inBatches };
   });
 }

@@ -111,7 +111,9 @@ export function servingOf(recipe: DishSource, spells: Spell[], course: Course): 
   const telling = HOT_POTS.test(dish) ? spells.filter(({ main }) => main.verb !== 'cool') : spells;
   const isColdByNature = EATEN_COLD.test(dish) || (course === 'pudding' && CAKE.test(dish));
   const isServedWarm =
-    SERVED_WARM.test(ending) && spells.some(({ actions }) => actions.some(cooks));
+    SERVED_WARM.test(ending) &&
+    !(isColdByNature && ending.includes('cool completely')) &&
+    spells.some(({ actions }) => actions.some(cooks));
   const isBoiledUp =
     HOT_POTS.test(dish) &&
     spells.filter(({ method }) => method !== 'work').at(-1)?.method === 'heatUp';

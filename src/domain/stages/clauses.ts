@@ -16,10 +16,10 @@ const LOOK_AHEAD = 12;
 const endsWith = (...patterns: string[]): RegExp => new RegExp(`(?:${patterns.join('|')})$`);
 
 const ADVERBS =
-  '(?:(?:\\w+ly|just|now|instead|either|first|next|also|again|blind|dry|hard|soft|slow|par|meanwhile) ){0,2}';
+  '(?:(?:\\w+ly(?: but)?|just|now|instead|either|first|next|also|again|blind|dry|hard|soft|slow|par|meanwhile) ){0,2}';
 /** An opening phrase that lacks its comma: "in a large bowl whisk", "while it is baking make". */
 const OPENING =
-  '^(?:in|to|on|using|with|once|when|while)\\b(?: an? \\w+,)?[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|cooked|cool|cooled|cold|boiling|cooking|baking|cooks|bakes) ';
+  '(?:^|: )(?:in|to|on|using|with|once|when|while)\\b(?: an? \\w+,)?[^,]*\\b(?:bowl|pan|pot|skillet|saucepan|wok|dish|bag|jar|jug|oven|cooker|blender|processor|mixer|hot|heat|melted|done|brown|soft|tender|ready|cooked|cool|cooled|cold|boiling|cooking|baking|cooks|bakes) ';
 const STARTS_A_SENTENCE = endsWith(
   '^\\W*',
   '^(?:in|on|using|with|once|when|while|meanwhile|meantime|now|next|first|finally)\\b[^,]*, ',
@@ -48,7 +48,7 @@ const DESCRIBES_THE_END = endsWith('\\buntil\\b[^,;]*');
 
 const PURPOSES = anyWord('cool, rest, chill, rise, prove, marinate');
 /** After "and" or a comma these are mostly foods or looks: "milk and cream", "crisp and brown". */
-const FOODS = anyWord('cream, juice, zest');
+const ONLY_FIRST = anyWord('cream, juice, zest, thicken');
 const LOOKS = anyWord(
   'brown, warm, set, top, toast, roast, stew, mince, crumble, rub, smoke, char, soften, bubble, steam, spray, form',
   'pickle, marinade, brine, render, steep, stand, sizzle, core, rise, melt, dip, frost, infuse, skewer, work, break, dollop',
@@ -76,7 +76,7 @@ function isCommand(word: string, before: string, after: string): boolean {
   if (STARTS_A_PURPOSE.test(before) && PURPOSES.test(word)) return true;
   if (!STARTS_A_COMMAND.test(before)) return false;
   if (STARTS_A_SENTENCE.test(before)) return true;
-  if (!LOOKS.test(word)) return !FOODS.test(word);
+  if (!LOOKS.test(word)) return !ONLY_FIRST.test(word);
   return (DESCRIBES_THE_END.test(before) ? OBJECT : OBJECT_OR_PLACE).test(after);
 }
 

@@ -3,7 +3,7 @@ import { FLESH } from './foods';
 import { BAKES } from './foodWords';
 import { CHURNING_BOWL } from './kitchen';
 import { isOnHeat, isWaiting } from './verbs';
-import { anyWord, minutes } from './words';
+import { anyWord, hours, minutes } from './words';
 
 export const ICING = anyWord('frost(?:ing)?, buttercream, icing(?! sugar)');
 const COOLS = anyWord('cool');
@@ -132,6 +132,9 @@ export function withCooling(written: Action[]): Action[] {
       FLESH.test(action.sentence.text)
     )
       return { ...action, seconds: Math.min(action.seconds, QUICKLY_SEC) };
+    // What has been cooked takes longer to chill than a dough does.
+    if (hasCooled && action.method === 'chill' && !action.timed && action.seconds === hours(1))
+      return { ...action, seconds: hours(2) };
     if (!isGuessedCooling(action)) return action;
     const seconds = coolingSec(action, index);
     if (seconds >= IN_AIR_SEC) [bakedSec, hasCooled] = [0, true];

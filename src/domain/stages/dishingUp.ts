@@ -51,9 +51,13 @@ export function withPotPaused(dish: DishDraft): DishDraft {
       return false;
     return names(left, TENDER, FISH, PASTA) && !names(done, PASTA, GRAINS, SWELLS);
   });
+  // A quick pot of vegetables waits better still before its liquid goes in.
+  const isQuick = totalSec(stages.slice(at)) <= minutes(25) && !dish.perishables.includes('meat');
+  const pause =
+    isQuick && stages[at - 1]?.hands && ADDS.test(stages[at]?.label ?? '') ? at - 1 : at;
   const holdSec = minutes(45);
   return {
     ...dish,
-    stages: stages.map((one, index) => (index === at ? { ...one, holdSec } : one)),
+    stages: stages.map((one, index) => (index === pause ? { ...one, holdSec } : one)),
   };
 }

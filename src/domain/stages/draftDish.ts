@@ -4,6 +4,7 @@ import { type Action, unwritten } from './action';
 import { withAdditions } from './additions';
 import { withoutAsides } from './asides';
 import { courseOf, servingOf } from './character';
+import { withColdPart, withoutColdParts } from './coldParts';
 import { withCookTime } from './cookTime';
 import { withDeepOil } from './deepOil';
 import { dishedUpLast, withPotPaused } from './dishingUp';
@@ -12,7 +13,7 @@ import { type Food, foodsIn, perishablesIn, targetCoreC } from './foods';
 import { spellsOf } from './gatherSpells';
 import { withHiddenWork } from './hiddenWork';
 import { holdBetween, isHotAfter, standsOut } from './holds';
-import { guessedOvenC } from './kitchen';
+import { guessedOvenC, KEEPING_WARM } from './kitchen';
 import { withKnifeWork } from './knifeWork';
 import { labelsFor } from './labels/labelsFor';
 import { withLatePartInTime } from './lateParts';
@@ -35,7 +36,7 @@ import { withUncookedGrain } from './uncookedGrain';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
-const GRILL_C = 240;
+const [LOW_OVEN_C, GRILL_C] = [150, 240];
 const SEARING = { fromC: 230, longestSec: minutes(75) };
 const OVERNIGHT_SEC = hours(8);
 const RAISING_AGENT = anyWord(
@@ -64,8 +65,11 @@ function actionsOf(
   return cookMin ? [preparation, unwritten('simmer', minutes(cookMin))] : [preparation];
 }
 
-function heatOf({ method, main }: Spell): Pick<Stage, 'ovenC' | 'ovenGuessed' | 'grill' | 'onHob'> {
+function heatOf({ method, main }: Spell, warms: boolean): Pick<Stage, 'ovenC'> & Partial<Stage> {
   if (method === 'grill') return { ovenC: GRILL_C, grill: true };
+  // The first batches wait in a low oven while the rest are fried.
+  if (warms && method === 'fry' && main.inBatches && main.ovenC && main.ovenC <= LOW_OVEN_C)
+    return { ovenC: roundTo(main.ovenC, 5), onHob: true };
   if (method !== 'bake') return { ovenC: null, onHob: isOnHeat(method) };
   // Nothing bears a searing heat for this long, so the turning down must have gone unread.
   const wouldBurn = (main.ovenC ?? 0) >= SEARING.fromC && main.seconds > SEARING.longestSec;
@@ -101,13 +105,16 @@ export function draftDish(recipe: DishSource): DishDraft {
   const foods = foodsIn(recipe.ingredients);
   const sentences = sentencesOf(recipe.steps);
   const method = withoutAsides(sentences, mainPart(recipe.title));
-  const placed = placeMeanwhiles(spellsOf(actionsOf(recipe, foods, sentences, method)));
+  const [actions, parts] = withoutColdParts(actionsOf(recipe, foods, sentences, method), foods);
+  const placed = placeMeanwhiles(spellsOf(actions));
   const labels = labelsFor(placed, namesIn(recipe, foods));
   const spells = withPrepTime(placed, recipe.prepMin ?? 0);
   const perishables = perishablesIn(recipe.title, foods);
   const rising = foods.some(({ name }) => RAISING_AGENT.test(name));
   const coreC = targetCoreC(recipe, foods, method);
   const meatCheck = lastCookingOfMeat(spells);
+  const warms = method.some(({ text }) => KEEPING_WARM.test(text) && text.includes('oven'));
+  const inLine = spells.filter(({ meanwhile }) => !meanwhile);
   const limits = recipe.steps.map(({ text }) => statedLimit(text.toLowerCase()));
 
   let hot = false;
@@ -119,11 +126,12 @@ export function draftDish(recipe: DishSource): DishDraft {
       hands: spell.hands,
       ...timingOf(spell, longestWaitSec),
       ...stepsOf(spell),
-      ...heatOf(spell),
+      ...heatOf(spell, warms),
       ...(spell.meanwhile && { meanwhile: true }),
       ...(standsOut(spell) && { standsOut: true }),
       ...holdBetween(spell, nextInLine(spells, index), {
         hot,
+        fromOven: inLine[inLine.indexOf(spell) - 1]?.method === 'bake',
         rising,
         perishables,
         longestWaitSec,
@@ -137,5 +145,5 @@ export function draftDish(recipe: DishSource): DishDraft {
   const dish = { stages, serving: servingOf(recipe, spells, course), course, perishables };
   const finished = dressedLast(dish, recipe, foods, hot) ?? dishedUpLast(withPotPaused(dish));
   const served = withUncookedGrain(finished, recipe, foods);
-  return { ...served, stages: withEveryStep(served.stages, method) };
+  return { ...served, stages: withEveryStep(parts.reduce(withColdPart, served.stages), method) };
 }

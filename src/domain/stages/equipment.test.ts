@@ -2,7 +2,7 @@ import { draft, reads } from '@test/drafts';
 
 describe('pressure is released before the lid comes off', () =>
   reads([
-    ['Pressure cook for 8 minutes. Do a quick release.', '~10 8 ~3'],
+    ['Pressure cook for 8 minutes. Do a quick release.', '~10 8 ~5'],
     ['Pressure cook for 8 minutes. Use a natural release.', '~10 8 ~15'],
     ['Pressure cook for 8 minutes. Let the pressure release for 10 minutes.', '~10 8 10'],
   ]));
@@ -33,3 +33,16 @@ test('the bowl of an ice-cream maker is frozen the day before', () => {
     overnight: true,
   });
 });
+
+describe('what has to be hot is heated', () =>
+  reads([
+    [
+      ['Whisk the eggs and flour.', 'Pour into the hot skillet.', 'Bake at 200C for 20 minutes.'],
+      '~2H +~10@200 20@200',
+    ],
+    [['Smoke the trout for 1 hour.'], '~20 60'],
+    [
+      ['Fry the patties for 4 minutes, in three batches. Keep them warm in a 120C oven.'],
+      '~12H@120',
+    ],
+  ]));

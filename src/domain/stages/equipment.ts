@@ -1,11 +1,11 @@
-import { type Action, unwritten } from './action';
-import { UNDER_PRESSURE } from './kitchen';
+import { type Action, cooks, unwritten } from './action';
+import { INTO_OVEN, UNDER_PRESSURE } from './kitchen';
 import { isOnHeat } from './verbs';
 import { anyWord, minutes } from './words';
 
 const WAY_OF_RELEASE = /\b(?:(natural)(?:ly)?|quick)\b/;
 const RELEASES = anyWord('releas\\w+, depressuri[sz]\\w+');
-const QUICK_RELEASE_SEC = minutes(3);
+const QUICK_RELEASE_SEC = minutes(5);
 const NATURAL_RELEASE_SEC = minutes(15);
 /** How many actions on the release may be timed. */
 const REACH = 3;
@@ -29,7 +29,9 @@ export function withPressureRelease(actions: Action[], method: { text: string }[
   });
 }
 
-const INTO_HOT_FAT = anyWord('(?:in|into|to|onto) the hot (?:\\w+ )?(?:oil|fat|dripping|tin|tray)');
+const INTO_HOT_FAT = anyWord(
+  '(?:in|into|to|onto) the (?:hot|preheated) (?:[\\w-]+ ){0,2}(?:oil|fat|dripping|tin|tray|(skillet|sheet|pan))',
+);
 const HEATING_SEC = minutes(5);
 
 /** Potatoes that are "turned in the hot oil" need a tin that has been in the oven before them. */
@@ -37,13 +39,18 @@ export function withHotTin(actions: Action[]): Action[] {
   const at = actions.findIndex(({ text }) => INTO_HOT_FAT.test(text));
   const sentence = actions[at]?.sentence;
   const cooking = actions.slice(at).find(({ method }) => isOnHeat(method));
-  const isHeated = actions.slice(0, at).some(({ method }) => method === 'bake' || method === 'fry');
-  if (!sentence || cooking?.method !== 'bake' || isHeated) return actions;
-  const text = /\b(?:oil|fat|dripping)\b/.test(sentence.text) ? 'the fat in its tin' : 'the tin';
-  const heating = unwritten('bake', HEATING_SEC, `heat ${text}`, sentence);
-  return [
-    ...actions.slice(0, at),
-    { ...heating, verb: 'heat', ovenC: cooking.ovenC, label: heating.text },
-    ...actions.slice(at),
-  ];
+  if (!sentence || cooking?.method !== 'bake') return actions;
+  const isInTheOven = (one: Action): boolean =>
+    one.verb === 'melt' && INTO_OVEN.test(one.sentence.text);
+  const before = actions.slice(0, at).filter((one) => !isInTheOven(one));
+  if (before.some(({ method }) => method === 'bake' || method === 'fry')) return actions;
+  const tin = INTO_HOT_FAT.exec(sentence.text)?.[1] ?? 'tin';
+  const label = `heat the ${/\b(?:oil|fat|dripping)\b/.test(sentence.text) ? 'fat in its ' : ''}${tin}`;
+  // A batter will not wait, so its tin heats while it is mixed.
+  const beside = !before.some(cooks) && {
+    seconds: 2 * HEATING_SEC,
+    meanwhile: 'duringAnything' as const,
+  };
+  const heating = { ...unwritten('bake', HEATING_SEC, label, sentence), ...beside, label };
+  return [...before, { ...heating, verb: 'heat', ovenC: cooking.ovenC }, ...actions.slice(at)];
 }

@@ -5,6 +5,10 @@ export const MIXTURES = anyWord(
   'dough, batter, pastry, crust, sauce, dressing, marinade, filling, topping, icing, frosting, glaze, gravy, custard',
   'ganache, salsa, vinaigrette, caramel, buttercream, streusel, stuffing, slaw, meringue, roux, mousse',
 );
+/** Sauces and relishes that are never cooked, as the source of a pattern. */
+export const COLD_PARTS =
+  'dressing|vinaigrette|salsa|\\w*slaw|pesto|guacamole|tzatziki|raita|aioli|dip|chimichurri|gremolata|crema|relish|pickle';
+
 export const BAKES = anyWord(
   '\\w*cakes?, \\w*bread, \\w*loaf, loaves, pies?, tarts?, cookies?, biscuits, muffins, scones, brownies, bars, rolls, buns',
   'crumble, cobbler, puddings?, casserole, gratin, lasagn[ae], quiche, pizzas?, frittata, enchiladas, fritters, meringues?, crackers',

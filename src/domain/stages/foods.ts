@@ -41,7 +41,7 @@ const ONLY_A_FLAVOUR = anyWord(
   'stock, broth, bo?ui?ll?i?on, granules, (?<!% |percent |low[ -])fat(?! cap), dripping, seasoning, gravy, soup, sauce, suet, base, rub, celery, eggs?, vegan, vegetarian, veggie, plant, meat-free',
 );
 const ALREADY_COOKED = anyWord(
-  'cooked, precooked, leftover, rotisserie, deli, corned, smoked, shredded, pulled, to serve, optional',
+  'cooked, precooked, roasted(?! (?:garlic|red)), barbecued, leftover, rotisserie, deli, corned, smoked, shredded, pulled, to serve, optional',
 );
 export const FISH = anyWord(
   'fish, salmon, cod, haddock, tuna, trout, bass, bream, mackerel, halibut, tilapia, sole, hake, snapper',
@@ -103,7 +103,7 @@ export function foodsIn(ingredients: DishSource['ingredients']): Food[] {
   });
 }
 
-const A_REMARK = /\bfor\b.*|\(or\b.*/;
+const A_REMARK = /\b(?:for|you can|substitute)\b.*|\(or\b.*/;
 
 /** Sites mangle lines ("4 boneless (skinless chicken breasts)"), so the whole line is searched. */
 const isReal = (kind: RegExp, { line, name }: Food): boolean =>

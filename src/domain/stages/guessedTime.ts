@@ -1,4 +1,5 @@
 import type { Clause } from './clauses';
+import { COLD_PARTS } from './foodWords';
 import { CHURNING_BOWL, LADLE_BY_LADLE, TO_ROOM_TEMPERATURE, UNTIL_ITS_CORE } from './kitchen';
 import { isWaiting, type Method, VERBS } from './verbs';
 import { anyWord, hours, minutes } from './words';
@@ -40,6 +41,7 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
       anyWord('(?:warmed|heated) through, dissolve[sd], ^heat, ^warm, ^continue(?!.* until)'),
       minutes(2),
     ],
+    [anyWord('(?<!slightly )reduced(?! a | slightly)'), minutes(15)],
     [anyWord('thick\\w*, reduce, evaporate'), minutes(5)],
     [
       anyWord('^poach .{0,20}eggs?, tortell[io]ni, ravioli, gnocchi, fresh (?:egg )?pasta'),
@@ -54,8 +56,9 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
   ],
   fry: [
     [anyWord('^carameli[sz]e .{0,20}onions'), minutes(25)],
-    [anyWord('^carameli[sz]e (?:the )?sugar, until .{0,30}amber'), minutes(8)],
+    [anyWord('^carameli[sz]e (?:the )?sugar, until .{0,30}amber, a (?:\\w+ )?caramel'), minutes(8)],
     [LADLE_BY_LADLE, minutes(18)],
+    [/^cook and $/, minutes(2)],
     [/^heat\b.{0,60}\b(?:3[2-7]\d|1[6-9]\d)(?!\d| ?(?:g|ml))/, minutes(6)],
     [
       anyWord(
@@ -108,7 +111,14 @@ const BY_METHOD: Partial<Record<Method, Guesses>> = {
     [anyWord('^(?:repeat|continue).{0,30} (?:twice|times|layers|layering)'), minutes(4)],
     [anyWord('^(?:cover|top) .{0,30}with .{0,20}pastry, ^lay .{0,20}pastry'), minutes(3)],
     [anyWord('^line .{0,60}(?:pastry|dough)(?! (?:case )?with)'), minutes(5)],
-    [anyWord('^stir together'), minutes(2)],
+    [anyWord('^(?:spoon|pipe|fill|frost) .{0,50}cupcakes?'), minutes(5)],
+    [
+      anyWord(
+        '^stir together, ^strain the (?:stock|broth), ^score, ^(?:pour|spoon|transfer) .{0,50}(?:baking|casserole) dish',
+      ),
+      minutes(2),
+    ],
+    [anyWord(`^make the (?:${COLD_PARTS})(?! by|:)`), minutes(2)],
     [anyWord('^(?:mix|whisk|beat|fold) in'), minutes(0.5)],
     [anyWord('^(?:pour|spoon|ladle) .{0,60}(?:each|between|among)'), minutes(2)],
   ],

@@ -7,7 +7,7 @@ describe('hidden work', () =>
     ['Bring to the boil, then simmer for 20 minutes.', '~5 20'],
     ['Put the carrots in cold water. Boil for 8 minutes.', '~10 8'],
     ['Boil the cream for 12 minutes.', '12'],
-    ['Cook on high pressure for 8 minutes.', '~10 8 ~3'],
+    ['Cook on high pressure for 8 minutes.', '~10 8 ~5'],
     ['Bring a pan of water to the boil and add the pasta. Drain.', '~10 ~10 ~1H'],
     ['Peel the potatoes and cut them into chunks.', '~13H', ['1.2 kg floury potatoes']],
     ['Peel the garlic.', '~3H', ['2 cloves garlic']],

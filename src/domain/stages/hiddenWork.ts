@@ -28,6 +28,8 @@ const FRYING_SEC = minutes(5);
 /** How many actions away a related one may be. */
 const REACH = 8;
 
+const SMOKER = { label: 'heat the smoker', seconds: minutes(20) };
+
 function needsBoilingWater(action: Action, before: Action[], isPanHot: boolean): boolean {
   const { method, verb, text, sentence, meanwhile } = action;
   if (method !== 'simmer' || BOILS_A_LIQUID.test(text)) return false;
@@ -109,7 +111,8 @@ export function withHiddenWork(actions: Action[]): Action[] {
   const all: Action[] = [];
   let hasBoiled = false;
   let isPanHot = false;
-  const firstGrilled = actions.find(({ onBarbecue }) => onBarbecue);
+  const smoker = actions.some(({ text }) => /^smoke |smoker/.test(text)) && SMOKER;
+  const firstGrilled = actions.find((a) => (smoker ? a.method === 'appliance' : a.onBarbecue));
   for (const [index, written] of actions.entries()) {
     const before = all.slice(-REACH);
     const after = actions.slice(index + 1, index + 1 + REACH);
@@ -122,7 +125,7 @@ export function withHiddenWork(actions: Action[]): Action[] {
     } else if (timed && UNDER_PRESSURE.test(text)) {
       all.push({ ...unwritten('heatUp', COMING_UP_SEC, 'pressure', sentence), meanwhile });
     } else if (written === firstGrilled && !warmsThePan(written)) {
-      all.push({ ...unwritten('heatUp', COMING_UP_SEC, 'grill', sentence), meanwhile });
+      all.push({ ...unwritten('heatUp', COMING_UP_SEC, 'grill', sentence), meanwhile, ...smoker });
     }
     // A sauce that has come to the boil is no water for the pasta.
     hasBoiled ||= method === 'heatUp' && (!isPanHot || sentence.text.includes('water'));

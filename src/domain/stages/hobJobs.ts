@@ -9,6 +9,7 @@ export const LONG_COOKING_SEC = minutes(20);
 /** One job of this length, such as stirring a risotto, is worth an alarm of its own. */
 const LONG_JOB_SEC = minutes(15);
 const SHORTEST_JOB_SEC = minutes(2.5);
+const OTHER_SIDE = /^flip\b/;
 const ANOTHER_FOOD = /^(?:to (?:cook|make)|for) the /;
 /** How many actions one job may run to. */
 const REACH = 40;
@@ -50,6 +51,7 @@ export function splitIntoJobs(spell: Spell): Spell[] {
     const isLongJob = step === main.sentence.step && main.seconds >= LONG_JOB_SEC;
     const isNextStep =
       leftSec > LONG_COOKING_SEC &&
+      !OTHER_SIDE.test(action.text) &&
       step !== job.at(-1)?.sentence.step &&
       (isAJobAtTheHob(before) || (isLongJob && before.some((each) => each.timed && cooks(each)))) &&
       isAJobAtTheHob(after);

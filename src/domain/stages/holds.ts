@@ -11,6 +11,8 @@ export interface FoodState {
   /** It has been on the heat, and has not been cooled since. */
   hot: boolean;
   perishables: Perishable[];
+  /** It has come straight from the oven. */
+  fromOven: boolean;
   /** The dish has yeast or baking powder in it. */
   rising: boolean;
   /** The limit that its step puts on a soak or a marinade. */
@@ -26,6 +28,7 @@ const SOURS = anyWord(
   '\\w*milk, cream, yog[h]?urt, ricotta, mascarpone, eggs?, pastry, dough, batter, ingredients',
 );
 const INTO_HOT_FAT = /\bbatter\b.{0,30}\bhot\b/;
+const TURNS_OUT = /^(?:flip|invert|turn)\b.{0,30}\b(?:out|onto)\b/;
 const OFF_THE_HEAT = anyWord('(?:from|off) (?:the )?heat');
 const LOSES_ITS_CHILL =
   /^(?!.*\bcool).*\b(?:room temp|(?:from|out of) (?:the )?(?:fridge|refrigerator))/;
@@ -97,8 +100,14 @@ function coldHold(spell: Spell, next: Spell, state: FoodState): Hold {
   };
 }
 
-function hotHoldSec(spell: Spell, next: Spell): number {
-  if (isWaiting(next.method)) return 0;
+function hotHoldSec(spell: Spell, next: Spell, { fromOven, perishables }: FoodState): number {
+  if (
+    isWaiting(next.method) ||
+    (spell.method === 'bake' && TURNS_OUT.test(next.actions[0]?.text ?? ''))
+  )
+    return 0;
+  // Raw fish starts to cook on a hot tray.
+  if (fromOven && spell.method === 'work' && perishables.includes('fish')) return minutes(5);
   const isOnlyHotFat =
     spell.method === 'fry' && !spell.actions.some(cooks) && next.method === 'fry';
   if (isOnlyHotFat)
@@ -119,7 +128,7 @@ function hotHoldSec(spell: Spell, next: Spell): number {
 export function holdBetween(spell: Spell, next: Spell | undefined, state: FoodState): Hold {
   if (!next) return spell.method === 'chill' ? { holdSec: 0, waitIn: 'fridge' } : { holdSec: 0 };
   if (losesItsAir(spell, next, state)) return { holdSec: minutes(15) };
-  return state.hot ? { holdSec: hotHoldSec(spell, next) } : coldHold(spell, next, state);
+  return state.hot ? { holdSec: hotHoldSec(spell, next, state) } : coldHold(spell, next, state);
 }
 
 /** A few minutes' cooling leaves food hot. */

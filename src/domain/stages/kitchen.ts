@@ -96,7 +96,7 @@ const ADDS = opensWith('add, pour, stir in, whisk in, cover with, combine, fill'
 const LIQUID = anyWord(
   'stock, broth, (?<!splash of )water, (?<!(?:dried|cherry) )tomatoes, passata, milk, wine',
 );
-const KEEPING_WARM = anyWord('(?:keep|stay) (?:\\w+ ){0,3}warm');
+export const KEEPING_WARM = anyWord('(?:keep|stay) (?:\\w+ ){0,3}warm');
 const ANOTHER_DIAL = /\b(?:air[ -]?fry|smoker|grill|barbecue|bbq|oil)[^.]{0,60}/g;
 /** "Lower to 325" names neither the oven nor degrees. */
 export const TURNS_THE_DIAL =

@@ -14,11 +14,11 @@ const CLEANING = anyWord(
 );
 const BOUGHT_READY = anyWord(
   'cans?, tins?, canned, tinned, jars?, bags?, packets?, packages?, frozen, dried, flakes, chopped tomatoes, mince, slice, peel',
-  'minced (?:beef|pork|lamb|turkey|chicken), crushed (?:red pepper|tomatoes), sliced (?:almonds|bread), shredded coconut',
+  'minced (?:beef|pork|lamb|turkey|chicken), crushed (?:red pepper|tomatoes), sliced (?:almonds|bread), shredded coconut, butter(?! lettuce)',
 );
 /** These are skinned, seeded or trimmed first, whether or not their line says so. */
 const SLOW_TO_CUT = anyWord(
-  '(?<!(?:spring|green) )onions?, (?:bell|red|green|yellow) peppers?, leeks?, avocados?, mango(?:es)?',
+  '(?<!(?:spring|green) )onions?, (?:bell|red|green|yellow) peppers?, leeks?, avocados?, mango(?:es)?, apples?, pears?',
 );
 const INTO_PIECES = anyWord('cut, cubed?, diced?, sliced?, chop(?:ped)?');
 const MEAT_G_A_MINUTE = 120;
@@ -58,7 +58,9 @@ function listedKnifeWork(foods: Food[]): Action[] {
     : [];
 }
 
-const OBJECT_ENDS = /\b(?:with|into|in|on|over|to|for|until|then|while)\b/;
+/** "Cut the leeks into rings and the fennel into wedges" has two objects. */
+const AFTER_AN_OBJECT =
+  /\binto\b.*?(?=(?:,| and) the |$)|\b(?:with|in|on|over|to|for|until|then|while)\b.*/g;
 
 const nounOf = (name: string): string => stem(wordsOf(name).at(-1) ?? '');
 
@@ -67,7 +69,7 @@ function knifeWorkSec({ verb, text, sentence }: Action, foods: Food[]): number {
   if (!verb || !(CUTTING.test(verb) || CLEANING.test(verb))) return 0;
   // "Peel and cut them" takes its food from the rest of the sentence.
   const isBare = /^\w+(?: them\b| it\b|,? (?:and )?$)/.test(text);
-  const words = isBare ? sentence.text : (text.split(OBJECT_ENDS)[0] ?? '');
+  const words = isBare ? sentence.text : text.replace(AFTER_AN_OBJECT, '');
   const object = wordsOf(words).map(stem);
   const meat = MEAT_WORDS.test(words) && foods.find((food) => food.grams && isMeat(food));
   const named = foods.filter((food) => food === meat || object.includes(nounOf(food.name)));

@@ -25,6 +25,7 @@ const ANOTHER_PAN = anyWord(
 const DONE = anyWord(
   '(?<!(?:not|almost|nearly|quite) (?:\\w+ )?)cooked (?:through|in the middle), internal temp\\w*',
 );
+const IS_PROBED = anyWord('until .{0,60}(?:registers|reads|reaches) (?:16|7)\\d[cf]?');
 const COOKS_ON = /^\w+ (?:for )?(?:another|a further|an additional)\b/;
 const WARMS_BREAD =
   /^(?:put|pop|place|warm|heat|toast) (?:the )?(?:tortillas|buns|rolls|pit+as|naans?|bread)\b/;
@@ -91,6 +92,7 @@ export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
     ? naming.filter(({ meanwhile }) => !meanwhile)
     : naming;
   let last =
+    naming.slice(-1).find(({ actions }) => actions.some(({ text }) => IS_PROBED.test(text))) ??
     cooking.filter((spell) => meaty.includes(spell) || cooksEverything(spell)).at(-1) ??
     cooking.find((spell) => secondsOf(spell) === longest);
   for (const next of last ? spells.slice(spells.indexOf(last) + 1) : []) {
@@ -108,10 +110,13 @@ export function lastCookingOfMeat(spells: Spell[]): Spell | undefined {
 }
 
 const STEWED_C = 71;
+const PULLS_APART_C = 90;
+const PULLED = anyWord('pulled (?:pork|beef|lamb|brisket)');
 const STEWS = anyWord('stew, casserole, curry, braised, pulled, pie, hot ?pot, slow[ -]cook\\w*');
 
 /** Meat in a stew is cooked through, however rare a steak of it may be. */
 export function coreAfter(spell: Spell, safeC: number, title: string): number {
+  if (PULLED.test(title) && secondsOf(spell) >= hours(1)) return PULLS_APART_C;
   const isStewed =
     (spell.method === 'simmer' && secondsOf(spell) >= minutes(10)) ||
     spell.main.text.includes('pressure') ||

@@ -67,7 +67,7 @@ const BOILS_DOWN =
   /^reduce (?:it |the (?:sauce|liquid|stock|wine) )?(?:(?:by |to )?(?:about )?(?:half|a third|a quarter|two)|until|for)\b/;
 const STIRS = opensWith('stir, whisk, toss, mix, break, chop, move');
 const UNTIL_IT_COOKS =
-  /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|set\b|(?:heat|warm)ed)|\bto (?:thicken|(?:form|make) an? (?:\w+ )?(?:gravy|sauce|roux))/;
+  /\b(?:until|till) .{0,40}\b(?:thick|coats|steam|melt|boil|bubbl|brown|golden|toast|wilt|fragrant|dissolve|soft|cooked|pink|set\b|(?:heat|warm)ed)|\bto (?:thicken|(?:form|make|create) an? (?:\w+ )?(?:gravy|sauce|roux|caramel))/;
 const WORKS_IN_A_LIQUID = /\b(?:milk|stock|broth)\b.{0,40}\b(?:stirring|whisking)\b/;
 const UNDISTURBED = anyWord('without (?:stirring|moving|touching), undisturbed');
 const FOR_A_PURPOSE = anyWord('until, to (?:get hot|heat|melt|brown|crisp|warm through)');

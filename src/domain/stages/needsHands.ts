@@ -43,7 +43,8 @@ export function needsHands(action: Action): boolean {
   if (method === 'work')
     return !timed || seconds <= (KEEPS_GOING.test(text) ? LONGEST_WORK_SEC : minutes(15));
   if (isWaiting(method)) return seconds <= minutes(1);
-  if (method === 'bake' || method === 'grill') return false;
+  if (method === 'bake') return false;
+  if (method === 'grill') return inBatches && (action.roundSec ?? 0) <= minutes(5);
   if (seconds <= NOT_WORTH_LEAVING_SEC) return true;
   if (method === 'appliance') return false;
   const mayCatch = CATCHES.test(text) && !LITTLE_CARE.test(text) && !SIMMERS_ON.test(text);

@@ -133,7 +133,7 @@ export function withPiecework(actions: Action[], dish: string, foods: Food[]): A
     (pan?.holds === 1 ? turned.at(-1) : undefined)
   )?.sentence.step;
   const frying = turned.filter(({ sentence }) => sentence.step === step);
-  const statedSec = sumOf(frying, ({ guessed, seconds }) => (guessed ? 0 : seconds));
+  const statedSec = sumOf(frying, ({ timed, roundSec = 0 }) => (timed ? roundSec : 0));
   const panfulSec = Math.max(pan.seconds, Math.min(LONGEST_PANFUL_SEC, statedSec));
   const fried = stretched(shaped, frying, Math.min(LONGEST_FRYING_SEC, panfuls * panfulSec));
   const boiling = fried.filter(isOnePotful);

@@ -40,7 +40,10 @@ export function withPrepTime(drafted: Spell[], prepMin: number): Spell[] {
   const waits = spells
     .filter((spell, at) => at < cookedAt || secondsOf(spell) >= minutes(30))
     .filter((spell) => isWaiting(spell.method) && secondsOf(spell) < minutes(prepMin));
-  const open = work.filter((one) => one === spells[0] || (one !== spells.at(-1) && isAJob(one)));
+  // Where nothing is cooked or set, the last work is as much the making of the dish as the first.
+  const dishingUp =
+    cookedAt < 0 && !spells.some(({ method }) => method === 'chill') ? undefined : spells.at(-1);
+  const open = work.filter((one) => one === spells[0] || (one !== dishingUp && isAJob(one)));
   const openSec = sumOf(open, guessedSec);
   const missingSec = minutes(prepMin) - sumOf([...work, ...waits], secondsOf);
   const growth = Math.min(missingSec, Math.max(openSec, LEEWAY_SEC)) / (openSec || 1);

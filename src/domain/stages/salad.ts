@@ -12,7 +12,7 @@ const STURDY = anyWord(
   '\\w*slaw, potato, pasta, macaroni, orzo, egg, chicken, tuna, rice, quinoa, couscous, lentil, chickpea, (?<!green )bean, beet\\w*, marinated, fruit',
 );
 const DRESSES =
-  /\bdress\b|\b(?:pour|drizzle|toss|add|spoon)\b[^.]{0,60}\b(?:dressing|vinaigrette)\b/i;
+  /\bdress\b|\b(?:pour|drizzle|toss|add|spoon)\b[^.]{0,60}\b(?:dressing|vinaigrette)\b|\bpour (?:on|over) the oil/i;
 const DRESSING_SEC = minutes(2);
 const TOSSING_SEC = minutes(4);
 

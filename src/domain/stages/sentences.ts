@@ -33,7 +33,8 @@ const BRACKETED_LEAD_IN = /(?<=^|[.\n] ?)\((For [a-zA-Z -]{2,30})\):? (?=[A-Z])/
 const HOW_LONG_IT_TAKES = /\btakes?\b/i;
 const STEP_NUMBER = /^(?:step \d{1,2}[.):]?|\d{1,2}[.):]) /i;
 const LEAD_IN = /^([a-z][a-z &'/()-]{2,45}?|(?:option|method) \d)(?::|(?<!medium|low) [–—-] )\s*/;
-const STATES_A_PURPOSE = /\b(?:make|prepare) (?:the|your)(?: [a-z]+){1,3}(?=\W?$|:| while)/;
+const STATES_A_PURPOSE =
+  /\b(?:make|prepare) (?:the|your)(?: [a-z]+){1,3}(?=\W?$|:| while)|^for the (?:[a-z]+ ){0,2}sauce(?=,)/;
 /** A recipe card may say only "350 for 1 hour". */
 const BARE_DIAL = /^[1-5]\d[05] ?(?:°|degrees)? ?[cf]?(?: oven)?,? for\b/;
 /** To "slow-roast" is to roast, and to "shallow fry" is to fry. */
@@ -44,6 +45,7 @@ const RESUMES = opensWith('when the, once the, then, next, now');
 /** "Boil the pasta, adding the peas for the last 2 minutes" gives two commands. */
 const DOING_LATER =
   /, (adding|(?:turn|reduc|lower|increas|rais)ing(?=[^,]{1,30}\d{3})) (?=[^,]{1,50}\b(?:the (?:last|final) |halfway|after \d))/;
+const DOING_NEXT = /(?<=\bmin\w{0,4},? )before (pouring|spreading|carving|slicing)\b/;
 const THEN_AT = /\bthen (?=at [1-5]\d[05][^,]{0,30} for )/;
 
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
@@ -68,6 +70,7 @@ function splitStep(text: string): string[] {
         .replace(BARE_DIAL, 'bake at $&')
         .replace(KIND_OF_COOKING, '')
         .replace(DOING_LATER, (_, verb: string) => `, ${verbOfParticiple(verb) ?? verb} `)
+        .replace(DOING_NEXT, (_, verb: string) => `then ${verbOfParticiple(verb) ?? verb}`)
         .replace(THEN_AT, 'then cook '),
     );
 }
@@ -107,7 +110,8 @@ function sentencesOfStep(
         !/^(?:about|around|\d|\w+ly\W*$)/.test(sentence.slice(leadIn.length)));
     if (isTitled) title = name;
     else if (title === 'note' && RESUMES.test(sentence)) title = section;
-    else title ??= STATES_A_PURPOSE.exec(sentence)?.[0] ?? null;
+    else if (!title || title.includes('oven'))
+      title = STATES_A_PURPOSE.exec(sentence)?.[0] ?? title;
 
     return { text: isTitled ? sentence.slice(leadIn.length) : sentence, step, title, section };
   });

@@ -38,7 +38,7 @@ export function toSpell(action: Action): Spell {
   const hands = needsHands(action);
   const handsOn = isOnHeat(action.method) && action.method !== 'appliance' ? 'fry' : 'work';
   const leftAlone = action.method === 'work' ? 'rest' : action.method;
-  const method = hands ? handsOn : leftAlone;
+  const method = hands && action.method !== 'grill' ? handsOn : leftAlone;
   return {
     actions: [action],
     main: action,

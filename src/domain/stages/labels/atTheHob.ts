@@ -14,7 +14,9 @@ const FRIED_WHOLE = anyWord(
 );
 const THICKENER = anyWord('flour, cornflour, cornstarch');
 const ROASTING_JUICES = anyWord('drippings?, roasting (?:tin|pan), fat (?:off|from) the tin');
-const THICKENS = anyWord('thick(?:en(?:s|ed)?)?, roux, sauce, cream');
+const THICKENS = anyWord(
+  'thick(?:en(?:s|ed)?)?, roux, (?<!(?:spoon|spread|pour|half|of) (?:the|any) |with )sauce, cream',
+);
 const LIQUID = anyWord('milk, cream, stock, broth, liquid, juices');
 const SIMMERS_CREAM = /\bcream\b.{0,120}\b(?:simmer|boil|thicken)/;
 const ONLY_A_START = /^the (?:garlic(?: cloves?)?|sauce|roux)$/;

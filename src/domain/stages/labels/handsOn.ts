@@ -31,7 +31,10 @@ function preparationLabel(setting: Setting): string {
   const written = spell.actions.filter(({ sentence }) => sentence !== NO_SENTENCE);
   const handled = written.slice(0, MOST_ACTIONS).flatMap((action) => phraseOf(action, names).foods);
   const food = handled.find((each) => isMain(each, names));
-  const cutsVegetables = written.some(({ text }) => CUTS_VEGETABLES.test(text));
+  const chops = first?.sentence === NO_SENTENCE && first.seconds * 3 >= secondsOf(spell);
+  const cutsVegetables =
+    (chops && first.text.split(',').length > 2) ||
+    written.some(({ text }) => CUTS_VEGETABLES.test(text));
   if (food)
     return `prepare the ${food}${FLESH.test(food) && cutsVegetables ? ' and vegetables' : ''}`;
   if (first?.sentence === NO_SENTENCE && isMostly(first, setting))
@@ -100,7 +103,11 @@ function labelOfOneJob(setting: Setting): string {
   const [verb = '', ...food] = work.split(' ');
   if (food.length > 0 && draining.endsWith(food.join(' ')))
     return draining.replace('drain', `drain and ${verb}`);
-  return ifBrief(`${draining}, then ${work}`) ?? finishing;
+  return (
+    ifBrief(`${draining}, then ${work}`) ??
+    (forTheOven && both(draining, 'assemble the dish')) ??
+    finishing
+  );
 }
 
 export function handsOnLabel(setting: Setting): string {

@@ -18,15 +18,16 @@ import {
 import { both, cookingVerb, type Setting, textOf, words } from './wording';
 
 const TENDS =
-  /^(?:uncover|flip|baste|brush|toss|shake|stir(?! in)|turn(?! (?:the )?(?:heat|oven|down|up|on|off|to)))\b/;
+  /^(?:uncover|flip|baste|brush|toss|shake|stir(?! in)|turn(?! (?:the )?(?:heat|oven|down|up|on|off|to)))\b|(?<=^give .{1,30} a (?:good )?)(?:turn|shake|stir|toss)/;
 const UNCOVERS = /^(?:remove|take off|lift out) (?:the )?(?:\w+ and )?(foil|lid|paper|parchment).*/;
 const FILLS_A_CRUST =
   /\b(?:into|over|onto|on top of|in) (?:[\w-]+ ){0,5}(?:crust|shell|(?:pastry|tart|biscuit|cooled) (?:case|base))\b/;
 const IN_STOCK = /^boil .{0,30} in (?:\w+ )?(broth|stock)/;
 const MELTS = /\b(?:butter|chocolate)(?:(?= (?:is|has) melted)|(?<=to melt the \w+))/;
+const LIGHTS_COALS = /^light .{0,30}(?:coal|briquette)/;
 const TOPS = /^(?:top|sprinkle|scatter)\b/;
 const OVEN_VERB = /^(?:bake|roast)\b|\b(?:bake|roast)$/;
-const SPELLS_AHEAD = 8;
+
 const COOKERS: [words: RegExp, verb: string][] = [
   [anyWord('slow[ -]?cook(?:er)?, crock[ -]?pot, on (?:low|high) for \\S+ hours'), 'slow-cook'],
   [anyWord('air[ -]?fry(?:er)?'), 'air-fry'],
@@ -103,7 +104,8 @@ function partOf({ main }: Spell, kind: RegExp): string | undefined {
 /** A crust is baked alone where the recipe comes back to fill it. */
 function emptyCrust({ spell, earlier, later }: Setting): string | undefined {
   if (spell.main.sentence.text.includes('blind')) return 'the pastry';
-  const isFilledLater = FILLS_A_CRUST.test(later.slice(0, SPELLS_AHEAD).map(textOf).join(' '));
+  const actions = later.flatMap((one) => [...(one.openers ?? []), ...one.actions]);
+  const isFilledLater = FILLS_A_CRUST.test(textOf({ actions }));
   if (!isFilledLater || earlier.some(({ method }) => method === 'bake')) return undefined;
   return earlier.map(textOf).join(' ').includes('pastry') ? 'the pastry' : 'the crust';
 }
@@ -146,6 +148,7 @@ export function cookingLabel(setting: Setting): string {
   const { spell, earlier, names } = setting;
   const { main, method } = spell;
   if (method === 'appliance' && main.text.includes('release')) return 'let the pressure drop';
+  if (LIGHTS_COALS.test(main.sentence.text)) return 'light the coals';
   if (method === 'simmer' && makesStock(main)) return 'simmer the stock';
   const melted = method === 'bake' && main.seconds <= minutes(10) && MELTS.exec(main.sentence.text);
   if (melted) return `melt the ${melted[0]} in the oven`;

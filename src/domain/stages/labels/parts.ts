@@ -1,7 +1,7 @@
 import { type Action, NO_SENTENCE } from '../action';
 import { ICING } from '../cooling';
 import { FLESH } from '../foods';
-import { BAKES } from '../foodWords';
+import { BAKES, COLD_PARTS } from '../foodWords';
 import { NEW_BOWL, NEW_PAN } from '../meanwhile/instructions';
 import { secondsOf } from '../spells';
 import { anyWord, minutes, opensWith } from '../words';
@@ -16,8 +16,7 @@ interface Job {
   part: string | undefined;
 }
 
-const PARTS =
-  'dough|batter|pastry|crust|sauce|dressing|marinade|filling|topping|icing|frosting|glaze|gravy|custard|ganache|salsa|vinaigrette|buttercream|streusel|stuffing|\\w*slaw|meringue|salad|pesto|mousse|guacamole|tzatziki|raita|aioli|dip|rub|crumble|base';
+const PARTS = `dough|batter|pastry|crust|sauce|marinade|filling|topping|icing|frosting|glaze|gravy|custard|ganache|buttercream|streusel|stuffing|meringue|salad|mousse|rub|crumble|base|dumplings|${COLD_PARTS}`;
 const ANNOUNCED = new RegExp(
   `(?:\\b(?:make|prepare|assemble|ingredients for)|^for) (?:the |your |an? )?(?:[\\w-]+ ){0,2}(${PARTS}|\\w+ butter)\\b|\\b(${PARTS}) ingredients`,
 );
@@ -25,7 +24,9 @@ const TITLED = new RegExp(`^(?:[\\w-]+ ){0,2}(?<!\\w the )(${PARTS})\\W*$`);
 const CARRIES_ON = opensWith(
   '(?:\\w+ly |then |now )?(?:add|stir|mix|whisk|beat|fold|pour|remove|season|taste|blend|pulse|toss|set)',
 );
-const MIXES = anyWord('mix, whisk, beat, stir, combine, blend, process, pulse, puree, toss, shake');
+const MIXES = anyWord(
+  'make, mix, whisk, beat, stir, combine, blend, process, pulse, puree, toss, shake',
+);
 
 /** What goes into a part that is named only when it is used, and what it may then be called. */
 const KNOWN_BY: [contents: RegExp, name: RegExp][] = [

@@ -27,6 +27,7 @@ const LONGEST_OBJECT = 300;
 const ACCENTED = new Map([
   ['saute', 'sauté'],
   ['sautee', 'sauté'],
+  ['blanche', 'blanch'],
   ['puree', 'purée'],
   ['creme', 'crème'],
 ]);

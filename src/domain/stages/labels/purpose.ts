@@ -30,5 +30,6 @@ export function newPurpose({ spell, earlier, said }: Setting): string | undefine
   const announced =
     spell.meanwhile && WHILE_YOU.exec(earlier.at(-1)?.main.sentence.text ?? '')?.[1];
   const purpose = purposeOf(spell) ?? announced;
-  return purpose && !said.includes(purpose) ? purpose : undefined;
+  const isDone = earlier.some((one) => one.meanwhile && !one.hands && purposeOf(one) === purpose);
+  return purpose && !said.includes(purpose) && !isDone ? purpose : undefined;
 }

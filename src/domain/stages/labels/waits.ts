@@ -6,9 +6,10 @@ import { secondsOf } from '../spells';
 import { isOnHeat, VERBS } from '../verbs';
 import { anyWord, minutes } from '../words';
 import { STARTS_THE_YEAST } from './baking';
+import { verbatim } from './ownWords';
 import { isMinor } from './phrases';
 import { handledInItsStep, lastNamed, namedBeside } from './subject';
-import { command, type Setting, textOf, words } from './wording';
+import { both, command, type Setting, textOf, words } from './wording';
 
 const JUST_MADE =
   /^(?:make|finish(?: \w+ing)?|shape|roll out|knead|assemble|coat|drain|toast|sear|grill|boil|simmer) (the (?!.*(?:marinade|filling|ingredients))\w+(?: \w+)?)$/;
@@ -88,7 +89,12 @@ export function waitLabel(setting: Setting): string {
   const flesh = lastNamed(main, setting, { kind: FLESH, stepsBack: isFlesh ? undefined : 0 });
   const food = isFlesh ? flesh : (waitingFood(setting) ?? flesh);
   if (/^freeze|\bthe freezer\b/.test(main.text)) return `put ${food ?? 'it'} in the freezer`;
-  if (main.method === 'chill' && !isFlesh) return `put ${food ?? 'it'} in the fridge`;
+  // After a wait, no other stage names the pouring.
+  const pouring = setting.earlier.at(-1)?.hands
+    ? []
+    : (spell.openers ?? []).filter((one) => one.verb === 'pour');
+  if (main.method === 'chill' && !isFlesh)
+    return both(verbatim(pouring), 'chill') ?? `put ${food ?? 'it'} in the fridge`;
   if (comesOutOfTheOven(setting))
     return `take ${food ?? 'it'} out to ${verb === 'stand' ? 'rest' : verb}`;
   if (/dry|evaporate/.test(main.text)) return 'leave to dry';

@@ -44,8 +44,12 @@ function hostOf(side: Spell, earlier: Spell[]): Spell | undefined {
     side.meanwhile === 'duringAWait' || needsItResting(side, earlier) || cooking.length === 0
       ? waits
       : cooking;
+  // A sauce keeps, so it is not made beside a roast's last few minutes.
+  const keeps = /sauce|glaze/.test(side.main.sentence.title ?? '');
   const weight = (spell: Spell): number =>
-    spell.method === 'heatUp' ? 0 : Math.min(secondsOf(spell), ROOMY_SEC);
+    spell.method === 'heatUp'
+      ? 0
+      : Math.min(secondsOf(spell), ROOMY_SEC * (keeps && spell.method === 'bake' ? 2 : 1));
   return meant.sort((a, b) => weight(b) - weight(a))[0];
 }
 

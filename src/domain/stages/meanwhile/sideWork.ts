@@ -35,11 +35,11 @@ const canBeLeft = ({ method, text }: Action): boolean =>
   method !== 'heatUp' || text.includes('water');
 
 /** The long cooking or wait that the last of `done` leave behind them. */
-function leftAloneBy(done: Action[], followUpSec: number): Action | undefined {
+function leftAloneBy(done: Action[], followUpSec: number, leastSec: number): Action | undefined {
   let workSec = 0;
   for (const action of done.filter(({ meanwhile }) => !meanwhile).reverse()) {
     if (needsHands(action)) workSec += action.seconds;
-    else if (action.seconds >= WORTH_LEAVING_SEC && canBeLeft(action)) return action;
+    else if (action.seconds >= leastSec && canBeLeft(action)) return action;
     if (workSec > followUpSec || (isOnHob(action.method) && action.seconds > 0)) break;
   }
   return undefined;
@@ -98,11 +98,12 @@ export function withSideWork(instructions: Instruction[]): Action[] {
 
   function findSide(instruction: Instruction, index: number): void {
     const done = all.slice(-REACH);
+    const stated = instructions[index - 1]?.sentence.meanwhile;
     const action = leftAloneBy(
       done,
       instruction.actions.some(boilsASide) ? FOLLOW_UP_SEC : TAKING_OUT_SEC,
+      stated ? WORTH_A_STAGE_SEC : WORTH_LEAVING_SEC,
     );
-    const stated = instructions[index - 1]?.sentence.meanwhile;
     if (!action || !(stated ?? startsAfresh(instruction, action, done))) return;
 
     const leftAt = position.get(action.sentence) ?? index;
