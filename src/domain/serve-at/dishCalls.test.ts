@@ -268,3 +268,9 @@ test('a dip comes with the main course where that has flatbread', () => {
   expect(text(dip, drafted('Lamb flatbreads', 'Fry for 9 minutes.'))).not.toContain('starter');
   expect(text(dip, chicken)).toContain('Serve the starter');
 });
+
+test('fried batches are kept warm in the oven only if it is free', () => {
+  const steps = 'Fry for 4 minutes, in three batches. Keep them warm in a 120C oven.';
+  expect(text(drafted('Patties', steps))).toContain('Heat the oven to 120 °C');
+  expect(text(drafted('Patties', steps), chicken)).not.toContain('120 °C');
+});
