@@ -2,12 +2,12 @@ import { MINUTE_MS } from '../basics/time';
 import { SAFE_C } from '../cook-time/safeCore';
 import { formatDuration } from '../duration/format';
 import { formatTemperature } from '../quantity';
+import { isHeated } from '../stages/isHeated';
 import type { Stage } from '../stages/types';
 import { minutes, opensWith } from '../stages/words';
 import type { Call } from './calls';
 import { lowerFirst } from './overlap';
 import { spellsDuring } from './ovenSpells';
-import { isOnHeat } from './readiness';
 import { keptHot, reheatCalls, staysInOven } from './reheating';
 import { hasCrust, isServedHot, waitsOnLowHeat, warmsThrough } from './temperament';
 import { waitMin, type OvenSpell, type Turn } from './timetable';
@@ -99,7 +99,7 @@ function needsEndCall(care: Care): boolean {
   const { stage } = turn;
   if (stage.coreC) return true;
   if (waitMin(turn) === 0 || staysOn(care)) return false;
-  if (isOnHeat(stage)) return !stage.hands || !!stage.overlaps || isHeldUp(turn);
+  if (isHeated(stage)) return !stage.hands || !!stage.overlaps || isHeldUp(turn);
   // No one is called from the table to move a pudding that is cooling anyway.
   const isMoved = waitIn === 'fridge' || (waitIn === 'hot' && turn.dish.course !== 'pudding');
   return !!stage.standsOut && !out && isMoved;
@@ -132,7 +132,7 @@ function offTheHeat({ grill, ovenC, onHob }: Stage): string {
 
 function takeOffTitle({ turn, next, waitIn }: Care): string {
   const { stage } = turn;
-  if (!isOnHeat(stage)) {
+  if (!isHeated(stage)) {
     return waitIn === 'fridge' ? 'Put in the fridge' : 'Put somewhere warm';
   }
   const staysOnHob = stage.ovenC === null && waitsOnLowHeat(turn.dish);
@@ -141,7 +141,7 @@ function takeOffTitle({ turn, next, waitIn }: Care): string {
   return `Take ${offTheHeat(stage)}${wouldSoak ? ', and drain' : ''}`;
 }
 
-const isSideWork = (stage: Stage): boolean => !!stage.overlaps && !isOnHeat(stage);
+const isSideWork = (stage: Stage): boolean => !!stage.overlaps && !isHeated(stage);
 
 /** Food that is in the freezer stays there, and a frozen pudding goes back once it is finished. */
 function isFrozen({ dish, stage, finishes }: Turn): boolean {
@@ -173,7 +173,7 @@ function afterwards(care: Care, setting: Setting): string[] {
   if (next?.carriesOn) return ['Then cover, and set aside'];
   if (staysInFridge(care) || staysOn(care)) return waitNotes(care, setting);
   const takeOff =
-    isOnHeat(stage) && waitMin(turn) > 1 && waitIn !== 'hot' && !MIXING.test(stage.label);
+    isHeated(stage) && waitMin(turn) > 1 && waitIn !== 'hot' && !MIXING.test(stage.label);
   const steps = [
     ...(takeOff ? [`take ${offTheHeat(stage)}`] : []),
     ...(waitIn ? [`keep ${keeping(care, setting)}`] : []),
@@ -189,6 +189,6 @@ function againstBrowning({ discolours }: Stage): string {
 
 /** "Then keep in the fridge" would read as if it had been out of it until then. */
 function staysInFridge({ turn: { stage }, waitIn, out }: Care): boolean {
-  const isOut = stage.hands || isOnHeat(stage) || (!!stage.standsOut && out?.minutes !== 0);
+  const isOut = stage.hands || isHeated(stage) || (!!stage.standsOut && out?.minutes !== 0);
   return waitIn === 'fridge' && !isOut;
 }

@@ -1,13 +1,13 @@
-import { COLD_PARTS, GRAINS, PASTA } from '../stages/foodWords';
+import { COLD_PARTS, STARCHES } from '../stages/foodWords';
 import { totalSec } from '../stages/totalSec';
 import type { Stage } from '../stages/types';
-import { minutes, opensWith } from '../stages/words';
+import { anyOf, minutes, opensWith } from '../stages/words';
 
 const KEEPS = opensWith(
   'prepare, chop, peel, grate, slice',
   `(?:make|mix|whisk) .*(?:filling|stuffing|topping|sauce|glaze|butter$|${COLD_PARTS})`,
 );
-const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|water`);
+const BOILED = anyOf(STARCHES, /water/);
 const MOST_EARLY_SEC = minutes(25);
 const LEAST_EARLY_SEC = minutes(8);
 /** Time to get the first thing on, before the second is called. */

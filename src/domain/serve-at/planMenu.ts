@@ -81,10 +81,8 @@ function mealDishes(menu: Menu, serveAt: number, now: number): MealDish[] {
 function costs(dish: Dish): Pick<MealDish, 'waitWeight' | 'spoiling'> {
   const { weight, spoilsAfterMin } = waitingOf(dish);
   if (spoilsAfterMin === undefined) return { waitWeight: weight };
-  return {
-    waitWeight: weight,
-    spoiling: { afterSec: spoilsAfterMin * 60, weight: SPOILING_WEIGHT },
-  };
+  const spoiling = { afterSec: spoilsAfterMin * 60, weight: SPOILING_WEIGHT };
+  return { waitWeight: weight, spoiling };
 }
 
 function sittings(menu: Menu): Sitting[] {

@@ -1,4 +1,5 @@
 import { oncePer } from '../basics/oncePer';
+import { isHeated } from '../stages/isHeated';
 import { totalSec } from '../stages/totalSec';
 import type { Stage } from '../stages/types';
 import { hours, minutes } from '../stages/words';
@@ -10,8 +11,6 @@ const TRIMMINGS_SEC = minutes(15);
 
 /** What a wait costs, as a share of the same wait for the cooked dish. Binary fractions add exactly. */
 const SHARES = { raw: 0, cookedAhead: 1 / 128, halfCooked: 0.25, cooked: 1, dishedUp: 1.25 };
-
-export const isOnHeat = ({ ovenC, onHob }: Stage): boolean => ovenC !== null || !!onHob;
 
 const keepsCold = ({ holdSec, waitIn, overnight }: Stage): boolean =>
   !!overnight || (holdSec >= hours(1) && waitIn !== 'hot');
@@ -29,7 +28,7 @@ interface Readiness {
 export const readinessOf = oncePer((dish: Dish): Readiness => {
   const stages = cookedStages(dish);
   const lastCold = stages.slice(0, -1).map(keepsCold).lastIndexOf(true);
-  const heats = isServedHot(dish) ? stages.slice(lastCold + 1).filter(isOnHeat) : [];
+  const heats = isServedHot(dish) ? stages.slice(lastCold + 1).filter(isHeated) : [];
   const cooking = heats.find((stage, index) => cooksThrough(stage, heats.slice(index + 1)));
   const dishedUp = stages.at(-2)?.waitIn === 'hot' ? 1 : 0;
   const cookedBy = cooking ? stages.indexOf(cooking) : stages.length - 1 - dishedUp;
@@ -49,7 +48,7 @@ export function waitShare(dish: Dish, index: number): number {
   const stages = cookedStages(dish);
   const { hotFrom, cookedBy } = readinessOf(dish);
   if (index < hotFrom) {
-    return stages.slice(0, index + 1).some(isOnHeat) ? SHARES.cookedAhead : SHARES.raw;
+    return stages.slice(0, index + 1).some(isHeated) ? SHARES.cookedAhead : SHARES.raw;
   }
   if (index < cookedBy) return SHARES.halfCooked;
   const isLastTouch = index > cookedBy && index === stages.length - 1 && stages[index]?.hands;

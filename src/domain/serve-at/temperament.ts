@@ -1,6 +1,7 @@
 import { oncePer } from '../basics/oncePer';
 import { SAFE_C } from '../cook-time/safeCore';
 import { POTFULS } from '../stages/foodWords';
+import { isHeated } from '../stages/isHeated';
 import { KEEPS_COVERED, mainPart, SALAD } from '../stages/title';
 import { totalSec } from '../stages/totalSec';
 import type { Stage } from '../stages/types';
@@ -106,7 +107,7 @@ export function warmsThrough(dish: Dish): boolean {
 
 /** Fried and then left to simmer, as a stew, a curry or gravy is. It waits on a low heat. */
 function isPot({ stages }: Dish): boolean {
-  const cooking = stages.filter((stage) => stage.onHob === true || stage.ovenC !== null);
+  const cooking = stages.filter(isHeated);
   const friedAt = cooking.findIndex((stage) => stage.hands);
   const simmers = cooking
     .slice(friedAt)

@@ -1,7 +1,7 @@
 import { groupBy, sumOf } from '../basics/arrays';
+import { isHeated } from '../stages/isHeated';
 import type { Stage, WaitingPlace } from '../stages/types';
 import { cookedStages, type Dish } from './menu';
-import { isOnHeat } from './readiness';
 import { hasCrust, hasMeat, isServedHot, waitingOf, warmsThrough } from './temperament';
 import { waitMin, type Turn } from './timetable';
 
@@ -72,7 +72,7 @@ export interface Care {
 
 /** Goes through a dish's turns, counting the time that it has stood out since it was last cooked. */
 export function careOf(lane: Turn[]): Care[] {
-  const lastCooking = lane.map(({ stage }) => isOnHeat(stage)).lastIndexOf(true);
+  const lastCooking = lane.map(({ stage }) => isHeated(stage)).lastIndexOf(true);
   let minutesOut = 0;
   const mayStandOut = ({ dish }: Turn, minutes: number, mostMin: number): boolean => {
     if (dish.perishables.length > 0 && minutesOut + minutes > mostMin) return false;
@@ -112,24 +112,24 @@ export function careOf(lane: Turn[]): Care[] {
 }
 
 function wantsALid(turn: Turn): boolean {
-  const cools = isOnHeat(turn.stage) && waitMin(turn) > UNCOVERED_MIN;
+  const cools = isHeated(turn.stage) && waitMin(turn) > UNCOVERED_MIN;
   return cools && !isHeldUp(turn) && !hasCrust(turn.dish);
 }
 
 /** Hot food cools before it goes into the fridge. Raw food goes in at once. */
 function partOut(stage: Stage, before: Stage | undefined, mostMin: number): Care['out'] {
-  if (before && isOnHeat(before)) return { minutes: mostMin, at: 'start' };
+  if (before && isHeated(before)) return { minutes: mostMin, at: 'start' };
   return { minutes: stage.overnight ? 0 : Math.min(mostMin, TAKING_OFF_THE_CHILL_MIN), at: 'end' };
 }
 
 function coolPlace(turn: Turn): WaitingPlace {
   const { finishes, dish, stage } = turn;
-  const isFresh = dish.course !== 'pudding' && !isServedHot(dish) && !dish.stages.some(isOnHeat);
+  const isFresh = dish.course !== 'pudding' && !isServedHot(dish) && !dish.stages.some(isHeated);
   if (isFresh && waitMin(turn) > STAYS_CRISP_MIN) return 'fridge';
   // A cake that has been left to cool stays where it is, for as long as that is safe.
   if (stage.standsOut && !hasMeat(dish) && !dish.perishables.includes('fish')) return 'covered';
   if (stage.label.endsWith('cool') && waitMin(turn) <= STAYS_CRISP_MIN) return 'covered';
-  const isHot = isOnHeat(stage) || isServedHot(dish);
+  const isHot = isHeated(stage) || isServedHot(dish);
   const wasChilled = dish.stages.some(({ hands, waitIn }) => !hands && waitIn === 'fridge');
   const spoils =
     finishes && (wasChilled ? !isServedHot(dish) : !isHot && dish.perishables.length > 0);

@@ -39,6 +39,8 @@ const THE_REST = anyWord(
 const THE_OTHER_SIDE = /^repeat\b.{0,20}\b(?:other|second) side/;
 /** Filling or coating the rest, once the recipe has shown how with one. */
 const PIECE_WORK_SEC = minutes(4);
+/** How many actions back the cooking that is repeated may begin. */
+const REACH = 40;
 
 const isPieceWork = (action: Action | undefined): boolean =>
   action?.method === 'work' && !isRepeat(action);
@@ -112,7 +114,7 @@ function announcedRounds(actions: Action[], foods: Food[]): number[] {
 function panfulBefore(actions: Action[], repeat: number): number[] {
   const panful: number[] = [];
   let step: number | undefined;
-  for (let index = repeat - 1; index >= 0; index -= 1) {
+  for (let index = repeat - 1; index >= repeat - REACH; index -= 1) {
     const action = actions[index];
     if (!action || (step !== undefined && action.sentence.step !== step)) break;
     if (action.method === 'work' && action.seconds >= minutes(1) && !action.meanwhile) break;

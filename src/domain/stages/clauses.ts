@@ -71,7 +71,6 @@ const AUXILIARIES = anyWord('let, leave, allow, continue, keep, start');
 
 function isCommand(word: string, before: string, after: string): boolean {
   if (IS_NO_PLACE_FOR_A_VERB.test(before) || /^ (?:of|time)\b/.test(after)) return false;
-  if (word === 'soften' && /(?:aside|temperature|out) to $/.test(before)) return false;
   if (STARTS_AN_INFINITIVE.test(before) && VERBS.get(word)?.method !== 'work') return true;
   if (STARTS_A_PURPOSE.test(before) && PURPOSES.test(word)) return true;
   if (!STARTS_A_COMMAND.test(before)) return false;

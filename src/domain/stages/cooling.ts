@@ -31,16 +31,14 @@ const IN_AIR_SEC = minutes(20);
 const isGuessedCooling = ({ timed, method, text }: Action): boolean =>
   !timed && method === 'rest' && COOLS.test(text) && !FOR_LONG.test(text);
 
+const isAWait = ({ method, seconds }: Action): boolean => isWaiting(method) && seconds > 0;
+
 const lastBakeIn = (actions: Action[]): number =>
   actions.map(({ method }) => method).lastIndexOf('bake');
 
 function needsItCold({ verb, sentence: { text } }: Action): boolean {
-  if (
-    ONCE_COOLED.test(text) ||
-    COOLED_FILLING.test(text) ||
-    BAKES.test(COOLED_FOOD.exec(text)?.[0] ?? '')
-  )
-    return true;
+  const isCooledCake = BAKES.test(COOLED_FOOD.exec(text)?.[0] ?? '');
+  if (isCooledCake || ONCE_COOLED.test(text) || COOLED_FILLING.test(text)) return true;
   const ices =
     verb === 'frost' ||
     verb === 'pipe' ||
@@ -56,9 +54,7 @@ function withUnspokenCooling(actions: Action[]): Action[] {
     (filledAt < 0 ? lastBakeIn(actions) : actions.slice(0, filledAt).map(cooks).lastIndexOf(true));
   const after = heated > 0 ? actions.slice(heated) : [];
   const coldAt = after.findIndex(needsItCold);
-  const waits = after
-    .slice(0, coldAt + 1)
-    .filter(({ method, seconds }) => isWaiting(method) && seconds > 0);
+  const waits = after.slice(0, coldAt + 1).filter(isAWait);
   const isBrief = ({ timed, method, seconds }: Action): boolean =>
     timed && method === 'rest' && seconds <= IN_AIR_SEC;
   const last = waits.at(-1) ?? actions[heated - 1];
@@ -85,9 +81,7 @@ function withoutIdleChills(actions: Action[]): Action[] {
 
 function onlyWaitBeforeIcing(actions: Action[]): Action | undefined {
   const icedAt = actions.map(({ text }) => ICING.test(text)).lastIndexOf(true);
-  const waits = actions
-    .slice(lastBakeIn(actions), icedAt + 1)
-    .filter(({ method, seconds }) => isWaiting(method) && seconds > 0);
+  const waits = actions.slice(lastBakeIn(actions), icedAt + 1).filter(isAWait);
   return waits.length === 1 ? waits[0] : undefined;
 }
 
@@ -124,13 +118,8 @@ export function withCooling(written: Action[]): Action[] {
     if (isOnHeat(action.method)) statedSec = 0;
     if (action.timed && action.method === 'rest') statedSec += action.seconds;
     // A chop needs a shorter rest than a joint.
-    if (
-      action.verb === 'rest' &&
-      !action.timed &&
-      heatedSec > 0 &&
-      heatedSec <= IN_AIR_SEC &&
-      FLESH.test(action.sentence.text)
-    )
+    const restsMeat = action.verb === 'rest' && !action.timed && FLESH.test(action.sentence.text);
+    if (restsMeat && heatedSec > 0 && heatedSec <= IN_AIR_SEC)
       return { ...action, seconds: Math.min(action.seconds, QUICKLY_SEC) };
     // What has been cooked takes longer to chill than a dough does.
     if (hasCooled && action.method === 'chill' && !action.timed && action.seconds === hours(1))

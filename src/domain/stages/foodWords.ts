@@ -1,4 +1,4 @@
-import { anyWord } from './words';
+import { anyOf, anyWord } from './words';
 
 /** The parts that a dish is made in. */
 export const MIXTURES = anyWord(
@@ -25,7 +25,9 @@ export const POTFULS = anyWord(
 export const PASTA = anyWord(
   'pasta, spaghetti(?! squash), linguine, tagliatelle, fettuccine, penne, rigatoni, macaroni, noodles, tortellini, ravioli, fusilli',
 );
-export const GRAINS = anyWord('rice(?! (?:vinegar|wine|flour|paper)), quinoa, couscous, polenta');
+export const RICE = anyWord('rice(?! (?:vinegar|wine|flour|paper|noodles|syrup))');
+export const GRAINS = anyWord(RICE.source, 'quinoa, couscous, polenta');
+export const STARCHES = anyOf(PASTA, GRAINS);
 
 /** Nobody names a stage after these while there is another food to name. */
 export const SEASONINGS = anyWord(

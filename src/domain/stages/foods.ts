@@ -4,10 +4,11 @@ import { parseIngredient } from '../ingredient/parseIngredient';
 import { findTemperatures } from '../quantity/findTemperatures';
 import { MEASURES } from '../quantity/units';
 import { fold } from '../text/words';
+import { RICE } from './foodWords';
 import type { Sentence } from './sentences';
 import { mainPart } from './title';
 import type { DishSource, Perishable } from './types';
-import { anyWord } from './words';
+import { anyOf, anyWord } from './words';
 
 /** An ingredient line, in lower case and without accents. */
 export interface Food {
@@ -47,7 +48,6 @@ export const FISH = anyWord(
   'fish, salmon, cod, haddock, tuna, trout, bass, bream, mackerel, halibut, tilapia, sole, hake, snapper',
   'swordfish, monkfish, prawns?, shrimps?, scallops?, mussels, clams, squid, crab, lobster, seafood',
 );
-const RICE = anyWord('rice(?! (?:vinegar|wine|flour|paper|noodles|syrup))');
 const DAIRY = anyWord(
   '(?<!(?:coconut|almond|oat|soya?) )(?:milk|cream(?! of tartar)|yog[h]?urt), buttermilk, creme fraiche, custard',
   'cheese, cheddar, mozzarella, ricotta, mascarpone, feta, paneer',
@@ -57,19 +57,14 @@ const BAKED_DRY = anyWord(
   '(?<!meat )(?:\\w*bread(?! (?:sauce|and|pudding))|loaf|rolls|buns|naan|scones|biscuits|cookies|muffins|brownies)',
 );
 /** The words by which a step speaks of its meat. */
-export const MEAT_WORDS = new RegExp(
-  [
-    POULTRY,
-    RED_MEAT,
-    anyWord(
-      'meat, mince, joint, bird, thighs?, breasts?, wings, drumsticks, chops, cutlets, sausages?, meatballs, patties, burgers, tenderloin',
-    ),
-  ]
-    .map(({ source }) => source)
-    .join('|'),
+export const MEAT_WORDS = anyOf(
+  POULTRY,
+  RED_MEAT,
+  anyWord('meat, mince, joint, bird, thighs?, breasts?, wings, drumsticks, chops, cutlets'),
+  anyWord('sausages?, meatballs, patties, burgers'),
 );
 
-export const FLESH = new RegExp(`${MEAT_WORDS.source}|${FISH.source}|\\bham\\b|tofu|tempeh|paneer`);
+export const FLESH = anyOf(MEAT_WORDS, FISH, /\bham\b|tofu|tempeh|paneer/);
 
 const A_CORE_READING = anyWord(
   '(?:internal|core) temp\\w*, (?:reads|registers|reaches) (?:[56]\\d|1[2-4]\\d)\\w?',

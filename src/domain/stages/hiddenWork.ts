@@ -130,12 +130,9 @@ export function withHiddenWork(actions: Action[]): Action[] {
     // A sauce that has come to the boil is no water for the pasta.
     hasBoiled ||= method === 'heatUp' && (!isPanHot || sentence.text.includes('water'));
     isPanHot ||= method === 'fry' || method === 'simmer';
-    if (
-      verb === 'steam' ||
-      (verb === 'drain' &&
-        before.filter((each) => !each.meanwhile || meanwhile).at(-1)?.method === 'simmer')
-    )
-      [hasBoiled, isPanHot] = [false, false];
+    const last = before.filter((each) => !each.meanwhile || meanwhile).at(-1);
+    const emptiesThePan = verb === 'steam' || (verb === 'drain' && last?.method === 'simmer');
+    if (emptiesThePan) [hasBoiled, isPanHot] = [false, false];
     const isWater = method === 'heatUp' && OWN_WATER.test(text);
     all.push(
       isWater ? { ...action, meanwhile: duringCooking(action, all) } : action,

@@ -101,11 +101,8 @@ function coldHold(spell: Spell, next: Spell, state: FoodState): Hold {
 }
 
 function hotHoldSec(spell: Spell, next: Spell, { fromOven, perishables }: FoodState): number {
-  if (
-    isWaiting(next.method) ||
-    (spell.method === 'bake' && TURNS_OUT.test(next.actions[0]?.text ?? ''))
-  )
-    return 0;
+  const isTurnedOut = spell.method === 'bake' && TURNS_OUT.test(next.actions[0]?.text ?? '');
+  if (isWaiting(next.method) || isTurnedOut) return 0;
   // Raw fish starts to cook on a hot tray.
   if (fromOven && spell.method === 'work' && perishables.includes('fish')) return minutes(5);
   const isOnlyHotFat =

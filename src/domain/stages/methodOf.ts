@@ -1,5 +1,5 @@
 import type { Clause } from './clauses';
-import { GRAINS, PASTA } from './foodWords';
+import { PASTA, STARCHES } from './foodWords';
 import {
   APPLIANCE,
   type Heat,
@@ -55,7 +55,6 @@ const MIXING = anyWord('speed, mixer, processor, blender, beating, mixing, knead
 const TENDS_THE_HEAT = opensWith(
   'add, place, put, return, turn, flip, cover, uncover, reduce, lower, increase, continue, drop, bring, keep, give, tuck, nestle',
 );
-const STIRS_OVER_HEAT = /^(?:stir|whisk|toss|mix)\b.{0,80}\b(?:over|on) [^,]{0,20}heat\b/;
 const AT_A_SIMMER = anyWord('(?:at|maintain) an? (?:\\w+ ){0,2}(?:simmer|boil)');
 const MINUTES_A_SIDE = anyWord('min\\w* (?:a|per|(?:on )?each) side');
 const LEFT_TO_SWELL =
@@ -95,7 +94,6 @@ function timedWorkMethod({ verb, text }: Clause, { heat, isOvenOff }: Kitchen): 
   if (STAYS_ON_THE_HEAT.test(text)) return METHOD_ON[heat ?? 'oven'];
   if (MIXING.test(text)) return 'work';
   if ((heat === 'pan' || heat === 'pot') && COOKS_DOWN.test(text)) return 'simmer';
-  if (STIRS_OVER_HEAT.test(text)) return 'fry';
   if (MINUTES_A_SIDE.test(text)) return METHOD_ON[heat ?? 'pan'];
   if (AT_A_SIMMER.test(text)) return 'simmer';
   if (heat && ENDS_THE_COOKING.test(text)) return METHOD_ON[heat];
@@ -128,21 +126,14 @@ function methodOverAFlame(
 export function methodOf(clause: Clause, kitchen: Kitchen, isTimed: boolean): Method {
   const { verb, text } = clause;
   const method = VERBS.get(verb ?? '')?.method ?? 'work';
-  if (
-    (BRINGS.test(text) || PUTS_ON_TO_BOIL.test(text)) &&
-    TO_THE_BOIL.test(text) &&
-    method !== 'simmer'
-  )
-    return isTimed ? 'simmer' : 'heatUp';
+  const heatsUp = (BRINGS.test(text) || PUTS_ON_TO_BOIL.test(text)) && TO_THE_BOIL.test(text);
+  if (heatsUp && method !== 'simmer') return isTimed ? 'simmer' : 'heatUp';
   if (MICROWAVE.test(text) && (isTimed || method !== 'work')) return 'appliance';
   if (method === 'rest' && kitchen.isLit && UNDISTURBED.test(text))
     return METHOD_ON[kitchen.heat ?? 'pan'];
   if (DRIES_OR_SETS.test(text) && !INTO_COLD.test(text)) return 'rest';
-  if (
-    BOILS_DOWN.test(text) ||
-    (verb === 'prepare' && (PASTA.test(text) || GRAINS.test(text)) && /according/.test(text))
-  )
-    return 'simmer';
+  const followsThePacket = verb === 'prepare' && STARCHES.test(text) && text.includes('according');
+  if (BOILS_DOWN.test(text) || followsThePacket) return 'simmer';
   if (method === 'cook') return cookingMethod(clause, kitchen);
   if (method === 'grill' || method === 'bake') return METHOD_ON[kitchen.heat ?? 'oven'];
   if (method === 'fry' && kitchen.heat !== 'pot') return METHOD_ON[kitchen.heat ?? 'pan'];

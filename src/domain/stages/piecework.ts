@@ -92,16 +92,10 @@ const flourGrams = ({ grams, cups }: Food): number => grams ?? (cups ?? 0) * FLO
 function stretched(actions: Action[], some: Action[], totalSec: number): Action[] {
   const missingSec = Math.max(0, totalSec - sumOf(some, ({ seconds }) => seconds));
   const [longest] = [...some].sort((a, b) => b.seconds - a.seconds);
-  return actions.map((action) =>
-    action === longest
-      ? {
-          ...action,
-          seconds: action.seconds + missingSec,
-          guessed: action.guessed || missingSec > 0,
-          inBatches: totalSec > 0,
-        }
-      : action,
-  );
+  if (!longest) return actions;
+  const [seconds, guessed] = [longest.seconds + missingSec, longest.guessed || missingSec > 0];
+  const longer = { ...longest, seconds, guessed, inBatches: totalSec > 0 };
+  return actions.map((action) => (action === longest ? longer : action));
 }
 
 const isOnePotful = ({ method, seconds, inBatches, sentence }: Action): boolean =>
@@ -128,10 +122,8 @@ export function withPiecework(actions: Action[], dish: string, foods: Food[]): A
   if (!pan) return shaped;
   const panfuls = Math.ceil(count / pan.holds);
   const turned = shaped.filter((action) => action.method === 'fry' && cooks(action));
-  const step = (
-    turned.filter(({ sentence }) => BROWNED.test(sentence.text)).at(-1) ??
-    (pan?.holds === 1 ? turned.at(-1) : undefined)
-  )?.sentence.step;
+  const browning = turned.filter(({ sentence }) => BROWNED.test(sentence.text));
+  const step = (browning.length === 0 && pan.holds === 1 ? turned : browning).at(-1)?.sentence.step;
   const frying = turned.filter(({ sentence }) => sentence.step === step);
   const statedSec = sumOf(frying, ({ timed, roundSec = 0 }) => (timed ? roundSec : 0));
   const panfulSec = Math.max(pan.seconds, Math.min(LONGEST_PANFUL_SEC, statedSec));

@@ -36,11 +36,8 @@ export function dressedLast(
   const isLastTouch = dish.serving === 'atOnce' || last.durationSec <= TOSSING_SEC;
   const isWarm = endsHot && dish.stages.some(isCookedFor);
   if (isWarm || (followsAWait && isLastTouch)) return { ...dish, serving: 'atOnce' };
-  return {
-    ...dish,
-    stages: [...dish.stages.slice(0, -1), ...parted(last, steps)],
-    serving: 'atOnce',
-  };
+  const stages = [...dish.stages.slice(0, -1), ...parted(last, steps)];
+  return { ...dish, stages, serving: 'atOnce' };
 }
 
 function parted(work: Stage, steps: DishSource['steps']): Stage[] {

@@ -39,13 +39,7 @@ export function toSpell(action: Action): Spell {
   const handsOn = isOnHeat(action.method) && action.method !== 'appliance' ? 'fry' : 'work';
   const leftAlone = action.method === 'work' ? 'rest' : action.method;
   const method = hands && action.method !== 'grill' ? handsOn : leftAlone;
-  return {
-    actions: [action],
-    main: action,
-    method,
-    hands,
-    meanwhile: action.meanwhile,
-  };
+  return { actions: [action], main: action, method, hands, meanwhile: action.meanwhile };
 }
 
 /** Cooking names a spell before other work does, and a longer action before a shorter. */

@@ -1,11 +1,14 @@
 import type { Food } from './foods';
+import { RICE } from './foodWords';
+import { isHeated } from './isHeated';
 import { sentencesOf } from './sentences';
 import { mainPart } from './title';
 import type { DishDraft, DishSource, Stage } from './types';
 import { anyWord, minutes } from './words';
 
-const GRAIN =
-  /(?<!cauliflower )\b(?:rice(?! (?:vinegar|wine|flour|paper|noodles))|quinoa|couscous|pasta|spaghetti|noodles)\b/;
+const GRAIN = anyWord(
+  `(?<!cauliflower )(?:${RICE.source}|quinoa|couscous|pasta|spaghetti|noodles)`,
+);
 const WANTED_COOKED = anyWord('cooked, steamed, boiled, to serve, for serving');
 const SERVING = anyWord('serve[ds]?, serving, enjoy, (?:spoon|ladle) .{0,40}over, bed of');
 const NOT_TO_COOK = anyWord(
@@ -50,8 +53,6 @@ export function withUncookedGrain(
   return { ...dish, stages: withCooking(dish.stages, cooking, use.step) };
 }
 
-const isHeated = ({ onHob, ovenC }: Stage): boolean => !!onHob || ovenC !== null;
-
 /** A side dish ends with the last of the cooking. An ingredient is ready by the step that uses it. */
 function withCooking(stages: Stage[], cooking: Stage, usedAt: number): Stage[] {
   const hasRoom = (stage: Stage, index: number): boolean => {
@@ -61,14 +62,8 @@ function withCooking(stages: Stage[], cooking: Stage, usedAt: number): Stage[] {
     return isLong && (stage.step ?? 0) <= usedAt;
   };
   const at = stages.map(hasRoom).lastIndexOf(true);
-  const [host, all] = [stages[at], [...stages]];
-  if (host)
-    all.splice(at + 1, 0, {
-      ...cooking,
-      meanwhile: true,
-      holdSec: host.holdSec,
-      waitIn: host.waitIn,
-    });
-  else all.splice(Math.max(0, stages.findIndex(isHeated)), 0, cooking);
-  return all;
+  const host = stages[at];
+  const beside = host && { meanwhile: true, holdSec: host.holdSec, waitIn: host.waitIn };
+  const place = host ? at + 1 : Math.max(0, stages.findIndex(isHeated));
+  return [...stages.slice(0, place), { ...cooking, ...beside }, ...stages.slice(place)];
 }

@@ -1,9 +1,10 @@
 import { type Action, cooks, warmsThePan } from '../action';
 import { FLESH } from '../foods';
-import { GRAINS, PASTA, POTFULS } from '../foodWords';
+import { PASTA, POTFULS } from '../foodWords';
 import { isOnHeat } from '../verbs';
 import { anyWord, minutes } from '../words';
 import { heatUpLabel } from './leftAlone';
+import { MAIN_FOODS } from './names';
 import { isMain, phraseOf } from './phrases';
 import { added, cooked, lastNamed, namedBeside } from './subject';
 import { both, command, cookingVerb, ifBrief, type Setting, textOf, words } from './wording';
@@ -56,8 +57,7 @@ function foodInThePan(action: Action, setting: Setting): string | undefined {
 /** The rice of a fried rice may only be added, after all that is timed. */
 function unnamedDish(label: string, { spell, later, said, names }: Setting): string | undefined {
   const { dish } = names;
-  if (!dish || later.length > 0 || ![FLESH, PASTA, GRAINS].some((kind) => kind.test(dish)))
-    return undefined;
+  if (!dish || later.length > 0 || !MAIN_FOODS.test(dish)) return undefined;
   const isAdded = spell.actions.some(({ verb, text }) => verb === 'add' && text.includes(dish));
   return isAdded && !label.includes(dish) && said.length <= 1 ? `the ${dish}` : undefined;
 }

@@ -70,18 +70,11 @@ function forTheOven({ spell, earlier, later, names: { dish = '' } }: Setting): s
     : undefined;
 }
 
+const JOBS = [icing, coating, startingYeast, piecework, mixing, shaping, assembling, forTheOven];
+
 /** Names one of the usual jobs as a cook would: "make the batter", "ice the cake". */
 export function jobLabel(setting: Setting): string | undefined {
-  for (const job of [
-    icing,
-    coating,
-    startingYeast,
-    piecework,
-    mixing,
-    shaping,
-    assembling,
-    forTheOven,
-  ]) {
+  for (const job of JOBS) {
     const label = job(setting);
     if (label) return label;
   }

@@ -54,16 +54,8 @@ export function heatUpLabel(action: Action, setting: Setting): string {
     setting.earlier.at(-2)?.method === 'simmer' &&
     /\b(?:add to|back|return)\b/.test(action.sentence.text);
   if (isSamePot && !object) return `bring back ${heat}`;
-  const water = textOf({
-    actions: [
-      action,
-      ...leadUp(action, setting)
-        .slice(0, 3)
-        .filter(({ method }) => method === 'work'),
-    ],
-  }).includes('water')
-    ? 'the water'
-    : undefined;
+  const filling = leadUp(action, setting).filter(({ method }, at) => at < 3 && method === 'work');
+  const water = textOf({ actions: [action, ...filling] }).includes('water') ? 'the water' : '';
   return words('bring', object ?? cooked(action, setting) ?? water, heat);
 }
 
@@ -132,11 +124,10 @@ function foodInTheOven(setting: Setting): string | undefined {
 function foodInThePot(setting: Setting): string | undefined {
   const { spell, said } = setting;
   const isDrained = said.some((label) => label.startsWith('drain')) && spell.main.verb === 'simmer';
+  const isInACooker = spell.method === 'appliance' || spell.main.onBarbecue;
+  const cooksAJoint = isInACooker && !POTFULS.test(setting.names.dish ?? '');
   return (
-    ((spell.method === 'appliance' || spell.main.onBarbecue) &&
-    !POTFULS.test(setting.names.dish ?? '')
-      ? lastNamed(spell.main, setting, { kind: FLESH })
-      : undefined) ??
+    (cooksAJoint ? lastNamed(spell.main, setting, { kind: FLESH }) : undefined) ??
     wholeDish(setting) ??
     cooked(spell.main, setting) ??
     partOf(spell, MIXTURES) ??
@@ -160,13 +151,10 @@ export function cookingLabel(setting: Setting): string {
   const isUnderWay =
     carriesOn || (!isInOven && (previous?.method === 'fry' || previous?.method === 'heatUp'));
   const extra = isUnderWay ? (added(main, setting) ?? topping(setting)) : undefined;
-  if (
-    object &&
-    !(carriesOn && extra && POTFULS.test(object)) &&
-    !(isInOven && verb === 'cook') &&
-    (main.verb === 'prepare' || VERBS.get(main.verb ?? '')?.method !== 'work')
-  )
-    return words(verb, object);
+  const addsToThePot = carriesOn && extra && POTFULS.test(object ?? '');
+  const namesAMethod = main.verb === 'prepare' || VERBS.get(main.verb ?? '')?.method !== 'work';
+  const hidesTheOven = isInOven && verb === 'cook';
+  if (object && namesAMethod && !addsToThePot && !hidesTheOven) return words(verb, object);
   if (extra) return both(`add ${extra}`, verb) ?? `add ${extra}`;
   if (carriesOn)
     return both(tendingOf(spell), verb) ?? (until ? words(verb, until) : `continue to ${verb}`);

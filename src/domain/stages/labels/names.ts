@@ -1,15 +1,16 @@
 import { fold, stem, wordsOf } from '../../text/words';
 import { FLESH, type Food, MEAT_WORDS } from '../foods';
-import { BAKES, GRAINS, MIXTURES, PASTA, POTFULS, SEASONINGS, STAPLES } from '../foodWords';
+import { BAKES, MIXTURES, POTFULS, SEASONINGS, STAPLES, STARCHES } from '../foodWords';
 import { mainPart } from '../title';
 import type { DishSource } from '../types';
-import { anyWord } from '../words';
+import { anyOf, anyWord } from '../words';
 
 const GROUPS = anyWord(
   'vegetables, veg, veggies, fruit, nuts, spices, herbs, skewers, fries, dumplings, salad, whites, yolks, liquid, ingredients, mixture',
 );
-const MAIN_FOODS = [FLESH, PASTA, GRAINS];
-const KNOWN_FOODS = [MIXTURES, BAKES, POTFULS, GROUPS, STAPLES, ...MAIN_FOODS];
+export const MAIN_FOODS = anyOf(FLESH, STARCHES);
+const DISHES = anyOf(BAKES, POTFULS, MAIN_FOODS);
+const KNOWN_FOODS = anyOf(DISHES, MIXTURES, GROUPS, STAPLES);
 
 /** Words of an ingredient's name that are not themselves a food. */
 const NO_FOOD = anyWord(
@@ -46,7 +47,7 @@ function dishNamed(title: string[], method: string, isFood: Names['isFood']): st
   if (previous && FLESH.test(previous) && MEAT_WORDS.test(last)) return `${previous} ${last}`;
   const isKnown = isFood(last) || /\w{3}[^su]s$/.test(last) || method.includes(`the ${last}`);
   if (isKnown && !STAPLES.test(last) && !SEASONINGS.test(last)) return last;
-  return lastFirst.find((word) => [BAKES, POTFULS, ...MAIN_FOODS].some((kind) => kind.test(word)));
+  return lastFirst.find((word) => DISHES.test(word));
 }
 
 export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
@@ -59,8 +60,7 @@ export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
   );
   const bought = new Set([...listed].map(stem));
   const isListed = (word: string): boolean =>
-    KNOWN_FOODS.some((kind) => kind.test(word)) ||
-    (bought.has(stem(fold(word))) && !NO_FOOD.test(fold(word)));
+    KNOWN_FOODS.test(word) || (bought.has(stem(fold(word))) && !NO_FOOD.test(fold(word)));
   const dish = dishNamed(inTitle, steps.map(({ text }) => text.toLowerCase()).join(' '), isListed);
   const starring = new Set(inTitle.map(stem));
   return {
@@ -69,7 +69,7 @@ export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
     title: inTitle.slice(-2).join(' ') || 'dish',
     isFood: (word) => isListed(word) || (stem(word) === stem(dish ?? '') && word !== 'bowl'),
     isMainFood: (word) =>
-      MAIN_FOODS.some((kind) => kind.test(word)) ||
+      MAIN_FOODS.test(word) ||
       (starring.has(stem(word)) && !STAPLES.test(word) && !SEASONINGS.test(word)),
   };
 }

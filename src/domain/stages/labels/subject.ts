@@ -1,8 +1,8 @@
 import { type Action, cooks, NO_SENTENCE } from '../action';
-import { BAKES, FILLED, GRAINS, PASTA, POTFULS } from '../foodWords';
+import { BAKES, FILLED, POTFULS, STARCHES } from '../foodWords';
 import { secondsOf, type Spell } from '../spells';
 import { isOnHeat } from '../verbs';
-import { anyWord, minutes, opensWith } from '../words';
+import { anyOf, anyWord, minutes, opensWith } from '../words';
 import { foodsNamed, isMain, isMinor, listOf, nounOf, phraseOf } from './phrases';
 import type { Setting } from './wording';
 
@@ -13,8 +13,8 @@ const HANDLES = opensWith(
   'place, put, start, tip, cover, drizzle, slide, transfer, arrange, lay, pop, drop, get, spread, toss, rub, season, coat, thread, dredge, scatter',
 );
 export const BLENDS = anyWord('blend, puree, blitz, whizz?');
-const GOES_IN = new RegExp(`${ADDS.source}|${HANDLES.source}`);
-export const BOILED = new RegExp(`${PASTA.source}|${GRAINS.source}|potatoes`);
+const GOES_IN = anyOf(ADDS, HANDLES);
+export const BOILED = anyOf(STARCHES, /potatoes/);
 const ITS_STATE = /\buntil (?:the |all )?((?:\S+ ){1,3}?)(?:is|are|has|have|starts?|begins?)\b/;
 /** How many actions back the food may have been named. */
 const REACH = 30;

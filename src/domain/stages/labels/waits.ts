@@ -33,13 +33,8 @@ function comesOutOfTheOven({ spell, earlier }: Setting): boolean {
 
 /** What is left to wait, where the spells around leave no doubt of it. */
 function waitingFood(setting: Setting): string | undefined {
-  const {
-    spell,
-    earlier,
-    later,
-    said,
-    names: { dish },
-  } = setting;
+  const { spell, earlier, later, said } = setting;
+  const { dish } = setting.names;
   const previous = earlier.at(-1);
   if (comesOutOfTheOven(setting))
     return said.flatMap((label) => BAKED.exec(label)?.[1] ?? []).at(-1);

@@ -37,7 +37,6 @@ export function command(action: Action | undefined, names: Names): string | unde
 /** The verb, unless it is one such as "place" or "leave", which says nothing of the method. */
 export function cookingVerb(action: Action, names: Names): string {
   const { verb, method } = action;
-  if (verb === 'sizzle') return 'fry';
   if (verb === 'stir' || verb === 'prepare') return 'cook';
   const isTelling = VERBS.get(verb ?? 'put')?.method !== 'work' && verb !== 'bubble';
   if (isTelling) return phraseOf(action, names).verb.replace(/ (?:up|together)$/, '');

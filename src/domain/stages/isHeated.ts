@@ -1,0 +1,3 @@
+import type { Stage } from './types';
+
+export const isHeated = ({ ovenC, onHob }: Stage): boolean => ovenC !== null || !!onHob;
