@@ -2,6 +2,7 @@ import { aDish } from '@test/meals';
 import { carrots, chicken, crumble, lines, plan, sunday, wording, yorkshires } from '@test/plans';
 
 import { advise } from './advice';
+import { mendsFor } from './mends';
 import { EMPTY_MENU } from './menu';
 import { planMenu } from './planMenu';
 import { shareText } from './shareText';
@@ -65,8 +66,24 @@ test('gives a feast a button for each long wait', () => {
   ]);
 });
 
-test('offers a later pudding', () => {
-  const [advice] = advise(plan([chicken, crumble]), 1, wording);
+test('a warm pudding is served slightly later, so that it is baked fresh', () => {
+  expect(lines(plan([chicken, crumble]))).toEqual(
+    expect.arrayContaining(['19:10 Crumble: Bake', '19:55 Serve pudding']),
+  );
+  const slow = aDish('Rice pudding', ['Bake 55 @160'], { course: 'pudding' });
+  expect(offers([chicken, slow])).toEqual(['Serve pudding 25 minutes later']);
+});
+
+test('never offers only a cooler oven without more time', () => {
+  const bird = aDish('Bird', [['Roast 60 @200', { coreC: 74 }]]);
+  const kinds = mendsFor(plan([bird, aDish('Wedges', ['Roast 40 @220'])])).map(({ kind }) => kind);
+  expect(kinds).toEqual(['sameHeat']);
+});
+
+test('only offers a later pudding where the cook has chosen its time', () => {
+  const menu = { ...EMPTY_MENU, dishes: [chicken, crumble], puddingTimeChosen: true };
+  const chosen = planMenu(menu, { serveAt: sunday(19), now: sunday(9), ovens: 1 });
+  const [advice] = advise(chosen, 1, wording);
   expect(advice.problem).toBe('Crumble will be made ahead and warmed through');
   expect(advice.optional).toBe(true);
   expect(advice.mend.label).toBe('Serve pudding 15 minutes later');

@@ -274,3 +274,10 @@ test('fried batches are kept warm in the oven only if it is free', () => {
   expect(text(drafted('Patties', steps))).toContain('Heat the oven to 120 °C');
   expect(text(drafted('Patties', steps), chicken)).not.toContain('120 °C');
 });
+
+test('meat with a range of time says when to start checking, and vegetables do not', () => {
+  const roast = (food) =>
+    drafted(food, `Roast the ${food} at 200C for 50-70 minutes.`, [`1 ${food}`]);
+  expect(text(roast('duck'))).toMatch(/17:50 .*Start checking at 18:40/);
+  expect(text(roast('swede'))).not.toContain('Start checking');
+});

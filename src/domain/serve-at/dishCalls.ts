@@ -45,6 +45,9 @@ function startCall(care: Care, setting: Setting): Call {
   if (turn.dish.byHelper) notes.push('For your helper');
   if ((!stage.hands || stage.overlaps) && !stage.besideOven)
     notes.push(...ovenNotes(turn, setting));
+  const { checkFromSec = wholeSec } = stage;
+  if (checkFromSec < wholeSec && !stage.besideOven)
+    notes.push(`Start checking at ${setting.wording.clock(turn.start + checkFromSec * 1000)}`);
   if (care.resumes) notes.push('Bring it back to the heat first');
   const startsInFridge = out?.at === 'end' || out?.minutes === 0;
   if (startsInFridge && !staysInFridge(care)) notes.push('In the fridge');

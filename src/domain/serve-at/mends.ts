@@ -32,7 +32,7 @@ export function mendsFor(timetable: Timetable): Mend[] {
 }
 
 /** Just late enough to bake once the main course is out of the oven, or else as late as is decent. */
-function laterPudding(menu: Menu, dish: Dish, turns: Turn[]): Mend[] {
+export function laterPudding(menu: Menu, dish: Dish, turns: Turn[]): Mend[] {
   if ((courseOffsets(menu).get(dish.course) ?? 0) <= 0) return [];
   const own = turns.filter((turn) => turn.dish === dish).map(({ stage }) => stage);
   const first = own.find(({ ovenC }) => ovenC !== null);

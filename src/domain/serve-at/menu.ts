@@ -48,6 +48,8 @@ export interface Menu {
   /** Until the cook sets it, the plan may serve the starter earlier. */
   starterTimeChosen?: boolean;
   puddingAfterMin: number;
+  /** Until the cook sets it, the plan may serve a warm pudding later. */
+  puddingTimeChosen?: boolean;
 }
 
 export const EMPTY_MENU: Menu = { dishes: [], starterBeforeMin: 40, puddingAfterMin: 40 };

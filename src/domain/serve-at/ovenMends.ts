@@ -36,6 +36,10 @@ const clash = (a: Turn, b: Turn): boolean => a.dish !== b.dish && apartC(a, b) >
 const isSlight = (guest: Turn, host: Turn): boolean =>
   isForgiving(guest.dish) && apartC(guest, host) <= SLIGHT_CHANGE_C;
 
+/** A guest keeps its time, so a cooler oven has to be made up for by a hotter one. */
+const makesUpForIt = (guest: Turn, host: Turn): boolean =>
+  host.dish !== guest.dish && !isPudding(host.dish) && heatOf(host) > heatOf(guest);
+
 function firstOfEach(turns: Turn[], key: (turn: Turn) => unknown): Turn[] {
   return turns.filter((turn) => turn === turns.find((other) => key(other) === key(turn)));
 }
@@ -111,7 +115,8 @@ function waysToJoin(menu: Menu, { ovenC, host, movable }: SharedOven): Mend[] {
 function ovenAsFound(menu: Menu, baking: Turn[]): Mend[] {
   const able = baking
     .filter(({ dish }) => !dish.takesOvenAsFound && !dish.ovenChange && !isPudding(dish))
-    .filter((guest) => baking.some((host) => clash(guest, host) && isSlight(guest, host)));
+    .filter((guest) => baking.some((host) => clash(guest, host) && isSlight(guest, host)))
+    .filter((guest) => baking.some((host) => makesUpForIt(guest, host)));
   const guests = firstOfEach(able, ({ dish }) => dish).map(({ dish }) => ({
     ...dish,
     takesOvenAsFound: true,

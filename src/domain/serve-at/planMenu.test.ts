@@ -99,7 +99,7 @@ describe('courses and waiting', () => {
       expect.arrayContaining([
         '17:40 Chicken: Roast',
         '19:00 Serve the main course',
-        '19:40 Serve pudding',
+        '19:55 Serve pudding',
       ]),
     );
   });

@@ -1,4 +1,5 @@
 import type { Serving } from '../stages/types';
+import { withTimeBetweenCourses } from './courseGaps';
 import { gettingAhead } from './gettingAhead';
 import { cookedStages, courseOffsets, sharesWithinC, type Dish, type Menu } from './menu';
 import { neighbours } from './neighbours';
@@ -9,7 +10,7 @@ import { planMeal } from './planner/planMeal';
 import type { Meal, MealDish, Sitting } from './planner/types';
 import { prepareEarly } from './prepareEarly';
 import { waitShare } from './readiness';
-import { withStarters, withTimeAfterStarter } from './starters';
+import { withStarters } from './starters';
 import { waitingOf } from './temperament';
 import { roundUpTo } from './time';
 import type { Timetable } from './timetable';
@@ -30,7 +31,7 @@ type Occasion = Omit<Meal, 'dishes' | 'sittings'> & Pick<Timetable, 'ovenSoFar'>
 export function planMenu(menu: Menu, occasion: Occasion): Timetable {
   const first = countBack(menu, occasion);
   if (occasion.previous) return prepareEarly(first);
-  return prepareEarly(withTimeAfterStarter(first, (other) => countBack(other, occasion)));
+  return prepareEarly(withTimeBetweenCourses(first, (other) => countBack(other, occasion)));
 }
 
 /** The plan with all preparation left to its last minute, which is enough to show what waits. */

@@ -1,15 +1,6 @@
-import { sumOf } from '../basics/arrays';
 import { anyWord } from '../stages/words';
-import { changeDish, courseOffsets, EMPTY_MENU, type Dish, type Menu } from './menu';
+import { changeDish, type Dish, type Menu } from './menu';
 import { isCalled } from './temperament';
-import { turnsOf, type Timetable } from './timetable';
-import { excessMin, isMadeAhead } from './waiting';
-
-const LONGER_GAPS_MIN = [50, 60];
-const WORTH_SAVING_MIN = 5;
-
-/** A larger meal takes too long to plan again with each. */
-const MOST_STAGES_TO_TRY = 35;
 
 const SOUP = anyWord('soup, bisque, chowder, consomme, gazpacho, minestrone');
 const SOUP_WITH_THE_MEAL = anyWord(
@@ -74,26 +65,4 @@ export function withStarters(chosen: Menu): Menu {
     return opens ? { ...dish, course: 'starter' } : dish;
   });
   return { ...menu, dishes };
-}
-
-/** Serves the starter earlier, where that saves it or the main course from waiting. */
-export function withTimeAfterStarter(first: Timetable, plan: (menu: Menu) => Timetable): Timetable {
-  const { menu, serveAt, slots } = first;
-  const isChosen =
-    !!menu.starterTimeChosen || menu.starterBeforeMin !== EMPTY_MENU.starterBeforeMin;
-  const hasStarter = courseOffsets(menu).has('starter');
-  if (!hasStarter || isChosen || slots.length > MOST_STAGES_TO_TRY) return first;
-
-  return LONGER_GAPS_MIN.reduce((best, starterBeforeMin) => {
-    const goalMin = harmMin(best) - WORTH_SAVING_MIN;
-    if (goalMin < 0) return best;
-    const trial = plan({ ...menu, starterBeforeMin });
-    return trial.serveAt === serveAt && harmMin(trial) <= goalMin ? trial : best;
-  }, first);
-}
-
-/** How much longer than they well can the starter and the main course wait. */
-function harmMin(timetable: Timetable): number {
-  const savoury = turnsOf(timetable).filter(({ dish }) => dish.course !== 'pudding');
-  return sumOf(savoury, (turn) => (isMadeAhead(turn) ? 0 : excessMin(turn)));
 }

@@ -60,7 +60,7 @@ const EATEN_COLD = anyWord(
 const CAKE = anyWord(
   '(?<!(?:mug|lava|pudding|molten|down|fish|crab|rice|potato) )cakes?, muffins, (?:banana|pumpkin|zucchini) bread',
 );
-const SERVED_WARM = anyWord('(?:serve|enjoy|eat)d? (?:\\w+ )?(?:warm|hot)');
+const SERVED_WARM = anyWord('(?:serve|enjoy|eat)d? (?:the )?(?:\\w+ )?(?:warm|hot)');
 
 export function courseOf({ title, category }: DishSource, foods: Food[]): Course {
   const has = (kind: RegExp): boolean => foods.some(({ name }) => kind.test(name));

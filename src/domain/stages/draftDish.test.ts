@@ -84,3 +84,43 @@ describe('long work at the hob is called a step at a time', () => {
     [['Fry the bacon for 7 minutes.', 'Fry the leeks for 6 minutes.'], '13H'],
   ]);
 });
+
+describe('what is told in few words keeps its time', () =>
+  reads([
+    [
+      [
+        'Bake at 150C for 1 hour.',
+        'Meanwhile, make the glaze by adding everything else to a jug.',
+        'Return to the oven for 10 minutes.',
+      ],
+      '60@150 +~3H 10@150',
+    ],
+    [
+      ['Freeze the parfait.', 'About 20 minutes before serving, take it from the freezer.'],
+      '~120 20',
+    ],
+  ]));
+
+test('a recipe within the recipe is made first, though it is printed after the serving', () => {
+  const steps = [
+    { text: 'Fry the leeks for 6 minutes, then add the barley.' },
+    { text: 'Serve in bowls.' },
+    { text: 'Simmer it for 30 minutes.', heading: 'Nutty barley' },
+  ];
+  const { stages } = draft([], ['2 leeks', '100 g barley'], 'Supper', { steps });
+  expect(stages[0]).toMatchObject({ durationSec: 1800, lastStep: 2 });
+});
+
+test('a bake is named after its food as that is listed', () => {
+  const { stages } = draft(
+    'Bake at 180C for 30 minutes.',
+    ['400 g green beans'],
+    'Green Bean Bake',
+  );
+  expect(stages.at(-1).label).toBe('Bake the beans');
+});
+
+test('a cake that is to be served warm is no cold dish', () => {
+  const steps = ['Bake at 180C for 30 minutes.', 'Serve the cake warm.'];
+  expect(draft(steps, ['100 g sugar'], 'Plum cake').serving).toBe('keepsWarm');
+});

@@ -8,22 +8,22 @@ import { withColdPart, withoutColdParts } from './coldParts';
 import { withCookTime } from './cookTime';
 import { withDeepOil } from './deepOil';
 import { dishedUpLast } from './dishingUp';
-import { withHotTin, withPressureRelease } from './equipment';
+import { withBothTrays, withHotTin, withPressureRelease } from './equipment';
 import { type Food, foodsIn, perishablesIn, targetCoreC } from './foods';
 import { spellsOf } from './gatherSpells';
 import { withHiddenWork } from './hiddenWork';
 import { holdBetween, isHotAfter, standsOut } from './holds';
-import { guessedOvenC, KEEPING_WARM } from './kitchen';
+import { guessedOvenC, KEEPING_WARM, UNTIL_ITS_CORE } from './kitchen';
 import { withKnifeWork } from './knifeWork';
 import { labelsFor } from './labels/labelsFor';
 import { withLatePartInTime } from './lateParts';
 import { markMeanwhiles } from './meanwhile/markMeanwhiles';
-import { coreAfter, lastCookingOfMeat } from './meatCheck';
+import { coreAfter, earliestCheck, lastCookingOfMeat } from './meatCheck';
 import { namesIn } from './labels/names';
 import { placeMeanwhiles } from './meanwhile/placeMeanwhiles';
 import { withPiecework } from './piecework';
 import { withPotPaused } from './potPause';
-import { withPrepTime, withUnsaidPreparation } from './prepTime';
+import { withPrepTime, withTimeForParts, withUnsaidPreparation } from './prepTime';
 import { readActions } from './readActions';
 import { isInEnglish, readByTheClock } from './readByTheClock';
 import { dressedLast } from './salad';
@@ -59,8 +59,8 @@ function actionsOf(
   if (written.length > 0) {
     const timed = withCookTime(withPiecework(written, mainPart(title), foods), recipe, foods);
     const equipped = withHotTin(withPressureRelease(withHiddenWork(timed), method));
-    const whole = withAdditions(withDeepOil(equipped, method, foods));
-    return withUnsaidPreparation(withKnifeWork(whole, foods), prepMin ?? 0);
+    const whole = withAdditions(withDeepOil(withBothTrays(equipped), method, foods));
+    return withUnsaidPreparation(withKnifeWork(withTimeForParts(whole), foods), prepMin ?? 0);
   }
   const preparation = unwritten('work', minutes(prepMin || USUAL_PREP_MIN));
   return cookMin ? [preparation, unwritten('simmer', minutes(cookMin))] : [preparation];
@@ -122,6 +122,7 @@ export function draftDish(recipe: DishSource): DishDraft {
   const stages = spells.map((spell, index): Stage => {
     hot = isHotAfter(spell, hot);
     const longestWaitSec = limits[spell.main.sentence.step];
+    const isChecked = spell === meatCheck || UNTIL_ITS_CORE.test(spell.main.text);
     return {
       label: labels[index] ?? '',
       hands: spell.hands,
@@ -137,6 +138,7 @@ export function draftDish(recipe: DishSource): DishDraft {
         perishables,
         longestWaitSec,
       }),
+      ...(isChecked && coreC !== null && earliestCheck(spell)),
       ...(spell === meatCheck &&
         coreC !== null && { coreC: coreAfter(spell, coreC, recipe.title) }),
     };

@@ -46,3 +46,15 @@ describe('what has to be hot is heated', () =>
       '~12H@120',
     ],
   ]));
+
+describe('two trays that go in together', () =>
+  reads([
+    [
+      'Slide both trays into the oven. Roast the leeks at 200C for 25 minutes. Roast the cod for 15 minutes.',
+      '~1H 15@200 10@200',
+    ],
+    [
+      'Slide both trays into the oven. Bake at 200C for 10 minutes. Bake for 8 minutes more.',
+      '~1H 10@200 8@200',
+    ],
+  ]));

@@ -54,3 +54,20 @@ export function withHotTin(actions: Action[]): Action[] {
   const heating = { ...unwritten('bake', HEATING_SEC, label, sentence), ...beside, label };
   return [...before, { ...heating, verb: 'heat', ovenC: cooking.ovenC }, ...actions.slice(at)];
 }
+
+const BOTH_TRAYS = anyWord('(?:both|the two) (?:\\w+ ){0,2}(?:sheets|trays|tins|pans|dishes)');
+const BAKES_ONE = /^(?:bake|roast) (the \w+(?: \w+)??) (?:at|for|until)\b/;
+
+/** Two trays that go in together, each with its own time, take as long as the slower. */
+export function withBothTrays(actions: Action[]): Action[] {
+  const loading = actions.find(({ text }) => BOTH_TRAYS.test(text) && INTO_OVEN.test(text));
+  const at = loading ? actions.indexOf(loading) + 1 : actions.length;
+  const [quick, slow] = actions.slice(at, at + 2).sort((a, b) => a.seconds - b.seconds);
+  const [first, second] = [quick, slow].map((one) => one?.timed && BAKES_ONE.exec(one.text)?.[1]);
+  if (!quick || !slow || !first || !second || first === second) return actions;
+  const baking = [
+    { ...quick, label: 'put both trays in the oven' },
+    { ...slow, label: `take out ${first}`, seconds: slow.seconds - quick.seconds },
+  ].filter(({ seconds }) => seconds > 0);
+  return [...actions.slice(0, at), ...baking, ...actions.slice(at + 2)];
+}

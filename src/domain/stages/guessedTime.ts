@@ -83,6 +83,7 @@ const BY_METHOD: Partial<Record<Method, Guess[]>> = {
     about(5, 'gelatine?, saffron'),
   ],
   work: [
+    about(3, '^run the (?:program(?:me)?|machine|mixer|blender|(?:food )?processor)'),
     about(2, '^(?:add|put|place|pour|tip) .{0,80}(?:blender|food processor)'),
     about(8, '^(?:make|build|continue) .{0,40}(?:alternating|layers)'),
     about(5, '^(?:cut|slice) .{0,40}(?:very thin\\w*|mandoline?)'),

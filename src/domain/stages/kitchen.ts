@@ -34,6 +34,8 @@ export const INTO_COLD = anyWord(
   `${INTO}(?:fridge|refrigerator|freezer)(?![ -](?:bag|safe))`,
   '^(?:fridge|freezer) for',
 );
+export const OUT_OF_THE_COLD =
+  /^(?:take|remove) .{0,40}(?:out of|from) (?:the )?(?:fridge|refrigerator|(freezer))/;
 export const UNTIL_ITS_CORE = anyWord('until .{0,40}(?:thermometer|internal temp\\w*)');
 export const UNDER_GRILL = anyWord(
   'under (?:\\S+ ){0,3}(?:grill|broiler), oven to (?:broil|grill), to the broiler, ^broil',
@@ -75,7 +77,7 @@ const OVENWARE = anyWord('(?:baking|roasting) (?:sheet|tray|dish|tin|pan), sheet
 const FRYING_PAN = anyWord('skillet, fry(?:ing)? ?pan, wok, griddle, grill pan, saute, hot pan');
 const HEATS_FAT = /^(?:pre-?)?(?:heat|melt|warm)\b.{0,50}\b(?:oil|butter|ghee|fat|pan|pot)\b/;
 const HOB = anyWord(
-  'sauce ?pan, stove(?:top)?, hob, burner, same (?:pan|pot), (?:in|to) an? (?:large |small |medium )?(?:pan|pot)',
+  'sauce ?pan, stove(?:top)?, hob, burner, same (?:pan|pot), (?:in|to) an? (?:large |small |medium |dry )?(?:pan|pot)',
   '(?:over|on) (?:an? )?(?:low|med|high|moderate|gentle)(?:\\S* ){1,3}(?:heat|flame), over medium',
 );
 const OVER_A_FLAME = anyWord(

@@ -1,3 +1,4 @@
+import { wordsOf } from '../text/words';
 import { MIXTURES } from './foodWords';
 import type { Sentence } from './sentences';
 import { anyWord } from './words';
@@ -10,10 +11,12 @@ const USES_IT = anyWord(
 /** A part such as "For the sauce" may be written last, although an earlier step has already used it. */
 export function withLatePartInTime(sentences: Sentence[]): Sentence[] {
   const title = sentences.at(-1)?.title;
-  const name = MIXTURES.exec(title ?? '')?.[0];
-  if (!name) return sentences;
   const from = sentences.findIndex((sentence) => sentence.title === title);
   const [method, part] = [sentences.slice(0, from), sentences.slice(from)];
+  // Whatever is headed after the serving is a recipe of its own, such as the rice of a salad.
+  const isAppended = method.at(-1)?.text.startsWith('serve');
+  const name = MIXTURES.exec(title ?? '')?.[0] ?? (isAppended && wordsOf(title ?? '').at(-1));
+  if (!name) return sentences;
   const needsIt = anyWord(
     `(?:in|into|with|add|pour|spread|drizzle|over) the (?:\\w+ )?(?<!soy |fish |hot )${name}`,
   );

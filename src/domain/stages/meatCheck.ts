@@ -1,8 +1,10 @@
+import { findDurations } from '../duration/findDurations';
 import { type Action, cooks } from './action';
 import { heatsDeepOil } from './deepOil';
 import { MEAT_WORDS } from './foods';
 import { makesAnotherThing } from './hobJobs';
 import { secondsOf, type Spell } from './spells';
+import type { Stage } from './types';
 import { isOnHeat, isOnHob } from './verbs';
 import { anyWord, hours, minutes } from './words';
 
@@ -123,4 +125,10 @@ export function coreAfter(spell: Spell, safeC: number, title: string): number {
     secondsOf(spell) >= hours(3) ||
     STEWS.test(title);
   return isStewed ? Math.max(safeC, STEWED_C) : safeC;
+}
+
+/** Meat is planned for the top of "60 to 90 minutes", and may be done at the bottom. */
+export function earliestCheck({ hands, main }: Spell): Pick<Stage, 'checkFromSec'> {
+  const least = findDurations(main.text).find((one) => one.seconds === main.seconds)?.minSeconds;
+  return !hands && least && main.seconds - least >= minutes(5) ? { checkFromSec: least } : {};
 }

@@ -1,11 +1,15 @@
-import { sumOf } from '../basics/arrays';
+import { groupBy, sumOf } from '../basics/arrays';
 import { type Action, unwritten } from './action';
+import { COLD_PARTS, MIXTURES } from './foodWords';
 import { drainingIn, MOMENT_SEC, secondsOf, type Spell } from './spells';
 import { isOnHeat, isWaiting } from './verbs';
 import { anyWord, minutes } from './words';
 
 const MIXES = anyWord('combine, mix, whisk, beat, blend, toss');
 const FROM_SCRATCH = anyWord('bowl, ingredients, mixer, blender, dressing');
+const MAKES_A_PART = anyWord(
+  `(?:make|prepare) the (?:[\\w-]+ ){0,2}(?:${MIXTURES.source}|${COLD_PARTS}).{0,60} (?:ingredients|everything)`,
+);
 /** However quickly a mixture is stirred, it has first to be measured out. */
 const MIXTURE_SEC = minutes(3);
 /** Guesses may always grow by this much, and otherwise to twice themselves. */
@@ -21,6 +25,17 @@ const isAJob = (spell: Spell): boolean => !drainingIn(spell) && guessedSec(spell
 const mixes = ({ method, actions }: Spell): boolean =>
   method === 'work' &&
   actions.some(({ verb, sentence }) => MIXES.test(verb ?? '') && FROM_SCRATCH.test(sentence.text));
+
+/** "Make the sauce from the other ingredients" is a job, however few words it has. */
+export function withTimeForParts(actions: Action[]): Action[] {
+  const steps = groupBy(actions, ({ sentence }) => sentence.step);
+  return actions.map((action) => {
+    const own = steps.get(action.sentence.step) ?? [];
+    if (action !== own[0] || !MAKES_A_PART.test(action.sentence.text)) return action;
+    const isATrifle = action.method === 'work' && secondsOf({ actions: own }) < MOMENT_SEC;
+    return isATrifle && !action.timed ? { ...action, seconds: MIXTURE_SEC } : action;
+  });
+}
 
 /** A recipe that goes straight to the heat, and yet states a prep time, has things to get ready. */
 export function withUnsaidPreparation(actions: Action[], prepMin: number): Action[] {

@@ -1,6 +1,6 @@
 import { type Action, warmsThePan } from './action';
 import { isRepeat } from './batches';
-import { INTO_OVEN, LADLE_BY_LADLE } from './kitchen';
+import { INTO_OVEN, LADLE_BY_LADLE, OUT_OF_THE_COLD } from './kitchen';
 import { isOnHeat, isOnHob, isWaiting } from './verbs';
 import { anyWord, minutes, opensWith } from './words';
 
@@ -72,6 +72,7 @@ function dropAnnouncement(earlier: Action[], action: Action): void {
     method !== 'work' || (seconds > minutes(1) && action.method !== 'bake');
   const last = recent(earlier, counts);
   if (!last || last.timed || last.method === 'work' || warmsThePan(last)) return;
+  if (last.method === 'chill' && OUT_OF_THE_COLD.test(action.text)) return;
   const bothWait = isWaiting(last.method) && isWaiting(action.method);
   const isSame = bothWait
     ? last.verb !== 'cool' || action.verb === 'cool' || !action.verb

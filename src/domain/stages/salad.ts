@@ -9,7 +9,7 @@ const LEAVES = anyWord(
 );
 /** These are as good, or better, for standing in their dressing. */
 const STURDY = anyWord(
-  '\\w*slaw, potato, pasta, macaroni, orzo, egg, chicken, tuna, rice, quinoa, couscous, lentil, chickpea, (?<!green )bean, beet\\w*, marinated, fruit',
+  '\\w*slaw, potato, pasta, macaroni, orzo, egg, chicken, tuna, rice, grain, quinoa, couscous, lentil, chickpea, (?<!green )bean, beet\\w*, marinated, fruit',
 );
 const DRESSES =
   /\bdress\b|\b(?:pour|drizzle|toss|add|spoon)\b[^.]{0,60}\b(?:dressing|vinaigrette)\b|\bpour (?:on|over) the oil/i;

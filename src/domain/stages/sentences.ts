@@ -46,6 +46,9 @@ const RESUMES = opensWith('when the, once the, then, next, now');
 const DOING_LATER =
   /, (adding|(?:turn|reduc|lower|increas|rais)ing(?=[^,]{1,30}\d{3})) (?=[^,]{1,50}\b(?:the (?:last|final) |halfway|after \d))/;
 const DOING_NEXT = /(?<=\bmin\w{0,4},? )before (pouring|spreading|carving|slicing)\b/;
+/** "An hour before serving, take it from the freezer" is a wait, and not only a moment. */
+const TAKEN_OUT_EARLY =
+  /^([^,]{1,30} before \w+ing),? ((?:remove|take) [^,]{0,40}(?:freezer|fridge|refrigerator))/;
 const THEN_AT = /\bthen (?=at [1-5]\d[05][^,]{0,30} for )/;
 
 const FEW_WORDS = /^[^\s.,;!]+(?: [^\s\d.,;!]+){0,5}$/;
@@ -71,6 +74,7 @@ function splitStep(text: string): string[] {
         .replace(KIND_OF_COOKING, '')
         .replace(DOING_LATER, (_, verb: string) => `, ${verbOfParticiple(verb) ?? verb} `)
         .replace(DOING_NEXT, (_, verb: string) => `then ${verbOfParticiple(verb) ?? verb}`)
+        .replace(TAKEN_OUT_EARLY, '$2 $1')
         .replace(THEN_AT, 'then cook '),
     );
 }

@@ -26,6 +26,8 @@ export interface Stage {
   lastStep?: number;
   /** Meat's last spell on the heat: it ends in a check for this core temperature. */
   coreC?: number;
+  /** For meat that is given a range of time, the least of it. */
+  checkFromSec?: number;
   /** It runs overnight, so it and the stages before it belong to the day before. */
   overnight?: boolean;
   /** It is done during the stage before it, and so adds nothing to the dish's time. */

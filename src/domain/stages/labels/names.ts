@@ -61,11 +61,15 @@ export function namesIn({ title, steps }: DishSource, foods: Food[]): Names {
   const bought = new Set([...listed].map(stem));
   const isListed = (word: string): boolean =>
     KNOWN_FOODS.test(word) || (bought.has(stem(fold(word))) && !NO_FOOD.test(fold(word)));
-  const dish = dishNamed(inTitle, steps.map(({ text }) => text.toLowerCase()).join(' '), isListed);
+  const asListed = (word: string): string =>
+    [word, `${word}s`, `${word}es`].find((form) => listed.has(form)) ?? word;
+  const name = dishNamed(inTitle, steps.map(({ text }) => text.toLowerCase()).join(' '), isListed);
+  // A "bean bake" is made of beans.
+  const dish = name && NO_DISH.test(inTitle.at(-1) ?? '') ? asListed(name) : name;
   const starring = new Set(inTitle.map(stem));
   return {
     dish,
-    asListed: (word) => [word, `${word}s`, `${word}es`].find((form) => listed.has(form)) ?? word,
+    asListed,
     title: inTitle.slice(-2).join(' ') || 'dish',
     isFood: (word) => isListed(word) || (stem(word) === stem(dish ?? '') && word !== 'bowl'),
     isMainFood: (word) =>

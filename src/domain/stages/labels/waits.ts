@@ -1,7 +1,7 @@
 import { FLESH } from '../foods';
 import { BAKES } from '../foodWords';
 import { rises } from '../holds';
-import { CHURNING_BOWL, TO_ROOM_TEMPERATURE } from '../kitchen';
+import { CHURNING_BOWL, OUT_OF_THE_COLD, TO_ROOM_TEMPERATURE } from '../kitchen';
 import { secondsOf } from '../spells';
 import { isOnHeat, VERBS } from '../verbs';
 import { anyWord, minutes } from '../words';
@@ -17,8 +17,6 @@ const BAKED = /^(?:bake|roast|put(?=.* in the oven)) (the .*?)(?: in the oven)?$
 const STAYS_IN = /\bin (?:the )?(?:\S+ )?oven/;
 const LEFT_IN_THE_OVEN =
   /^(?:leave|let|allow|keep|cool)\b.{0,50}(?:\bin (?:the )?(?:\S+ )?(?<!dutch )oven|\binside\b)/;
-const OUT_OF_THE_FRIDGE =
-  /^(?:take|remove) .{0,40}(?:out of|from) (?:the )?(?:fridge|refrigerator)/;
 const STEEPS = anyWord('soak, pickle, steep');
 const GROWS = anyWord('rise, risen, doubled?, doubles');
 
@@ -67,7 +65,9 @@ export function waitLabel(setting: Setting): string {
   const { main } = spell;
   if (main.method === 'chill' && CHURNING_BOWL.test(main.text))
     return 'freeze the bowl of the ice-cream maker';
-  if (OUT_OF_THE_FRIDGE.test(main.sentence.text) || TO_ROOM_TEMPERATURE.test(main.text))
+  const [takingOut, freezer] = OUT_OF_THE_COLD.exec(main.sentence.text) ?? [];
+  if (freezer) return 'take it out of the freezer';
+  if (takingOut || TO_ROOM_TEMPERATURE.test(main.text))
     return `bring ${lastNamed(main, setting) ?? 'it'} to room temperature`;
   if (setting.said.at(-1) === STARTS_THE_YEAST) return 'leave the yeast to froth';
   if (setting.earlier.at(-1)?.method === 'bake' && LEFT_IN_THE_OVEN.test(main.text))
