@@ -147,6 +147,15 @@ test('a photo is turned upright, shrunk and stripped of its EXIF data', async ({
     await page.goto('/');
     expect(await shown()).toEqual({ width: 420, height: 560, exif: false });
   }).toPass({ intervals: [1500] });
+
+  // It then comes and goes with a search, and stands in on the recipe's page, without waiting for a read.
+  await page.evaluate('IDBObjectStore.prototype.get = () => ({}); undefined');
+  await page.getByRole('searchbox').fill('cake');
+  await button(page, 'Show all recipes').click();
+  expect(await shown()).toMatchObject({ width: 420 });
+  await page.getByRole('link', { name: 'Lentil soup' }).click();
+  await page.getByRole('heading', { name: 'Lentil soup' }).waitFor();
+  expect(await shown()).toMatchObject({ width: 420 });
 });
 
 test('Save waits for a photo that is still being added, and leaves no second copy', async ({

@@ -8,7 +8,7 @@ import { Box, Cover, makeStyles, radius } from '@/ui';
 
 import { ClothPlaceholder } from './ClothPlaceholder';
 
-/** A stored photo's address: undefined while it loads, and null where there is none. */
+/** A stored photo's address, or null where there is none. While it loads, at best its thumbnail's. */
 function usePhotoAddress(name: string | null, size: PhotoSize): string | null | undefined {
   const [opened, setOpened] = useState<{ name: string; uri: string | null }>();
 
@@ -25,7 +25,7 @@ function usePhotoAddress(name: string | null, size: PhotoSize): string | null | 
   }, [name, size]);
 
   if (!name) return null;
-  return opened?.name === name ? opened.uri : undefined;
+  return opened?.name === name ? opened.uri : photos.atHand(name);
 }
 
 interface Props {
