@@ -84,4 +84,13 @@ test('a recipe opens Serve at on its own plan', async () => {
   await launchApp(`/recipe/${id}`);
   await press('Serve at');
   expect(await screen.findByLabelText(/^Stew, .* to .*Edit$/)).toBeOnTheScreen();
+  expect(screen.queryByText(/no steps to plan from/)).toBeNull();
+});
+
+test('a recipe without steps is planned with a warning', async () => {
+  const store = await openTestStore({ sqlite: phone.sqlite });
+  const [id] = await addRecipes(store, [aRecipe({ title: 'Stew', steps: [] })]);
+  await launchApp(`/recipe/${id}`);
+  await press('Serve at');
+  expect(await screen.findByText('Stew has no steps to plan from')).toBeOnTheScreen();
 });

@@ -65,7 +65,7 @@ export function RecipeEditor({
   async function save(): Promise<void> {
     await addingPhoto.current;
     const done = await end(async (latest) =>
-      passes(latest) ? finish(recipeFromForm(latest, favourite)) : { ok: false },
+      latest === form || passes(latest) ? finish(recipeFromForm(latest, favourite)) : { ok: false },
     );
     if (!done.ok) return;
     if (edit.recipeId) router.dismissTo(`/recipe/${done.value}`);

@@ -20,6 +20,9 @@ export function Notices({ asked, timetable, now }: Props): ReactElement {
   const change = useChangeDraft();
   const { serveAt } = timetable;
   const overnight = turnsOf(timetable).filter(({ stage }) => stage.overnight);
+  const withoutSteps = timetable.menu.dishes.filter(
+    ({ origin, stages }) => origin === 'drafted' && stages.every(({ step }) => step === undefined),
+  );
 
   return (
     <>
@@ -30,6 +33,14 @@ export function Notices({ asked, timetable, now }: Props): ReactElement {
           message={`Starting now, the earliest you can serve is ${clock(serveAt)}.`}
         />
       )}
+      {withoutSteps.map(({ id, name }) => (
+        <Banner
+          key={id}
+          kind="caution"
+          title={`${name} has no steps to plan from`}
+          message="Its times are guesses. Tap its lane to correct them."
+        />
+      ))}
       {overnight.map(({ id, dish, stage, start }) => (
         <Banner
           key={id}

@@ -16,7 +16,13 @@ const COURSES = [
     side: 'before',
     mark: { starterTimeChosen: true },
   },
-  { course: 'pudding', name: 'Pudding', gap: 'puddingAfterMin', side: 'after', mark: {} },
+  {
+    course: 'pudding',
+    name: 'Pudding',
+    gap: 'puddingAfterMin',
+    side: 'after',
+    mark: { puddingTimeChosen: true },
+  },
 ] as const;
 
 /** The times of the courses around the main one. */
