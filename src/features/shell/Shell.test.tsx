@@ -62,10 +62,10 @@ test('a screen reader goes to a new screen’s heading, and after Back to where 
 test('a sheet closes when an alarm or a share opens another screen', async () => {
   await launchApp('/timers');
   await fireEvent.press(await screen.findByText('Load meal'));
-  await screen.findByText(/^No saved meals yet/);
+  await screen.findByText(/^No saved timers yet/);
   await act(() => router.navigate('/import/paste'));
   await screen.findByLabelText('Recipe text');
-  expect(screen.queryByText(/^No saved meals yet/, { includeHiddenElements: true })).toBeNull();
+  expect(screen.queryByText(/^No saved timers yet/, { includeHiddenElements: true })).toBeNull();
 });
 
 test('data from a newer version is explained and left alone', async () => {
