@@ -59,6 +59,7 @@ test.each([
     'main',
     'atOnce',
   ],
+  ['Sticky gingerbread', ['200 g sugar', '300 g flour'], 'Bake for 40 minutes.', 'pudding', 'cold'],
   ['Trout dip', ['100 g smoked trout'], 'Blend.', 'starter', 'cold'],
   ['Corn on the cob', ['4 cobs'], 'Boil for 2 minutes. Leave for 10 minutes.', 'main', 'keepsWarm'],
 ])('%s: %s, %s', (title, ingredients, steps, course, serving) => {

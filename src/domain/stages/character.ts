@@ -52,13 +52,13 @@ const AT_THE_TABLE = anyWord('(?:just|right) before serving, when ready to serve
 const WAITS_IN_ITS_DISH = anyWord('pie, soup, chowder, stew, curry, casserole, bake, gratin, slow');
 const HOT_POTS = anyWord('soup, chowder, stew, curry');
 const EATEN_COLD = anyWord(
-  '(?<!warm .{0,30})salad, \\w*slaw, cookies?$, snickerdoodles, shortbread, brownies, cupcakes, bars, crackers, meringues, panna cotta, posset, mousse, trifle, cheesecake',
+  '(?<!warm .{0,30})salad, \\w*slaw, cookies?$, snickerdoodles, shortbread, brownies, blondies, cupcakes, bars, crackers, meringues, panna cotta, posset, mousse, trifle, cheesecake',
   'ho?umm?o?us, baba ghanoush, guacamole, salsa$, pesto$, pate, relish, chutney, jam, pickles?, granola, poke, ceviche, gazpacho, devill?ed eggs, cold, chilled',
   'pickled \\w+$, (?:kimchi|namul|tsukudani|sunomono|achar|sambal|raita|tzatziki|chimichurri|aioli|vinaigrette)$, tabbouleh',
   '(?:ale|lemonade|cordial|iced tea|sangria|cocktail)$',
 );
 const CAKE = anyWord(
-  '(?<!(?:mug|lava|pudding|molten|down|fish|crab|rice|potato) )cakes?, muffins, (?:banana|pumpkin|zucchini) bread',
+  '(?<!(?:mug|lava|pudding|molten|down|fish|crab|rice|potato) )cakes?, gingerbread$, parkin, muffins, (?:banana|pumpkin|zucchini) bread',
 );
 const SERVED_WARM = anyWord('(?:serve|enjoy|eat)d? (?:the )?(?:\\w+ )?(?:warm|hot)');
 

@@ -6,4 +6,5 @@ describe('rice that no step cooks', () =>
     ['Fry for 6 minutes. Serve with rice.', '6H +~20', ['300 g cooked rice']],
     ['Fry for 6 minutes. Serve with rice.', '6H', ['300 g leftover cooked rice']],
     ['Fry for 6 minutes. Serve with rice.', '6H', []],
+    ['Fry the rice for 6 minutes.', '~20 ~60 6H', ['300 g cold cooked rice']],
   ]));

@@ -4,15 +4,16 @@ import { isHeated } from './isHeated';
 import { sentencesOf } from './sentences';
 import { mainPart } from './title';
 import type { DishDraft, DishSource, Stage } from './types';
-import { anyWord, minutes } from './words';
+import { anyWord, hours, minutes } from './words';
 
 const GRAIN = anyWord(
   `(?<!cauliflower )(?:${RICE.source}|quinoa|couscous|pasta|spaghetti|noodles)`,
 );
 const WANTED_COOKED = anyWord('cooked, steamed, boiled, to serve, for serving');
+const WANTED_COLD = anyWord('day[ -]old, cold, chilled, cooled');
 const SERVING = anyWord('serve[ds]?, serving, enjoy, (?:spoon|ladle) .{0,40}over, bed of');
 const NOT_TO_COOK = anyWord(
-  'optional, leftover, day[ -]old, cold, chilled, cooled, pre-?cooked, ready, microwav\\w+, pouch(?:es)?, frozen, water, sauce',
+  'optional, leftover, pre-?cooked, ready, microwav\\w+, pouch(?:es)?, frozen, water, sauce',
 );
 /** With its water coming to the boil. */
 const COOKING_MIN: [kind: RegExp, min: number][] = [
@@ -21,6 +22,13 @@ const COOKING_MIN: [kind: RegExp, min: number][] = [
 ];
 const USUAL_MIN = 20;
 const IN_A_PAN = { hands: false, ovenC: null, onHob: true, holdSec: minutes(15), guessed: true };
+const IN_THE_FRIDGE = {
+  ...IN_A_PAN,
+  onHob: false,
+  durationSec: hours(1),
+  holdSec: hours(4),
+  waitIn: 'fridge',
+} as const;
 
 /** Rice or pasta that is listed as "cooked" or "to serve" has to be cooked, although no step says so. */
 export function withUncookedGrain(
@@ -47,10 +55,14 @@ export function withUncookedGrain(
     if (own?.label !== label || own.hands || other) return dish;
     return { ...dish, stages: dish.stages.map((one) => (one === own ? { ...own, ...side } : one)) };
   }
-  if (!WANTED_COOKED.test(line) && !use.text.startsWith('serve')) return dish;
   const durationSec = minutes(COOKING_MIN.find(([kind]) => kind.test(line))?.[1] ?? USUAL_MIN);
-  const cooking = { ...IN_A_PAN, label, durationSec, ...side };
-  return { ...dish, stages: withCooking(dish.stages, cooking, use.step) };
+  const cooking = { ...IN_A_PAN, label, durationSec };
+  if (WANTED_COLD.test(line)) {
+    const chilling = { ...IN_THE_FRIDGE, label: `Spread the ${grain} out and chill it` };
+    return { ...dish, stages: [{ ...cooking, holdSec: 0 }, chilling, ...dish.stages] };
+  }
+  if (!WANTED_COOKED.test(line) && !use.text.startsWith('serve')) return dish;
+  return { ...dish, stages: withCooking(dish.stages, { ...cooking, ...side }, use.step) };
 }
 
 /** A side dish ends with the last of the cooking. An ingredient is ready by the step that uses it. */
