@@ -216,7 +216,9 @@ test.describe('a new build served over the old one', () => {
     await page.clock.setFixedTime('2027-03-01T17:05:00Z');
     await page.getByRole('textbox', { name: 'Title' }).fill('Nearly written stew');
     await page.getByRole('button', { name: 'Reload' }).click();
-    await expect(newBundle).toBeAttached();
+    // The switch waits for every screen's code to load, and Chromium can hold it for 30 seconds more.
+    test.slow();
+    await expect(newBundle).toBeAttached({ timeout: 60_000 });
     await expect(page.getByRole('textbox', { name: 'Title' })).toHaveValue('Nearly written stew');
     await expect(page.getByRole('textbox', { name: 'Ingredient 1' })).toHaveValue('2 carrots');
     await expect(offer).toBeHidden();

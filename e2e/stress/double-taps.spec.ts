@@ -40,7 +40,7 @@ test('the second half of a double tap does not press the tab beneath a sheet', a
 // The second tap of a fast pair meets the same button. That of a slow one meets what came after it.
 for (const gapMs of effort({ quick: [0], full: [0, 50, 150, 300] })) {
   async function twice(page: Page, name: string | RegExp, within: Page | Locator = page) {
-    await within.getByRole('button', { name, exact: true }).hover();
+    await within.getByRole('button', { name, exact: true, disabled: false }).hover();
     const tap = (clickCount) =>
       Promise.all([page.mouse.down({ clickCount }), page.mouse.up({ clickCount })]);
     // A finger does not wait for a busy page.
