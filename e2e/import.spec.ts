@@ -128,6 +128,7 @@ for (const [name, fetchPolicy, message] of [
     test(name, async ({ page }) => {
       await page.goto(addressFor('/never-ends'));
       await expect(alert(page, message)).toBeVisible();
+      await expect(page).toHaveURL(/\/import\/link$/);
     });
   });
 }

@@ -1,4 +1,4 @@
-import { router } from 'expo-router';
+import { router, useNavigation } from 'expo-router';
 import { type ReactElement, useEffect, useEffectEvent } from 'react';
 import { Platform } from 'react-native';
 
@@ -18,6 +18,7 @@ const HINT = Platform.select({
 
 export function LinkScreen(): ReactElement {
   const url = useLinkParam('url');
+  const screen = useNavigation<{ setParams: (params: object) => void }>();
   const [text, setText] = useKeptText('link');
   const { status, start, reset } = useLinkImport(() => setText(''));
   const source = findLink(text) ?? undefined;
@@ -28,8 +29,9 @@ export function LinkScreen(): ReactElement {
   }
 
   // Once taken, the link leaves the address, so that a reload does not import it twice.
+  // `router.setParams` would miss this screen while the app is starting.
   const takeLink = useEffectEvent((link: string) => {
-    router.setParams({ url: undefined });
+    screen.setParams({ url: undefined });
     fillAndStart(link);
   });
   useEffect(() => {
