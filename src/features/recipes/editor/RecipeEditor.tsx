@@ -50,7 +50,7 @@ export function RecipeEditor({
   const errors = tried ? validateForm(form) : NO_ERRORS;
   const doubts = countDoubts(form);
 
-  /** Shows what is wrong with a form that does not. */
+  /** Whether the form can be saved. If not, the cook is shown what is wrong. */
   function passes(typed: RecipeForm): boolean {
     const found = validateForm(typed);
     const count = Object.keys(found).length;
